@@ -47,6 +47,11 @@ jest.mock("react-native-pdf-renderer", () => ({
   default: jest.requireActual("react-native").View,
 }))
 
+// By its path, since the package does not export its native module.
+jest.mock("../../node_modules/expo-file-system/src/ExpoFileSystem", () => ({
+  __esModule: true,
+  default: jest.requireActual("./phone-mocks/file-system").fileSystem,
+}))
 jest.mock("expo-file-system", () => {
   const actual = jest.requireActual("expo-file-system")
   const { phone } = jest.requireActual("./phone-mocks/state")

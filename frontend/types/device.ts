@@ -46,6 +46,8 @@ export interface Files {
   remove(file: FileRef): Promise<void>
   /** Null when the system does not say. */
   freeBytes(): Promise<number | null>
+  /** Whether a call to any module of the device failed for lack of space. */
+  isFullError(error: unknown): boolean
 }
 
 /** A file that the user chose. Its name and type are not to be trusted. */
@@ -91,13 +93,27 @@ export interface Crypto {
   sha256(bytes: Uint8Array): Promise<string>
 }
 
+/** A file that is being written, and is whole once `close` has resolved. */
+export interface NewFile extends FileWriter {
+  /** The name that it got: the wanted one, numbered if that was taken. */
+  name: string
+  /** Removes the unfinished file, also after a failed `write` or `close`. */
+  discard(): Promise<void>
+}
+
+/** A folder that the user chose, which may be on other storage than the app. */
+export interface PickedFolder {
+  /** Never touches a file that is already there. */
+  create(name: string, mimeType: string): Promise<NewFile>
+}
+
 /** The ways in which a stored file leaves the app. */
 export interface Exits {
   saveToPhotos(file: FileRef): Promise<"saved" | "denied">
   /** Resolves the same way when the user cancels. */
   share(file: FileRef, as: { name: string; mimeType: string }): Promise<void>
-  /** Gives a way to copy into the folder, or null on cancel. A browser has none. */
-  pickFolder: (() => Promise<((file: FileRef) => Promise<void>) | null>) | null
+  /** Resolves with null on cancel. A browser has none. */
+  pickFolder: (() => Promise<PickedFolder | null>) | null
 }
 
 /** Other running copies of the app on the same storage: tabs, in a browser. */

@@ -5,7 +5,7 @@ import type {
   Task,
   Transfer,
 } from "@/types/transfer/backup"
-import type { PickedFile } from "@/types/device"
+import type { FileRef, PickedFile } from "@/types/device"
 import type { Message } from "@/types/outcome"
 import { countEntries } from "@/utils/backup/to-backup"
 import { Refusal, succeed } from "@/utils/outcome"
@@ -15,6 +15,8 @@ import { checkBackup, type CheckedBackup } from "./backup-reader"
 import type { ExportLogService } from "./export-log-service"
 import { exportBackup, type Deliver } from "./export-service"
 import type { ImportService } from "./import-service"
+
+const ZIP = "application/zip"
 
 /** Local backup, as the steps that its panel shows. */
 export type BackupService = {
@@ -77,17 +79,32 @@ export function createBackupService(
     })
   }
 
+  const viaShareSheet: Deliver = async (name, bytes) => {
+    // No floor here: a backup is how the owner of a full phone gets safe.
+    if (((await files.freeBytes()) ?? Infinity) < bytes) {
+      throw new Refusal("storage.full")
+    }
+    const file: FileRef = { folder: "outbox", name }
+    const out = await files.openWriter(file)
+    return {
+      name,
+      write: out.write,
+      async close() {
+        await out.close()
+        await exits.share(file, { name, mimeType: ZIP })
+      },
+      async discard() {
+        await out.close().catch(() => undefined)
+        await files.remove(file)
+      },
+    }
+  }
+
   async function courier(to: ExportSummary["destination"]): Promise<Deliver> {
-    if (to === "share") {
-      return (file) =>
-        exits.share(file, { name: file.name, mimeType: "application/zip" })
-    }
-    const save = await exits.pickFolder?.()
-    if (!save) throw new Refusal("backup.cancelled")
-    return async (file) => {
-      await save(file)
-      await files.remove(file)
-    }
+    if (to === "share") return viaShareSheet
+    const folder = await exits.pickFolder?.()
+    if (!folder) throw new Refusal("backup.cancelled")
+    return (name) => folder.create(name, ZIP)
   }
 
   return {

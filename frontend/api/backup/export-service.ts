@@ -3,7 +3,7 @@ import { BACKUP_LIMITS, type BackupLimits } from "@sneakers/contract/limits"
 import { BACKUP_FORMAT_VERSION } from "@sneakers/contract/values"
 import { mediaFile } from "@/database/media-repository"
 import type { ExportSummary, Task } from "@/types/transfer/backup"
-import type { FileRef } from "@/types/device"
+import type { FileWriter, NewFile } from "@/types/device"
 import type { Entry } from "@/types/entry"
 import { splitIntoParts } from "@/utils/backup/parts"
 import {
@@ -14,7 +14,6 @@ import {
 import { batches } from "@/utils/batches"
 import { entriesOf, filesOf, titleOf } from "@/utils/entries"
 import { dayOf } from "@/utils/input/day"
-import { Refusal } from "@/utils/outcome"
 import { createPace } from "@/utils/pace"
 import type { Wiring } from "../wiring"
 import { advancer, type Advance } from "./task"
@@ -22,8 +21,8 @@ import { writeZip } from "./zip-writer"
 
 const SIZES_AT_ONCE = 20
 
-/** Takes a finished zip from the outbox. */
-export type Deliver = (file: FileRef) => Promise<void>
+/** Opens a zip of at most `bytes`, which is delivered when it is closed. */
+export type Deliver = (name: string, bytes: number) => Promise<NewFile>
 
 export function manifestOf(
   data: BackupData,
@@ -46,7 +45,7 @@ export function manifestOf(
 
 /** Writes the collection as one zip, or as parts, and delivers each in turn. */
 export async function exportBackup(
-  { device, stores, appVersion }: Wiring,
+  { device, stores, appVersion, report }: Wiring,
   deliver: Deliver,
   task: Task,
   limits: BackupLimits = BACKUP_LIMITS
@@ -78,7 +77,7 @@ export async function exportBackup(
   }
 
   async function writePart(
-    file: FileRef,
+    out: FileWriter,
     part: number,
     held: Entry[],
     advance: Advance
@@ -106,15 +105,8 @@ export async function exportBackup(
         load: () => json({ ...manifestOf(data, now, appVersion), ...inSet }),
       },
     ]
-    const out = await files.openWriter(file)
-    try {
-      await writeZip(inputs, now, out, advance)
-      await out.close()
-    } catch (error) {
-      await out.close().catch(() => undefined)
-      await files.remove(file)
-      throw error
-    }
+    await writeZip(inputs, now, out, advance)
+    await out.close()
   }
 
   const advance = advancer(
@@ -123,17 +115,17 @@ export async function exportBackup(
   )
   const names: string[] = []
   for (const [index, part] of parts.entries()) {
-    // No floor here: a backup is how the owner of a full phone gets safe.
-    if (((await files.freeBytes()) ?? Infinity) < part.bytes) {
-      throw new Refusal("storage.full")
-    }
     const suffix =
       parts.length > 1 ? `-part-${index + 1}-of-${parts.length}` : ""
     const name = `sneakers-backup-${dayOf(now)}${suffix}.zip`
-    const file: FileRef = { folder: "outbox", name }
-    await writePart(file, index + 1, part.entries, advance)
-    await deliver(file)
-    names.push(name)
+    const out = await deliver(name, part.bytes)
+    try {
+      await writePart(out, index + 1, part.entries, advance)
+    } catch (error) {
+      await out.discard().catch(report)
+      throw error
+    }
+    names.push(out.name)
   }
 
   const missing: string[] = []

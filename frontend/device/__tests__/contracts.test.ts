@@ -1,9 +1,16 @@
 import { createDevice } from "@/device"
 import { createFakeDevice, fakeImage } from "@/device/fakes"
-import { offerFiles, phone, resetPhone } from "@/testing/phone-mocks"
+import {
+  FOLDER_KINDS,
+  offerFiles,
+  offerFolder,
+  phone,
+  resetPhone,
+} from "@/testing/phone-mocks"
 
 import { allContracts, phoneContracts } from "./contracts"
 import type { Rig } from "./contracts/contract"
+import { pickedFolder } from "./contracts/media"
 
 const image: Rig["image"] = async (width, height) => fakeImage(width, height)
 
@@ -37,13 +44,22 @@ async function fakeRig(): Promise<Rig> {
     image,
     offer: async (files) => device.controls.offerFiles(files),
     lastExit: lastExitOf(device.controls),
+    folderContents: () =>
+      Object.fromEntries(
+        [...device.controls.folder!].map(([name, bytes]) => [name, [...bytes]])
+      ),
     otherCopy: () => createFakeDevice(device.storage).instances,
   }
 }
 
-describe.each([
+describe.each<any[]>([
   ["the phone", phoneRig, phoneContracts],
-  ["the fake", fakeRig, allContracts],
+  ["the fake", fakeRig, { ...allContracts, pickedFolder }],
+  ...FOLDER_KINDS.map((kind) => [
+    kind,
+    async () => ({ ...(await phoneRig()), folderContents: offerFolder(kind) }),
+    { pickedFolder },
+  ]),
 ])("%s", (_name, createRig, contracts) => {
   describe.each(Object.entries(contracts))("%s", (_module, contract) => {
     test.each(Object.entries(contract))("%s", async (_case, { run, gives }) => {

@@ -5,28 +5,13 @@ import type { Exits, FileRef, Files } from "@/types/device"
 
 import { addressOf, writableFile } from "../storage/locations"
 import { outgoingName } from "./outgoing-name"
+import { toPickedFolder } from "./picked-folder"
 
 const ANDROID_11 = 30
 
 function nullIfCancelled(error: unknown): null {
   if (/cancelled/i.test(String(error))) return null
   throw error
-}
-
-/** Never overwrites: an earlier backup from the same day may be the good one. */
-async function copyInto(folder: Directory, file: FileRef): Promise<void> {
-  const taken = new Set(folder.list().map(({ name }) => name))
-  const source = new File(addressOf(file))
-  let name = file.name
-  for (let copy = 2; taken.has(name); copy++) {
-    name = file.name.replace(/\.\w+$/, `-${copy}$&`)
-  }
-  if (name !== file.name) source.rename(name)
-  try {
-    await source.copy(folder)
-  } finally {
-    if (name !== file.name) source.rename(file.name)
-  }
 }
 
 export function createExits(files: Files): Exits {
@@ -65,7 +50,7 @@ export function createExits(files: Files): Exits {
     },
     async pickFolder() {
       const folder = await Directory.pickDirectoryAsync().catch(nullIfCancelled)
-      return folder && ((file) => copyInto(folder, file))
+      return folder && toPickedFolder(folder)
     },
     async share(file, { name, mimeType }) {
       const { shareAsync } = await import("expo-sharing")

@@ -24,3 +24,8 @@ export function outgoingName(wanted: string, stored: string): string {
     .replace(/^[.\s]+|[.\s]+$/g, "")
   return stem ? stem + extension : stored
 }
+
+/** `name` for the first copy, then `name-2.zip`, `name-3.zip` and so on. */
+export function numberedName(name: string, copy: number): string {
+  return copy === 1 ? name : name.replace(/(\.\w+)?$/, `-${copy}$&`)
+}

@@ -1,26 +1,20 @@
-import { File, FileMode, Paths } from "expo-file-system"
+import { File, Paths } from "expo-file-system"
 
 import type { Files } from "@/types/device"
 
+import { isFullError } from "./full-error"
 import {
   addressOf,
   deleteIfPresent,
   directoryOf,
   writableFile,
+  writerOf,
 } from "./locations"
 
 export function createFiles(): Files {
   return {
     write: async (file, content) => writableFile(file).write(content),
-    async openWriter(file) {
-      const target = writableFile(file)
-      target.create({ overwrite: true })
-      const handle = target.open(FileMode.WriteOnly)
-      return {
-        write: async (bytes) => handle.writeBytes(bytes),
-        close: async () => handle.close(),
-      }
-    },
+    openWriter: async (file) => writerOf(writableFile(file)),
     read: async (file) => new File(addressOf(file)).bytes(),
     readText: async (file) => new File(addressOf(file)).text(),
     async size(file) {
@@ -53,5 +47,6 @@ export function createFiles(): Files {
     },
     remove: async (file) => deleteIfPresent(addressOf(file)),
     freeBytes: async () => Paths.availableDiskSpace ?? null,
+    isFullError,
   }
 }

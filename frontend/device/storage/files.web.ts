@@ -107,5 +107,10 @@ export function createFiles(): Files {
       const { quota, usage = 0 } = await navigator.storage.estimate()
       return quota === undefined ? null : quota - usage
     },
+    // Over the quota, or on a full disk in Chromium and in Firefox.
+    isFullError: (error) =>
+      /QuotaExceededError|FILE_ERROR_NO_SPACE|NO_DEVICE_SPACE/.test(
+        String(error)
+      ),
   }
 }

@@ -1,6 +1,6 @@
 import { Directory, File, FileMode, Paths } from "expo-file-system"
 
-import type { FileRef, Folder } from "@/types/device"
+import type { FileRef, FileWriter, Folder } from "@/types/device"
 
 import { fileKey } from "./file-key"
 
@@ -25,6 +25,24 @@ export function directoryOf(folder: Folder): Directory {
 export function writableFile(file: FileRef): File {
   directoryOf(file.folder).create({ idempotent: true, intermediates: true })
   return new File(addressOf(file))
+}
+
+/** A place in the cache that only the device's own modules use. */
+export function scratchFile(name: string): File {
+  const directory = new Directory(Paths.cache, "Scratch")
+  directory.create({ idempotent: true })
+  return new File(directory, name)
+}
+
+/** Empties a file: address, and writes it in pieces. */
+export function writerOf(file: File): FileWriter {
+  // On iOS `create` would hide why it failed.
+  file.write("")
+  const handle = file.open(FileMode.WriteOnly)
+  return {
+    write: async (bytes) => handle.writeBytes(bytes),
+    close: async () => handle.close(),
+  }
 }
 
 export function deleteIfPresent(uri: string): void {

@@ -1,5 +1,8 @@
 export type OfferedFile = { name: string; bytes: Uint8Array }
 
+/** What an Android provider holds behind a content: address. */
+export type ProvidedFile = OfferedFile & { folder?: string }
+
 function initialState() {
   return {
     permissions: { camera: true, photos: true },
@@ -10,6 +13,11 @@ function initialState() {
     locale: { languageTag: "en-GB", currencyCode: "GBP" as string | null },
     offers: [] as OfferedFile[][],
     pending: null as OfferedFile[] | null,
+    /** The address that the folder picker gives. Null is a cancel. */
+    folder: null as string | null,
+    /** Room on whatever storage that folder is on. */
+    folderFreeBytes: Infinity,
+    provided: new Map<string, ProvidedFile>(),
     savedToPhotos: [] as Uint8Array[],
     shared: [] as (OfferedFile & { mimeType?: string })[],
     /** The manipulator's contexts and bitmaps that were not released yet. */

@@ -228,6 +228,32 @@ describe("an export", () => {
     expect(await rig.device.files.list("outbox")).toEqual([])
   })
 
+  it("goes to a chosen folder from a full device, beside an earlier one", async () => {
+    const [rig, other] = [await filled(), await launch()]
+    const { controls, storage } = rig.device
+    storage.freeBytes = 0
+    await rig.backup.export("folder")
+    await rig.backup.export("folder")
+    const name = "sneakers-backup-2025-06-15-2.zip"
+    expect(rig.stores.transfer.getState()).toMatchObject({
+      summary: { names: [name] },
+    })
+    expect(controls.folder.size).toBe(2)
+    const bytes = controls.folder.get(name)
+    await importZips(other, [{ name, bytes }], "merge")
+    expect(contentsOf(other)).toEqual(contentsOf(rig))
+  })
+
+  it("leaves nothing in a folder that it could not write to", async () => {
+    const rig = await filled()
+    rig.device.controls.beforeCall = ({ name }) => {
+      if (name === "folder.write") throw new Error("The card was taken out")
+    }
+    await rig.backup.export("folder")
+    expect(rig.stores.transfer.getState()).toMatchObject({ step: "failed" })
+    expect(rig.device.controls.folder.size).toBe(0)
+  })
+
   it("can be cancelled, and then does not count", async () => {
     const rig = await filled()
     rig.device.controls.beforeCall = ({ name }) =>

@@ -11,6 +11,8 @@ export type Rig = {
   image(width: number, height: number): Promise<Uint8Array>
   /** The last file that left the app. */
   lastExit(): Promise<{ name?: string; bytes: number[] }>
+  /** The files in the folder that the user chooses, where one can be chosen. */
+  folderContents?: () => Record<string, number[]>
   /** Another running copy, where there can be one. */
   otherCopy?: () => Device["instances"]
 }

@@ -1,7 +1,7 @@
 import type { FileRef } from "@/types/device"
 import type { Dimensions } from "@/types/media"
 
-import { type Contract, pickOne, rejects } from "./contract"
+import { type Contract, pickOne, rejects, type Rig } from "./contract"
 
 const stored: FileRef = { folder: "media", name: "stored.jpg" }
 const notAnImage = Uint8Array.of(1, 2, 3, 4, 5)
@@ -116,5 +116,43 @@ export const exits: Contract = {
       await rejects(exits.share(stored, { name: "a", mimeType: "image/jpeg" })),
     ],
     gives: [true, true],
+  },
+}
+
+async function createIn({ device }: Rig, ...pieces: number[][]) {
+  const folder = await device.exits.pickFolder!()
+  const file = await folder!.create("backup.zip", "application/zip")
+  for (const piece of pieces) await file.write(Uint8Array.from(piece))
+  return file
+}
+
+export const pickedFolder: Contract = {
+  "takes a file in pieces, and numbers a name that is taken": {
+    async run(rig) {
+      const names = []
+      for (const first of [1, 2, 3]) {
+        const file = await createIn(rig, [first], [8, 9], [7])
+        await file.close()
+        names.push(file.name)
+      }
+      return [names, rig.folderContents!()]
+    },
+    gives: [
+      ["backup.zip", "backup-2.zip", "backup-3.zip"],
+      {
+        "backup.zip": [1, 8, 9, 7],
+        "backup-2.zip": [2, 8, 9, 7],
+        "backup-3.zip": [3, 8, 9, 7],
+      },
+    ],
+  },
+  "loses only the unfinished file to a discard": {
+    async run(rig) {
+      await (await createIn(rig, [1])).close()
+      await (await createIn(rig, [2], [3])).discard()
+      await (await createIn(rig)).discard()
+      return rig.folderContents!()
+    },
+    gives: { "backup.zip": [1] },
   },
 }

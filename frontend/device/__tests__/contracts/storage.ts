@@ -141,6 +141,13 @@ export const files: Contract = {
       ),
     gives: [true, true, true],
   },
+  "takes no other failure for lack of space": {
+    async run({ device: { files } }) {
+      const missing = await files.read(a).catch((error) => error)
+      return [missing, null, undefined, []].map(files.isFullError)
+    },
+    gives: [false, false, false, false],
+  },
   "reports free space": {
     run: async ({ device }) => ((await device.files.freeBytes()) ?? 0) > 0,
     gives: true,
