@@ -28,6 +28,7 @@ module.exports = {
   ],
   setupFiles: [
     "<rootDir>/testing/jest-setup.ts",
+    "<rootDir>/testing/phone-mocks/intl.ts",
     "<rootDir>/testing/phone-mocks/text-decoding.ts",
   ],
   // The first test of a file also pays for transforming React Native.

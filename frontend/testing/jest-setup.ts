@@ -65,6 +65,7 @@ jest.mock("expo-localization", () => {
   return {
     ...jest.requireActual("expo-localization"),
     getLocales: () => [phone.locale],
+    getCalendars: () => [{ timeZone: phone.timeZone }],
   }
 })
 jest.mock(

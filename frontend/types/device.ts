@@ -136,6 +136,8 @@ export interface System {
   deviceName(): string
   /** The phone's language tag and its region's currency. */
   region(): { locale: string; currency: string | null }
+  /** The IANA zone that the phone is in now. Ask at each use. */
+  timeZone(): string
   /** From the system's own state, with no request. Unknown counts as online. */
   isOnline(): Promise<boolean>
   /** Takes an http or https address. */

@@ -13,7 +13,7 @@ import {
 } from "@/utils/backup/to-backup"
 import { batches } from "@/utils/batches"
 import { entriesOf, filesOf, titleOf } from "@/utils/entries"
-import { dayOf } from "@/utils/input/day"
+import { dayOf } from "@/utils/input/clock"
 import { createPace } from "@/utils/pace"
 import type { Wiring } from "../wiring"
 import { advancer, type Advance } from "./task"
@@ -117,7 +117,7 @@ export async function exportBackup(
   for (const [index, part] of parts.entries()) {
     const suffix =
       parts.length > 1 ? `-part-${index + 1}-of-${parts.length}` : ""
-    const name = `sneakers-backup-${dayOf(now)}${suffix}.zip`
+    const name = `sneakers-backup-${dayOf(now, system.timeZone())}${suffix}.zip`
     const out = await deliver(name, part.bytes)
     try {
       await writePart(out, index + 1, part.entries, advance)

@@ -1,6 +1,6 @@
 import type { FileRef } from "@/types/device"
 import type { Outcome } from "@/types/outcome"
-import { dayOf } from "@/utils/input/day"
+import { dayOf } from "@/utils/input/clock"
 import { batches } from "@/utils/batches"
 import { DONE, fail } from "@/utils/outcome"
 import { createPace } from "@/utils/pace"
@@ -22,7 +22,7 @@ export function exportSheet(wiring: Wiring): Promise<Outcome> {
     if (!("total" in wiring.stores.transfer.getState())) {
       await clearOutbox(wiring.device)
     }
-    const name = `sneakers-${dayOf(system.now())}.csv`
+    const name = `sneakers-${dayOf(system.now(), system.timeZone())}.csv`
     const file: FileRef = { folder: "outbox", name }
     const encoder = new TextEncoder()
     const pace = createPace()

@@ -61,14 +61,20 @@ export function createWishService(
         const { now, touchedAt } = resumed.store.getState().draft
         const { locale } = device.system.region()
         const { dropAt: typed, zone } = now.form
-        const dropAt = withFullDay(typed, zone, locale, new Date(touchedAt))
+        const dropAt = withFullDay(
+          typed,
+          zone || device.system.timeZone(),
+          locale,
+          new Date(touchedAt)
+        )
         if (dropAt !== typed) resumed.setFields({ dropAt })
         return resumed
       }
       const { pairs } = stores.collection.getState()
       const form = wishForm(
         wish ?? {},
-        formDefaults(pairs, device.system.region())
+        formDefaults(pairs, device.system.region()),
+        device.system.timeZone()
       )
       const start = { form, photos: wish?.photos ?? [], receipts: [] }
       return drafts.begin("wish", start, wish?.id)
@@ -80,9 +86,10 @@ export function createWishService(
         const stored = find(recordId)
         const time = device.system.now()
         const { locale } = device.system.region()
+        const timeZone = device.system.timeZone()
         const before = stored && !isNew ? start.form : null
         if (stored) {
-          const form = wishForm(stored, { ...start.form, locale })
+          const form = wishForm(stored, { ...start.form, locale }, timeZone)
           guardClash(draft, { form, updatedAt: stored.updatedAt })
         }
         const base = stored ?? {
@@ -90,7 +97,9 @@ export function createWishService(
           photos: (await survivors(device.files, start)).photos,
         }
         const wish = applyEdits(base, {
-          ...editsOf(readWishForm(now.form, before, locale, time)),
+          ...editsOf(
+            readWishForm(now.form, before, { locale, timeZone }, time)
+          ),
           photos: mergeList(start.photos, now.photos, base.photos),
         })
         const saved = await saveEdit(wiring, plan, commit, wishEntry(wish))

@@ -4,7 +4,7 @@ import { Linking } from "react-native"
 
 import { seedWish } from "@/testing/backups"
 import { seedPairs } from "@/testing/pairs"
-import { notificationCentre } from "@/testing/phone-mocks"
+import { notificationCentre, phone } from "@/testing/phone-mocks"
 import {
   choose,
   fill,
@@ -13,7 +13,7 @@ import {
   settle,
   tap,
 } from "@/testing/screen-rig"
-import { dropText } from "@/utils/wish/drop-time"
+import { wallTime } from "@/utils/input/clock"
 
 const DAY = 24 * 60 * 60 * 1000
 const inDays = (days) =>
@@ -26,7 +26,7 @@ async function addWish(dropAt: Date) {
   await fill({
     "field-brand": "Nike",
     "field-model": "Dunk",
-    "field-drop-at": dropText(dropAt),
+    "field-drop-at": wallTime(dropAt, phone.timeZone),
   })
   await tap("field-reminder", "lead-1440", "save")
 }

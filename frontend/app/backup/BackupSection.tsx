@@ -5,15 +5,16 @@ import { useStore } from "zustand"
 import { Copy } from "@/components/base/Copy"
 import { Section } from "@/components/layout/Page"
 import { Row } from "@/components/layout/Row"
+import { useClock } from "@/hooks/useClock"
 import { useExportBackup } from "@/hooks/useExportBackup"
-import { useLocale, useServices } from "@/hooks/useServices"
-import { dayOf, formatDay } from "@/utils/input/day"
+import { useServices } from "@/hooks/useServices"
+import { formatDayOf } from "@/utils/input/clock"
 import { TransferPanel } from "./TransferPanel"
 
 export function BackupSection(): ReactElement {
   const { t } = useTranslation()
   const { backup, stores } = useServices()
-  const locale = useLocale()
+  const clock = useClock()
   const exportBackup = useExportBackup()
   const { lastExportAt } = useStore(stores.exportLog)
   const isBusy = useStore(
@@ -36,7 +37,7 @@ export function BackupSection(): ReactElement {
             detail={
               lastExportAt
                 ? t("backup.lastExport", {
-                    day: formatDay(dayOf(new Date(lastExportAt)), locale),
+                    day: formatDayOf(lastExportAt, clock),
                   })
                 : t("backup.neverExported")
             }

@@ -9,10 +9,11 @@ import { Notice } from "@/components/layout/Notice"
 import { Row } from "@/components/layout/Row"
 import { useSheet } from "@/components/sheet/useSheet"
 import { RADIUS, SPACE } from "@/constants/theme"
-import { useLocale, useServices } from "@/hooks/useServices"
+import { useClock } from "@/hooks/useClock"
+import { useServices } from "@/hooks/useServices"
 import type { BackupPreview } from "@/types/transfer/backup"
 import type { Message } from "@/types/outcome"
-import { dayOf, formatDay } from "@/utils/input/day"
+import { formatDayOf } from "@/utils/input/clock"
 import { sentences, someOf } from "@/utils/sentences"
 import { useCounts } from "./useCounts"
 
@@ -23,7 +24,7 @@ export function ImportPreview({ preview, problem }: Props): ReactElement {
   const say = useSay()
   const list = useCounts()
   const sheet = useSheet()
-  const locale = useLocale()
+  const clock = useClock()
   const { surface: backgroundColor, divider: borderColor } = useColours()
   const { backup, stores } = useServices()
   const { counts, createdAt, known, missingParts } = preview
@@ -48,7 +49,7 @@ export function ImportPreview({ preview, problem }: Props): ReactElement {
     >
       <Copy kind="subtitle">
         {t("backup.madeOn", {
-          day: formatDay(dayOf(new Date(createdAt)), locale),
+          day: formatDayOf(createdAt, clock),
         })}
       </Copy>
       <Copy role="status" aria-live="polite">

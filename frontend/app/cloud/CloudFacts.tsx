@@ -3,18 +3,18 @@ import { useTranslation } from "react-i18next"
 import { View } from "react-native"
 import { useStore } from "zustand"
 import { Row } from "@/components/layout/Row"
-import { useLocale, useServices } from "@/hooks/useServices"
+import { useClock } from "@/hooks/useClock"
+import { useServices } from "@/hooks/useServices"
 import { isBackupDevice } from "@/utils/backup/designation"
 import { formatBytes } from "@/utils/bytes"
-import { dayOf, formatDay } from "@/utils/input/day"
-import { formatInstant } from "@/utils/wish/drop-time"
+import { formatDayOf, formatInstant } from "@/utils/input/clock"
 import { useCounts } from "../backup/useCounts"
 
 /** Until the server has answered, it never says that there is no backup. */
 export function CloudFacts(): ReactElement {
   const { t } = useTranslation()
   const list = useCounts()
-  const locale = useLocale()
+  const clock = useClock()
   const state = useStore(useServices().stores.account)
   const known = state.account?.cloud
   const { device, snapshot } = known ?? {}
@@ -30,7 +30,7 @@ export function CloudFacts(): ReactElement {
                 name: isBackupDevice(state)
                   ? t("cloud.thisDevice", { name: device.name })
                   : device.name,
-                day: formatDay(dayOf(new Date(device.designatedAt)), locale),
+                day: formatDayOf(device.designatedAt, clock),
               })
             : t(known ? "cloud.noDevice" : "cloud.unknown")
         }
@@ -42,8 +42,8 @@ export function CloudFacts(): ReactElement {
         detail={
           snapshot
             ? t("cloud.lastDetail", {
-                time: formatInstant(snapshot.savedAt, locale),
-                size: formatBytes(snapshot.bytes, locale),
+                time: formatInstant(snapshot.savedAt, clock),
+                size: formatBytes(snapshot.bytes, clock.locale),
                 counts: list(snapshot),
               })
             : t(known ? "cloud.noBackup" : "cloud.unknown")

@@ -6,11 +6,12 @@ import { useSay } from "@/components/base/useSay"
 import { Notice } from "@/components/layout/Notice"
 import { Progress } from "@/components/layout/Progress"
 import { useSheet } from "@/components/sheet/useSheet"
+import { useClock } from "@/hooks/useClock"
 import { useGo } from "@/hooks/useGo"
-import { useIsPro, useLocale, useServices } from "@/hooks/useServices"
+import { useIsPro, useServices } from "@/hooks/useServices"
 import { hasMoved, isBackupDevice } from "@/utils/backup/designation"
 import { someOf } from "@/utils/sentences"
-import { formatInstant } from "@/utils/wish/drop-time"
+import { formatInstant } from "@/utils/input/clock"
 import { useCounts } from "../backup/useCounts"
 
 /** What cloud backup is doing, and what it needs from the user. */
@@ -29,7 +30,7 @@ export function CloudNews(): ReactElement {
   const moved = useStore(stores.account, hasMoved)
   const isDesignated = useStore(stores.account, isBackupDevice)
   const { installationId } = useStore(stores.account)
-  const locale = useLocale()
+  const clock = useClock()
   const here = list({ pairs: pairs.length, wishes: wishes.length })
   const clash =
     conflict &&
@@ -37,7 +38,7 @@ export function CloudNews(): ReactElement {
       t("cloud.conflict", { here, there: list(conflict) }),
       conflict.installationId !== installationId &&
         t("cloud.savedElsewhere", {
-          time: formatInstant(conflict.savedAt, locale),
+          time: formatInstant(conflict.savedAt, clock),
         }),
     ]
       .filter(Boolean)

@@ -5,16 +5,17 @@ import { useStore } from "zustand"
 import { useSay } from "@/components/base/useSay"
 import { Section } from "@/components/layout/Page"
 import { Row } from "@/components/layout/Row"
+import { useClock } from "@/hooks/useClock"
 import { useGo } from "@/hooks/useGo"
-import { useLocale, useServices } from "@/hooks/useServices"
+import { useServices } from "@/hooks/useServices"
 import { hasMoved, isBackupDevice } from "@/utils/backup/designation"
-import { formatInstant } from "@/utils/wish/drop-time"
+import { formatInstant } from "@/utils/input/clock"
 
 export function CloudSection(): ReactElement {
   const { t } = useTranslation()
   const say = useSay()
   const go = useGo()
-  const locale = useLocale()
+  const clock = useClock()
   const { stores, account: service } = useServices()
   const state = useStore(stores.account)
   const { problem, conflict } = useStore(stores.cloud)
@@ -28,7 +29,7 @@ export function CloudSection(): ReactElement {
     if (!isBackupDevice(state)) return t("cloud.notSetUp")
     const savedAt = account.cloud?.snapshot?.savedAt
     return savedAt
-      ? `${t("cloud.last")}: ${formatInstant(savedAt, locale)}`
+      ? `${t("cloud.last")}: ${formatInstant(savedAt, clock)}`
       : t("cloud.noBackup")
   }
 

@@ -15,8 +15,9 @@ import { MarkChips } from "@/components/pair/MarkChips"
 import { PairFacts } from "@/components/pair/PairFacts"
 import { PairHero } from "@/components/pair/PairHero"
 import { SPACE } from "@/constants/theme"
+import { useClock } from "@/hooks/useClock"
 import { usePairActions } from "@/hooks/collection/usePairActions"
-import { useLocale, useServices } from "@/hooks/useServices"
+import { useServices } from "@/hooks/useServices"
 import type { ScreenProps } from "@/types/routes"
 import { titleOf } from "@/utils/entries"
 import { groupKey } from "@/utils/text"
@@ -27,7 +28,7 @@ export function PairDetailScreen({
 }: ScreenProps<"PairDetail">): ReactElement {
   const { t } = useTranslation()
   const { stores, browse, pairs } = useServices()
-  const locale = useLocale()
+  const clock = useClock()
   const actions = usePairActions()
   const { pairId, viewed } = route.params
   const stored = useStore(stores.collection, () => pairs.find(pairId))
@@ -124,7 +125,7 @@ export function PairDetailScreen({
         </View>
         <PairFacts
           pair={pair}
-          locale={locale}
+          clock={clock}
           onLocation={(location) => showAll("location", location)}
         />
         {!pair.sizeValue && !pair.purchasePrice && !pair.story && (
@@ -146,7 +147,7 @@ export function PairDetailScreen({
           <Section title={t("media.receipts")}>
             <ReceiptRows
               receipts={pair.receipts}
-              locale={locale}
+              clock={clock}
               onOpen={(receipt) =>
                 navigation.navigate("ReceiptViewer", { receipt, pairId })
               }

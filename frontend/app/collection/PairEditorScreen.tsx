@@ -13,6 +13,7 @@ import { useServices } from "@/hooks/useServices"
 import type { Draft, PairForm } from "@/types/draft"
 import type { ScreenProps } from "@/types/routes"
 import { findTwin } from "@/utils/browse/twin"
+import type { Clock } from "@/utils/input/clock"
 import { readPairForm } from "@/utils/editor/pair-form"
 import { titleOf } from "@/utils/entries"
 import { formatSize, readSize } from "@/utils/input/size"
@@ -34,7 +35,7 @@ const RULES = {
     store: "field-store",
     story: "field-story",
   },
-  errorsOf: ({ start, now, isNew }: Draft<PairForm>, locale: string) =>
+  errorsOf: ({ start, now, isNew }: Draft<PairForm>, { locale }: Clock) =>
     readPairForm(now.form, isNew ? null : start.form, locale).errors,
 }
 

@@ -12,9 +12,10 @@ import { Progress } from "@/components/layout/Progress"
 import { PhotoStrip } from "@/components/media/PhotoStrip"
 import { ReceiptRows } from "@/components/media/ReceiptRows"
 import { SPACE } from "@/constants/theme"
+import { useClock } from "@/hooks/useClock"
 import { useAttachments } from "@/hooks/editor/useAttachments"
 import { useGo } from "@/hooks/useGo"
-import { useIsPro, useLocale } from "@/hooks/useServices"
+import { useIsPro } from "@/hooks/useServices"
 import { useSettingsAction } from "@/hooks/useSettingsAction"
 import type { PickTarget } from "@/types/draft"
 import type { Message } from "@/types/outcome"
@@ -44,7 +45,7 @@ export function EditorReceipts<Form extends Names>({
 }: Props<Form>): ReactElement {
   const { t } = useTranslation()
   const go = useGo()
-  const locale = useLocale()
+  const clock = useClock()
   const receipts = useStore(session.store, ({ draft }) => draft.now.receipts)
   const { add } = useAttachments(session)
   return (
@@ -53,7 +54,7 @@ export function EditorReceipts<Form extends Names>({
       {receipts.length > 0 && (
         <ReceiptRows
           receipts={receipts}
-          locale={locale}
+          clock={clock}
           onOpen={(receipt) => go.navigate("ReceiptViewer", { receipt })}
           onRemove={({ id }) => session.removeFile(id)}
         />

@@ -4,24 +4,25 @@ import { useStore } from "zustand"
 import { Button } from "@/components/base/Button"
 import { Section } from "@/components/layout/Page"
 import { Row } from "@/components/layout/Row"
+import { useClock } from "@/hooks/useClock"
 import { useGo } from "@/hooks/useGo"
-import { useLocale, useServices } from "@/hooks/useServices"
+import { useServices } from "@/hooks/useServices"
 import { useTell } from "@/hooks/useTell"
-import { dayOf, formatDay } from "@/utils/input/day"
+import { formatDayOf } from "@/utils/input/clock"
 
 export function PlanSection(): ReactElement {
   const { t } = useTranslation()
   const { plan, stores } = useServices()
   const go = useGo()
   const tell = useTell()
-  const locale = useLocale()
+  const clock = useClock()
   const { isPro, entitlement } = useStore(stores.plan)
 
   function term(): string | undefined {
     if (!entitlement?.expiresAt) return undefined
     const end = new Date(entitlement.expiresAt)
     if (end.getTime() <= entitlement.steadyAt) return t("plan.unconfirmed")
-    const day = formatDay(dayOf(end), locale)
+    const day = formatDayOf(entitlement.expiresAt, clock)
     return t(entitlement.renews === false ? "plan.ends" : "plan.renews", {
       day,
     })

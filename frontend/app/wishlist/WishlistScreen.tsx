@@ -7,8 +7,8 @@ import { TabTitle } from "@/components/layout/Bar"
 import { EmptyState } from "@/components/layout/EmptyState"
 import { COLUMN, Page } from "@/components/layout/Page"
 import { WishList } from "@/components/wish/WishList"
+import { useClock } from "@/hooks/useClock"
 import { useGo } from "@/hooks/useGo"
-import { useLocale } from "@/hooks/useServices"
 import { useWishRows } from "@/hooks/useWishRows"
 import type { Wish } from "@/types/wish"
 import { DraftNotice } from "../editor/DraftNotice"
@@ -17,7 +17,7 @@ import { ReminderBanner } from "./ReminderBanner"
 export function WishlistScreen(): ReactElement {
   const { t } = useTranslation()
   const go = useGo()
-  const locale = useLocale()
+  const clock = useClock()
   const rows = useWishRows()
   const add = () => go.navigate("WishEditor", { job: "add" })
   const open = useCallback(
@@ -32,7 +32,7 @@ export function WishlistScreen(): ReactElement {
         <ReminderBanner />
         <DraftNotice kind="wish" />
         {rows.length > 0 ? (
-          <WishList rows={rows} locale={locale} onPress={open} />
+          <WishList rows={rows} clock={clock} onPress={open} />
         ) : (
           <EmptyState
             colourway="White/Royal"

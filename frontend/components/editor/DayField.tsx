@@ -1,23 +1,24 @@
 import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
-import { dateOf, dayOf, formatDay, readDay } from "@/utils/input/day"
+import { dayOf, instantOf, type Clock } from "@/utils/input/clock"
+import { formatDay, readDay } from "@/utils/input/day"
 import { Field, type FieldProps } from "../base/Field"
 import { IconButton } from "../base/IconButton"
 import { usePickDate } from "./usePickDate"
 
-type Props = FieldProps & { locale: string }
+type Props = FieldProps & Clock
 
 /** A calendar day, typed in any usual spelling or picked. */
-export function DayField({ locale, ...field }: Props): ReactElement {
+export function DayField({ locale, timeZone, ...field }: Props): ReactElement {
   const { t } = useTranslation()
   const pickDate = usePickDate()
   const read = readDay(field.value ?? "", { locale })
   const day = read.ok ? read.value : undefined
 
   async function pick(): Promise<void> {
-    const start = day ? dateOf(day) : new Date()
+    const start = day ? instantOf(day, timeZone) : new Date()
     const date = await pickDate(field.label, start, "date")
-    if (date) field.onChangeText?.(dayOf(date))
+    if (date) field.onChangeText?.(dayOf(date, timeZone))
   }
 
   return (
@@ -26,7 +27,7 @@ export function DayField({ locale, ...field }: Props): ReactElement {
       keyboardType="numbers-and-punctuation"
       note={
         day &&
-        (day > dayOf(new Date())
+        (day > dayOf(new Date(), timeZone)
           ? t("editor.futureDay", { day: formatDay(day, locale) })
           : formatDay(day, locale))
       }

@@ -90,6 +90,7 @@ export function PairFields({ control, hint }: Props): ReactElement {
           {...bind("purchaseDate")}
           label={t("pair.field.purchaseDate")}
           locale={locale}
+          timeZone={control.timeZone}
         />
         {suggesting("store")}
       </Section>

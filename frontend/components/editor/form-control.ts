@@ -1,8 +1,9 @@
 import type { Pair } from "@/types/pair"
+import type { Clock } from "@/utils/input/clock"
 import type { FieldProps } from "../base/Field"
 
 /** What a group of fields needs from its editor. */
-export type FormControl<Form, Name extends keyof Form = keyof Form> = {
+export type FormControl<Form, Name extends keyof Form = keyof Form> = Clock & {
   form: Form
   set(fields: Partial<Form>): void
   /** A text field's value, error, events and test id. */
@@ -12,5 +13,4 @@ export type FormControl<Form, Name extends keyof Form = keyof Form> = {
   activate(name: Name | null): void
   /** The collection that suggestions come from. */
   pairs: readonly Pair[]
-  locale: string
 }

@@ -2,21 +2,21 @@ import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { View } from "react-native"
 import type { Receipt } from "@/types/media"
-import { dayOf, formatDay } from "@/utils/input/day"
+import { formatDayOf, type Clock } from "@/utils/input/clock"
 import { PDF } from "@/utils/media/file-type"
 import { IconButton } from "../base/IconButton"
 import { Row } from "../layout/Row"
 
 type Props = {
   receipts: readonly Receipt[]
-  locale: string
+  clock: Clock
   onOpen(receipt: Receipt): void
   onRemove?(receipt: Receipt): void
 }
 
 export function ReceiptRows({
   receipts,
-  locale,
+  clock,
   onOpen,
   onRemove,
 }: Props): ReactElement {
@@ -34,7 +34,7 @@ export function ReceiptRows({
             label={name}
             detail={t("media.receiptDetail", {
               type: t(isPdf ? "media.pdf" : "media.image"),
-              day: formatDay(dayOf(new Date(receipt.addedAt)), locale),
+              day: formatDayOf(receipt.addedAt, clock),
             })}
             onPress={() => onOpen(receipt)}
           >

@@ -1,15 +1,17 @@
 import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import type { Pair } from "@/types/pair"
-import { dayOf, formatDay } from "@/utils/input/day"
+import { formatDayOf, type Clock } from "@/utils/input/clock"
+import { formatDay } from "@/utils/input/day"
 import { formatPrice } from "@/utils/input/price"
 import { formatSize } from "@/utils/input/size"
 import { Facts } from "./Facts"
 
-type Props = { pair: Pair; locale: string; onLocation(location: string): void }
+type Props = { pair: Pair; clock: Clock; onLocation(location: string): void }
 
-export function PairFacts({ pair, locale, onLocation }: Props): ReactElement {
+export function PairFacts({ pair, clock, onLocation }: Props): ReactElement {
   const { t } = useTranslation()
+  const { locale } = clock
   const { condition, purchaseDate, purchasePrice, storageLocation } = pair
   return (
     <Facts
@@ -37,7 +39,7 @@ export function PairFacts({ pair, locale, onLocation }: Props): ReactElement {
         },
         {
           label: t("pair.added"),
-          value: formatDay(dayOf(new Date(pair.createdAt)), locale),
+          value: formatDayOf(pair.createdAt, clock),
         },
       ]}
     />

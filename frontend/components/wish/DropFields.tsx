@@ -2,12 +2,8 @@ import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { ZONES } from "@/constants/zones"
 import type { WishForm, WishTextField } from "@/types/draft"
-import {
-  cityOf,
-  dropText,
-  formatInstant,
-  readDropTime,
-} from "@/utils/wish/drop-time"
+import { formatInstant, wallTime } from "@/utils/input/clock"
+import { cityOf, readDropTime } from "@/utils/wish/drop-time"
 import { LEAD_UNITS, USUAL_LEADS, type LeadUnit } from "@/utils/wish/lead"
 import { splitZone } from "@/utils/wish/typed-zone"
 import { Chip, ChipWrap } from "../base/Chip"
@@ -30,10 +26,10 @@ export function DropFields({ control, caveat, lastZone }: Props): ReactElement {
   const { t } = useTranslation()
   const sheet = useSheet()
   const pickDate = usePickDate()
-  const { form, set, bind, locale } = control
-  const read = readDropTime(form.dropAt, form.zone, locale)
+  const { form, set, bind, locale, timeZone } = control
+  const read = readDropTime(form.dropAt, form.zone || timeZone, locale)
   const time =
-    read.ok && read.value ? formatInstant(read.value, locale) : undefined
+    read.ok && read.value ? formatInstant(read.value, control) : undefined
   const split = splitZone(form.dropAt.trim())
   const typedZone = split.ok ? split.value.zone : undefined
   const zone = typedZone ?? form.zone
@@ -42,14 +38,18 @@ export function DropFields({ control, caveat, lastZone }: Props): ReactElement {
 
   async function pick(): Promise<void> {
     // The picker shows the time as typed, whichever zone it is meant in.
-    const typed = readDropTime(split.ok ? split.value.rest : "", "", locale)
+    const typed = readDropTime(
+      split.ok ? split.value.rest : "",
+      timeZone,
+      locale
+    )
     const start = new Date((typed.ok && typed.value) || Date.now())
     const date = await pickDate(t("wishlist.field.dropAt"), start, "datetime")
     if (!date) return
     const zoneText = split.ok
       ? form.dropAt.trim().slice(split.value.rest.length)
       : ""
-    set({ dropAt: dropText(date) + zoneText })
+    set({ dropAt: wallTime(date, timeZone) + zoneText })
   }
 
   // A zone in the text would win over the picked one, so it is taken out.

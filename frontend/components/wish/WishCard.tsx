@@ -4,21 +4,21 @@ import { StyleSheet, View } from "react-native"
 import { SPACE } from "@/constants/theme"
 import type { Wish } from "@/types/wish"
 import { titleOf } from "@/utils/entries"
-import { formatInstant } from "@/utils/wish/drop-time"
+import { formatInstant, type Clock } from "@/utils/input/clock"
 import { Copy } from "../base/Copy"
 import { Icon } from "../base/Icon"
 import { Touch } from "../base/Touch"
 import { Cover } from "../media/Cover"
 
-type Props = { wish: Wish; locale: string; onPress(wish: Wish): void }
+type Props = { wish: Wish; clock: Clock; onPress(wish: Wish): void }
 
 export const WishCard = memo(function WishCard({
   wish,
-  locale,
+  clock,
   onPress,
 }: Props): ReactElement {
   const { t } = useTranslation()
-  const drop = wish.dropAt && formatInstant(wish.dropAt, locale)
+  const drop = wish.dropAt && formatInstant(wish.dropAt, clock)
   const label = [
     titleOf(wish),
     wish.colourway,

@@ -4,6 +4,7 @@ import { useTranslation } from "react-i18next"
 import { StyleSheet } from "react-native"
 import { SPACE } from "@/constants/theme"
 import type { Wish } from "@/types/wish"
+import type { Clock } from "@/utils/input/clock"
 import type { WishGroup } from "@/utils/wish/groups"
 import { Copy } from "../base/Copy"
 import { ADD_BUTTON_CLEARANCE } from "../layout/AddButton"
@@ -13,7 +14,7 @@ const NO_ANCHOR = { disabled: true }
 
 type Props = {
   rows: (WishGroup | Wish)[]
-  locale: string
+  clock: Clock
   onPress(wish: Wish): void
 }
 

@@ -1,8 +1,9 @@
 import Constants from "expo-constants"
-import { getLocales } from "expo-localization"
+import { getCalendars, getLocales } from "expo-localization"
 import { AppState, Platform } from "react-native"
 
 import type { System } from "@/types/device"
+import { memoByText } from "@/utils/memo"
 
 type NetInfo = typeof import("@react-native-community/netinfo")
 
@@ -18,6 +19,9 @@ function network(): Promise<NetInfo> {
   ))
 }
 
+/** Hermes on iOS refuses some zones by name until a format has had them as its default. */
+const introduce = memoByText(() => new Intl.DateTimeFormat())
+
 export function createSystem(): System {
   return {
     now: () => new Date(),
@@ -25,6 +29,11 @@ export function createSystem(): System {
     region() {
       const [{ languageTag, currencyCode }] = getLocales()
       return { locale: languageTag, currency: currencyCode }
+    },
+    timeZone() {
+      const zone = getCalendars()[0].timeZone ?? "UTC"
+      introduce(zone)
+      return zone
     },
     isOnline: async () =>
       (await (await network()).fetch()).isConnected !== false,

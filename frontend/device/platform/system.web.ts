@@ -22,6 +22,7 @@ export function createSystem(): System {
         },
       }
     },
+    timeZone: () => new Intl.DateTimeFormat().resolvedOptions().timeZone,
     isOnline: async () => navigator.onLine,
     openLink: async (url) =>
       void window.open(url, "_blank", "noopener,noreferrer"),

@@ -9,9 +9,11 @@ import { useSheet } from "@/components/sheet/useSheet"
 import { TEXT_LIMITS } from "@/constants/limits"
 import type { Draft } from "@/types/draft"
 import type { Message, Outcome } from "@/types/outcome"
+import type { Clock } from "@/utils/input/clock"
 import { upgradeReasonOf } from "@/utils/plan/upgrade-reason"
+import { useClock } from "../useClock"
 import { useGo } from "../useGo"
-import { useLocale, usePairs } from "../useServices"
+import { usePairs } from "../useServices"
 import { useLeaveGuard } from "./useLeaveGuard"
 
 type Rules<Form, Name extends string> = {
@@ -19,7 +21,7 @@ type Rules<Form, Name extends string> = {
   fields: Record<Name, string>
   errorsOf(
     draft: Draft<Form>,
-    locale: string
+    clock: Clock
   ): Partial<Record<NoInfer<Name>, Message>>
 }
 
@@ -48,7 +50,7 @@ export function useEditor<Form extends Names, Name extends keyof Form & string>(
   const sheet = useSheet()
   const go = useGo()
   const pairs = usePairs()
-  const locale = useLocale()
+  const clock = useClock()
   const inputs = useRef<Partial<Record<Name, TextInput | null>>>({})
   const busy = useRef(false)
   const [active, activate] = useState<keyof Form | null>(
@@ -61,7 +63,7 @@ export function useEditor<Form extends Names, Name extends keyof Form & string>(
   useLeaveGuard(session)
 
   const names = Object.keys(fields) as Name[]
-  const errors = errorsOf(draft, locale)
+  const errors = errorsOf(draft, clock)
 
   /** A half-typed size or date is not scolded, and nor is a field not yet reached. */
   function shownError(name: Name): Message | undefined {
@@ -113,7 +115,7 @@ export function useEditor<Form extends Names, Name extends keyof Form & string>(
       active,
       activate,
       pairs,
-      locale,
+      ...clock,
     },
 
     async discard() {
@@ -130,7 +132,7 @@ export function useEditor<Form extends Names, Name extends keyof Form & string>(
       if (busy.current) return undefined
       setTried(true)
       setProblem(undefined)
-      const latest = errorsOf(session.store.getState().draft, locale)
+      const latest = errorsOf(session.store.getState().draft, clock)
       const wrong = names.find((name) => latest[name])
       if (wrong) return void inputs.current[wrong]?.focus()
 

@@ -3,6 +3,8 @@ export type OfferedFile = { name: string; bytes: Uint8Array }
 /** What an Android provider holds behind a content: address. */
 export type ProvidedFile = OfferedFile & { folder?: string }
 
+const zoneAtLaunch = new Intl.DateTimeFormat().resolvedOptions().timeZone
+
 function initialState() {
   return {
     permissions: { camera: true, photos: true },
@@ -11,6 +13,7 @@ function initialState() {
     /** Undefined is what iOS can report. */
     freeBytes: 500_000_000 as number | undefined,
     locale: { languageTag: "en-GB", currencyCode: "GBP" as string | null },
+    timeZone: zoneAtLaunch,
     offers: [] as OfferedFile[][],
     pending: null as OfferedFile[] | null,
     /** The address that the folder picker gives. Null is a cancel. */

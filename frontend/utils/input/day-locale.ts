@@ -11,23 +11,38 @@ type DayWords = {
   fillers: string[]
 }
 
-/** Purchase dates are typed, stored and shown in one calendar, with no zone. */
+/**
+ * Dates are typed, stored and shown in one calendar. Hermes on iOS ignores the
+ * `calendar` option, so the locale names it too.
+ */
+export function gregorianFormat(
+  locale: string,
+  timeZone: string,
+  options: Intl.DateTimeFormatOptions
+): Intl.DateTimeFormat {
+  const [language, settings = ""] = locale.replace(/-x-.*/, "").split(/-u(?=-)/)
+  const others = settings.replace(/-ca(?:-[a-z]{3,8})+/, "")
+  return new Intl.DateTimeFormat(`${language}-u-ca-gregory${others}`, {
+    ...options,
+    calendar: "gregory",
+    timeZone,
+  })
+}
+
+/** A calendar day has no zone. */
 export function dayFormat(
   locale: string,
   options: Intl.DateTimeFormatOptions
 ): Intl.DateTimeFormat {
-  return new Intl.DateTimeFormat(locale, {
-    ...options,
-    calendar: "gregory",
-    timeZone: "UTC",
-  })
+  return gregorianFormat(locale, "UTC", options)
 }
 
 export function wordsIn(plain: string): string[] {
   return plain.split(/[\d .,/'-]+/).filter(Boolean)
 }
 
-export const dayOrderOf = memoByText((locale): DayOrder => {
+/** Unknown where the phone writes a date in digits that are not read here. */
+export const dayOrderOf = memoByText((locale): DayOrder | "unknown" => {
   const sample = plainText(
     dayFormat(locale, {
       day: "numeric",
@@ -35,6 +50,9 @@ export const dayOrderOf = memoByText((locale): DayOrder => {
       year: "numeric",
     }).format(Date.UTC(2033, 10, 22))
   )
+  if (!["22", "11", "33"].every((part) => sample.includes(part))) {
+    return "unknown"
+  }
   if (sample.indexOf("22") < sample.indexOf("11")) return "dmy"
   return sample.indexOf("33") < sample.indexOf("11") ? "ymd" : "mdy"
 })

@@ -1,5 +1,3 @@
-import { lightFormat } from "date-fns/lightFormat"
-import { parseISO } from "date-fns/parseISO"
 import type { Outcome } from "@/types/outcome"
 import { memoByText } from "@/utils/memo"
 import { fail, succeed } from "@/utils/outcome"
@@ -53,16 +51,6 @@ export function formatDay(day: string, locale: string): string {
   return longFormatOf(locale).format(new Date(`${day}T12:00:00Z`))
 }
 
-/** The day that `date` falls on where the phone is. */
-export function dayOf(date: Date): string {
-  return lightFormat(date, "yyyy-MM-dd")
-}
-
-/** Local noon, because a clock change can skip midnight. */
-export function dateOf(day: string): Date {
-  return parseISO(`${day}T12:00`)
-}
-
 function findParts(date: string, context: DayContext): Parts | undefined {
   const { locale } = context
   const [a, b, c, extra] = date.match(/\d+/g) ?? []
@@ -95,7 +83,7 @@ function orderNumbers(
   b: string,
   c: string,
   { locale, order }: DayContext
-): Parts {
+): Parts | undefined {
   const usual = order ?? dayOrderOf(locale)
   if (a.length > 2) return [a, b, c]
   if (usual === "ymd" && c.length <= 2 && (order || Number(b) <= 12)) {
@@ -107,6 +95,7 @@ function orderNumbers(
     if (Number(a) > 12) return dayFirst
     if (Number(b) > 12) return monthFirst
   }
+  if (usual === "unknown") return undefined
   return usual === "dmy" ? dayFirst : monthFirst
 }
 

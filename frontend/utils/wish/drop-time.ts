@@ -1,8 +1,6 @@
-import { fromZonedTime } from "date-fns-tz/fromZonedTime"
-import { getTimezoneOffset } from "date-fns-tz/getTimezoneOffset"
 import type { Outcome } from "@/types/outcome"
-import { dayOf, readDay } from "../input/day"
-import { memoByText } from "../memo"
+import { dayOf, instantOf, wallTime } from "../input/clock"
+import { readDay } from "../input/day"
 import { fail, succeed } from "../outcome"
 import { CLOCK, splitZone } from "./typed-zone"
 
@@ -26,7 +24,7 @@ type Drop = {
 }
 
 /**
- * Reads a day and a time on the clocks of `chosenZone`, or of the phone when it is "".
+ * Reads a day and a time on the clocks of `chosenZone`.
  * A zone in the text wins, and "today" is the day in that zone.
  */
 export function readDropTime(
@@ -39,7 +37,7 @@ export function readDropTime(
   const drop = readDrop(typed.trim(), chosenZone, locale, now)
   if (!drop.ok) return drop
   const { day, time, zone } = drop.value
-  const instant = instantOf(`${day}T${time}:00`, zone)
+  const instant = instantOf(day, zone, time)
   return wallTime(instant, zone) === `${day} ${time}`
     ? succeed(instant.toISOString())
     : fail("wishlist.skippedTime", { time })
@@ -70,7 +68,7 @@ function readDrop(
   const split = splitZone(text)
   if (!split.ok) return split
   const { rest, zone = chosenZone } = split.value
-  if (Number.isNaN(instantOf("2000-01-01T12:00:00", zone).getTime())) {
+  if (Number.isNaN(instantOf("2000-01-01", zone).getTime())) {
     return fail("wishlist.badTime")
   }
 
@@ -84,7 +82,7 @@ function readDrop(
   const drop = (day: string, isFloating: boolean) =>
     succeed({ day, time, zone, zoneText: text.slice(rest.length), isFloating })
 
-  const today = () => wallTime(now, zone).slice(0, 10)
+  const today = () => dayOf(now, zone)
   const inDays = (days: number) =>
     drop(
       new Date(Date.parse(today()) + days * DAY_MS).toISOString().slice(0, 10),
@@ -123,70 +121,13 @@ function nextSuchDay(
     .find((day) => day !== undefined && day >= today)
 }
 
-function instantOf(local: string, zone: string): Date {
-  return zone ? fromZonedTime(local, zone) : new Date(local)
-}
-
-const clockIn = memoByText(
-  (timeZone) =>
-    new Intl.DateTimeFormat("en-US", {
-      timeZone,
-      hour12: false,
-      year: "numeric",
-      month: "2-digit",
-      day: "2-digit",
-      hour: "2-digit",
-      minute: "2-digit",
-    })
-)
-
-/** date-fns-tz formats by way of the phone's clock, so it is wrong in the hour that the phone skips. */
-function wallTime(instant: Date, zone: string): string {
-  if (!zone) return dropText(instant)
-  if (/^[+-]/.test(zone)) {
-    const shifted = new Date(instant.getTime() + getTimezoneOffset(zone))
-    return shifted.toISOString().slice(0, 16).replace("T", " ")
-  }
-  const [month, day, year, hour, minute] =
-    clockIn(zone).format(instant).match(/\d+/g) ?? []
-  // Midnight can be written as 24.
-  return `${year}-${month}-${day} ${twoDigits(Number(hour) % 24)}:${minute}`
-}
-
 function clockTime(found: RegExpExecArray): string | null {
   const [, , hours, minutes = "00", afterMinutes, afterHours] = found
   const half = (afterMinutes ?? afterHours)?.toLowerCase()
   let hour = Number(hours)
   if (Number(minutes) > 59 || hour > (half ? 12 : 23)) return null
   if (half) hour = (hour % 12) + (half === "p" ? 12 : 0)
-  return `${twoDigits(hour)}:${minutes}`
-}
-
-/** For the editor's field, on the phone's clock. */
-export function dropText(date: Date): string {
-  return `${dayOf(date)} ${twoDigits(date.getHours())}:${twoDigits(date.getMinutes())}`
-}
-
-function twoDigits(value: number): string {
-  return String(value).padStart(2, "0")
-}
-
-// A format keeps the zone that it was made in, so the offset is part of the key.
-const formatFor = memoByText(
-  (key) =>
-    new Intl.DateTimeFormat(key.split(" ")[0], {
-      weekday: "short",
-      day: "numeric",
-      month: "short",
-      year: "numeric",
-      hour: "numeric",
-      minute: "2-digit",
-    })
-)
-
-export function formatInstant(instant: string, locale: string): string {
-  const key = `${locale} ${new Date().getTimezoneOffset()}`
-  return formatFor(key).format(new Date(instant))
+  return `${String(hour).padStart(2, "0")}:${minutes}`
 }
 
 export function cityOf(zone: string): string {

@@ -5,15 +5,17 @@ import type { Wish } from "@/types/wish"
 import { formReader, type Reading } from "../editor/form-reader"
 import { readMoney } from "../editor/money-fields"
 import type { FormDefaults } from "../editor/pair-form"
+import { wallTime, type Clock } from "../input/clock"
 import { priceText } from "../input/price"
 import { fail, succeed } from "../outcome"
-import { dropText, readDropTime } from "./drop-time"
+import { readDropTime } from "./drop-time"
 import { USUAL_LEADS, readLead, reminderTime, splitLead } from "./lead"
 import { readLink } from "./link"
 
 export function wishForm(
   wish: Partial<Wish>,
-  usual: Omit<FormDefaults, "sizeSystem">
+  usual: Omit<FormDefaults, "sizeSystem">,
+  timeZone: string
 ): WishForm {
   const { targetPrice: amount, reminderLeadMin = 60 } = wish
   const currency = wish.currency ?? usual.currency
@@ -28,7 +30,7 @@ export function wishForm(
     currency,
     retailer: wish.retailer ?? "",
     links: wish.links?.join("\n") ?? "",
-    dropAt: wish.dropAt ? dropText(new Date(wish.dropAt)) : "",
+    dropAt: wish.dropAt ? wallTime(wish.dropAt, timeZone) : "",
     zone: "",
     reminderEnabled: wish.reminderEnabled ?? false,
     lead,
@@ -41,7 +43,7 @@ export function wishForm(
 export function readWishForm(
   form: WishForm,
   start: WishForm | null,
-  locale: string,
+  { locale, timeZone }: Clock,
   now: Date
 ): Reading<Wish, keyof WishForm> {
   const { reading, touched, take, takeText } = formReader<WishForm, Wish>(
@@ -60,7 +62,7 @@ export function readWishForm(
     take("links", readLinks(form.links, start?.links), (links) => ({ links }))
   }
 
-  const drop = readDropTime(form.dropAt, form.zone, locale, now)
+  const drop = readDropTime(form.dropAt, form.zone || timeZone, locale, now)
   if (touched("dropAt", "zone")) take("dropAt", drop, (dropAt) => ({ dropAt }))
   if (
     !touched(

@@ -40,6 +40,14 @@ export const system: Contract = {
     ],
     gives: [true, { locale: "en-GB", currency: "GBP" }],
   },
+  "names a time zone that Intl accepts": {
+    async run({ device: { system } }) {
+      const timeZone = system.timeZone()
+      const format = new Intl.DateTimeFormat("en", { timeZone })
+      return format.resolvedOptions().timeZone === timeZone
+    },
+    gives: true,
+  },
 }
 
 export const instances: Contract = {

@@ -1,5 +1,8 @@
 import fc from "fast-check"
-import { dateOf, dayOf, formatDay, readDay } from "../day"
+import { ZONES } from "@/constants/zones"
+import { phone } from "@/testing/phone-mocks/state"
+import { dayOf, instantOf } from "../clock"
+import { formatDay, readDay } from "../day"
 
 const LOCALES = [
   "en-US",
@@ -20,6 +23,9 @@ const LOCALES = [
   "vi-VN",
   "ar-SA",
   "hi-IN",
+  "fa-IR",
+  "en-US-u-mu-celsius",
+  "ja-JP-u-ca-japanese",
 ]
 
 function reading(text, locale = "en-US", order?) {
@@ -110,13 +116,23 @@ test.each(LOCALES)("a day shown in %s reads back", (locale) => {
   )
 })
 
-test("a day survives the date picker", () => {
+test("a day survives the date picker in any zone", () => {
   fc.assert(
-    fc.property(days, (day) => dayOf(dateOf(day)) === day),
+    fc.property(
+      days,
+      fc.constantFrom(...ZONES),
+      (day, zone) => dayOf(instantOf(day, zone), zone) === day
+    ),
     { seed: 1 }
   )
-  expect(dayOf(new Date(2024, 2, 23, 0, 0))).toBe("2024-03-23")
-  expect(dayOf(new Date(2024, 2, 23, 23, 59))).toBe("2024-03-23")
+  expect(dayOf("2024-03-22T15:00:00Z", "Asia/Tokyo")).toBe("2024-03-23")
+  expect(dayOf("2024-03-23T14:59:00Z", "Asia/Tokyo")).toBe("2024-03-23")
+})
+
+test("no order is guessed where the phone's own date cannot be read", () => {
+  const tibetanDigits = "dz-BT"
+  expect(reading("3/4/2024", tibetanDigits)).toBe("input.day.unreadable")
+  expect(reading("23/4/2024", tibetanDigits)).toBe("2024-04-23")
 })
 
 test.each([
@@ -124,14 +140,6 @@ test.each([
   ["Australia/Sydney", "en-NZ"],
   ["Pacific/Kiritimati", "en-IE"],
 ])("a phone in %s shows the same day", (timeZone, locale) => {
-  // A running Jest cannot change its zone, so this changes Intl's default.
-  const { DateTimeFormat } = Intl
-  const spy = jest
-    .spyOn(Intl, "DateTimeFormat")
-    .mockImplementation(
-      (tag, options) => new DateTimeFormat(tag, { timeZone, ...options })
-    )
+  phone.timeZone = timeZone
   expect(formatDay("2024-03-23", locale)).toBe("23 March 2024")
-  expect(spy).toHaveBeenCalled()
-  spy.mockRestore()
 })

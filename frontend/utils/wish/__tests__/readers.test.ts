@@ -1,8 +1,9 @@
 import fc from "fast-check"
 
 import { ZONES, ZONE_NAMES } from "@/constants/zones"
+import { wallTime } from "@/utils/input/clock"
 
-import { dropText, readDropTime, withFullDay } from "../drop-time"
+import { readDropTime, withFullDay } from "../drop-time"
 import { groupWishes } from "../groups"
 import { readLead } from "../lead"
 import { readLink } from "../link"
@@ -84,7 +85,7 @@ describe("drop times", () => {
   })
 
   it("asks for the zone when its name is shared", () => {
-    expect(readDropTime("tomorrow 10am cst", "", "en-US").problem).toEqual({
+    expect(readDropTime("tomorrow 10am cst", "UTC", "en-US").problem).toEqual({
       key: "wishlist.sharedZone",
       values: { name: "CST" },
     })
@@ -95,7 +96,7 @@ describe("drop times", () => {
       const { value } = readDropTime("2027-07-01 10:00", zone, "en-US")
       for (const name of names.split(" ")) {
         expect(
-          shown(readDropTime(`2027-07-01 10:00 ${name}`, "", "en-US"))
+          shown(readDropTime(`2027-07-01 10:00 ${name}`, "UTC", "en-US"))
         ).toBe(value)
       }
     }
@@ -122,11 +123,17 @@ describe("drop times", () => {
       noInvalidDate: true,
     })
     fc.assert(
-      fc.property(dates, fc.string(), (date, noise) => {
-        const instant = shown(readDropTime(dropText(date), "", "de-DE"))
-        expect(dropText(new Date(instant))).toBe(dropText(date))
-        readDropTime(noise, "Asia/Tokyo", "en-US")
-      }),
+      fc.property(
+        dates,
+        fc.constantFrom(...ZONES),
+        fc.string(),
+        (date, zone, noise) => {
+          const text = wallTime(date, zone)
+          const instant = shown(readDropTime(text, zone, "de-DE"))
+          expect(wallTime(instant, zone)).toBe(text)
+          readDropTime(noise, "Asia/Tokyo", "en-US")
+        }
+      ),
       { seed: 6 }
     )
   })
