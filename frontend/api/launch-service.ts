@@ -1,4 +1,5 @@
 import type { ExportLogService } from "./backup/export-log-service"
+import { showInterruption } from "./backup/interruption"
 import type { AccountService } from "./cloud/account-service"
 import { scheduleBackups } from "./cloud/backup-schedule"
 import type { CloudService } from "./cloud/cloud-service"
@@ -6,6 +7,7 @@ import type { BrowseService } from "./collection/browse-service"
 import type { CollectionService } from "./collection/collection-service"
 import type { UpkeepService } from "./collection/upkeep-service"
 import type { DraftService } from "./editor/draft-service"
+import type { OutboxService } from "./outbox-service"
 import type { PlanService } from "./plan/plan-service"
 import type { Wiring } from "./wiring"
 import type { ReminderService } from "./wish/reminder-service"
@@ -22,7 +24,7 @@ export type LaunchService = {
 }
 
 export function createLaunchService(
-  { device, stores, report }: Wiring,
+  wiring: Wiring,
   services: {
     account(): AccountService
     cloud(): CloudService
@@ -30,11 +32,13 @@ export function createLaunchService(
     collection: CollectionService
     drafts: DraftService
     exportLog: ExportLogService
+    outbox: OutboxService
     plan: PlanService
     reminders: ReminderService
     upkeep: UpkeepService
   }
 ): LaunchService {
+  const { device, stores, report } = wiring
   const { browse, collection, drafts, exportLog, plan, reminders, upkeep } =
     services
 
@@ -48,6 +52,7 @@ export function createLaunchService(
       void plan.check()
       await Promise.all([
         drafts.refresh(),
+        showInterruption(wiring).catch(report),
         exportLog.load(),
         services.account().load(),
       ])
@@ -65,6 +70,7 @@ export function createLaunchService(
             plan.check(),
             exportLog.load(),
             reminders.reconcile(),
+            services.outbox.tidy(),
           ])
         }),
       ]

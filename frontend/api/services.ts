@@ -1,4 +1,5 @@
 import type { BackupLimits } from "@sneakers/contract/limits"
+
 import { createDatabase } from "@/database"
 import type { Migration } from "@/database/migrations"
 import { createStores, type Stores } from "@/stores"
@@ -28,6 +29,10 @@ import {
   createCollectionService,
   type CollectionService,
 } from "./collection/collection-service"
+import {
+  createLeftoverService,
+  type LeftoverService,
+} from "./collection/leftover-service"
 import { createPairService, type PairService } from "./collection/pair-service"
 import { createUndoService, type UndoService } from "./collection/undo-service"
 import { createUpkeepService } from "./collection/upkeep-service"
@@ -42,7 +47,12 @@ import {
 } from "./editor/pair-editor-service"
 import { createLaunchService, type LaunchService } from "./launch-service"
 import { createMediaService, type MediaService } from "./media/media-service"
+import {
+  createReleaseService,
+  type ReleaseService,
+} from "./media/release-service"
 import { createThumbnailService } from "./media/thumbnail-service"
+import { createOutboxService } from "./outbox-service"
 import { createPlanService, type PlanService } from "./plan/plan-service"
 import {
   createSpreadsheetService,
@@ -81,6 +91,8 @@ export type Services = Pick<Outside, "report"> & {
   reminders: ReminderService
   exportLog: ExportLogService
   usage: UsageService
+  files: ReleaseService
+  leftovers: LeftoverService
   /** These are made on first use, so that the first screen waits for none of their code. */
   readonly billing: Billing
   readonly account: AccountService
@@ -103,19 +115,28 @@ export function createServices(outside: Outside): Services {
   })
   const plan: PlanService = createPlanService(wiring, billing)
   const collection = createCollectionService(wiring)
-  const upkeep = createUpkeepService(wiring, collection)
+  const files = createReleaseService(wiring, collection)
+  const leftovers = createLeftoverService(wiring, collection, files)
+  const outbox = createOutboxService(wiring)
   const undo = createUndoService(wiring, collection, plan)
-  const pairs = createPairService(wiring, collection, plan, undo)
+  const pairs = createPairService(wiring, collection, plan, undo, files)
   const browse = createBrowseService(wiring)
   const media = createMediaService(wiring)
-  const drafts = createDraftService({ wiring, collection, media, plan })
+  const drafts = createDraftService({ wiring, collection, files, media, plan })
+  const upkeep = createUpkeepService(collection, drafts, files, outbox)
   const wishes = createWishService(wiring, collection, plan, drafts)
   const reminders = createReminderService(wiring)
   const exportLog = createExportLogService(wiring, collection)
-  const importer = once(() => createImportService(wiring, collection, undo))
+  const importer = once(() =>
+    createImportService(wiring, collection, undo, files)
+  )
   const account = once(() => createAccountService(wiring))
   const backup = once(() =>
-    createBackupService(wiring, importer(), exportLog, backupLimits)
+    createBackupService(
+      wiring,
+      { collection, files, importer: importer(), leftovers, exportLog, outbox },
+      backupLimits
+    )
   )
   const cloud = once(() =>
     createCloudService(wiring, account(), billing(), importer())
@@ -132,6 +153,7 @@ export function createServices(outside: Outside): Services {
       collection,
       drafts,
       exportLog,
+      outbox,
       plan,
       reminders,
       upkeep,
@@ -147,7 +169,9 @@ export function createServices(outside: Outside): Services {
     images: createThumbnailService(wiring),
     plan,
     exportLog,
-    usage: createUsageService(wiring),
+    usage: createUsageService(wiring, leftovers),
+    files,
+    leftovers,
     get billing() {
       return billing()
     },
@@ -159,7 +183,7 @@ export function createServices(outside: Outside): Services {
     },
     cloud,
     spreadsheet: once(() =>
-      createSpreadsheetService(wiring, collection, plan, undo)
+      createSpreadsheetService(wiring, collection, plan, undo, outbox)
     ),
   }
 }

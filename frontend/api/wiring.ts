@@ -16,7 +16,7 @@ export type Wiring = {
 
 /** Runs `job`, and turns a throw into a failure that says `otherwise`. */
 export async function attempt<T>(
-  { report }: Pick<Wiring, "report">,
+  { device, report }: Pick<Wiring, "device" | "report">,
   otherwise: Message["key"],
   job: () => Promise<Outcome<T>>
 ): Promise<Outcome<T>> {
@@ -24,6 +24,7 @@ export async function attempt<T>(
     return await job()
   } catch (error) {
     if (error instanceof Refusal) return error.failure
+    if (device.files.isFullError(error)) return fail("storage.full")
     report(error)
     return fail(otherwise)
   }

@@ -1,4 +1,4 @@
-import type { KeyValueStore } from "@/types/device"
+import type { Files, KeyValueStore } from "@/types/device"
 import type { Draft } from "@/types/draft"
 import { isObject, parseJson } from "@/utils/json"
 import { namesFiles } from "./records/record-reader"
@@ -8,27 +8,35 @@ const PREFIX = "draft/"
 const LONGEST = 600_000
 
 export type DraftRepository = {
-  /** Newest first. `complete` is false when one could not be read. */
-  list(): Promise<{ drafts: Draft[]; complete: boolean }>
+  /** Newest first, and the keys of those that cannot be read. */
+  list(): Promise<{ drafts: Draft[]; unreadable: string[] }>
   read(id: string): Promise<Draft | null>
   save(draft: Draft): Promise<void>
   remove(id: string): Promise<void>
+  setAside(draft: Draft): Promise<void>
 }
 
 export function createDraftRepository(
-  keyValue: KeyValueStore
+  keyValue: KeyValueStore,
+  files: Files
 ): DraftRepository {
+  const remove = (id: string) => keyValue.multiRemove([PREFIX + id])
   return {
     async list() {
       const keys = (await keyValue.getAllKeys()).filter((key) =>
         key.startsWith(PREFIX)
       )
       const texts = await Promise.all(keys.map((key) => keyValue.getItem(key)))
-      const drafts = texts
-        .map(parseJson)
+      const values = texts.map(parseJson)
+      const drafts = values
         .filter(isDraft)
         .sort((a, b) => (a.touchedAt < b.touchedAt ? 1 : -1))
-      return { drafts, complete: drafts.length === keys.length }
+      return {
+        drafts,
+        unreadable: keys.filter(
+          (_, at) => texts[at] !== null && !isDraft(values[at])
+        ),
+      }
     },
     async read(id) {
       const draft = parseJson(await keyValue.getItem(PREFIX + id))
@@ -39,7 +47,12 @@ export function createDraftRepository(
       if (text.length > LONGEST) throw new Error("The draft is too long")
       await keyValue.setItem(PREFIX + draft.id, text)
     },
-    remove: (id) => keyValue.multiRemove([PREFIX + id]),
+    remove,
+    async setAside(draft) {
+      const name = `draft_${draft.id}.json`
+      await files.write({ folder: "aside", name }, JSON.stringify(draft))
+      await remove(draft.id)
+    },
   }
 }
 

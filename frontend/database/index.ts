@@ -1,5 +1,9 @@
 import type { Device } from "@/types/device"
 import { createDraftRepository, type DraftRepository } from "./draft-repository"
+import {
+  createLeftoverRepository,
+  type LeftoverRepository,
+} from "./leftover-repository"
 import { createMediaRepository, type MediaRepository } from "./media-repository"
 import type { Migration } from "./migrations"
 import {
@@ -15,17 +19,26 @@ export type Database = {
   records: RecordRepository
   media: MediaRepository
   drafts: DraftRepository
+  leftovers: LeftoverRepository
   settings: SettingsRepository
 }
 
 export function createDatabase(
-  { keyValue, files, crypto }: Device,
+  device: Device,
   migrations?: readonly Migration[]
 ): Database {
+  const { keyValue, files, crypto } = device
+  const records = createRecordRepository(keyValue, files, migrations)
+  const drafts = createDraftRepository(keyValue, files)
   return {
-    records: createRecordRepository(keyValue, files, migrations),
+    records,
+    drafts,
     media: createMediaRepository(files, crypto),
-    drafts: createDraftRepository(keyValue),
+    leftovers: createLeftoverRepository(
+      device,
+      { records, drafts },
+      migrations
+    ),
     settings: createSettingsRepository(keyValue),
   }
 }

@@ -1,5 +1,7 @@
 import type { Crypto, FileRef, Files } from "@/types/device"
+import type { Folder } from "@/types/file"
 import type { StoredFile } from "@/types/media"
+import { createPace } from "@/utils/pace"
 
 export function mediaFile(name: string): FileRef {
   return { folder: "media", name }
@@ -12,6 +14,11 @@ export function thumbnailFile(name: string): FileRef {
 export type MediaRepository = {
   /** Writes under a fresh name, so no record's file is ever overwritten. */
   add(bytes: Uint8Array, extension: string): Promise<StoredFile>
+  /** The file's bytes, or null when it is missing, unreadable or not what its hash says. */
+  readSound(
+    stored: Omit<StoredFile, "id">,
+    folder?: Folder
+  ): Promise<Uint8Array | null>
   /** A file that will not go is left for the next clean-up. */
   remove(names: readonly string[]): Promise<void>
   /** The files from before this launch. A newer one may still await its record. */
@@ -26,9 +33,12 @@ export function createMediaRepository(
   const added = new Set<string>()
 
   async function remove(names: readonly string[]): Promise<void> {
+    const pace = createPace()
     for (const name of names) {
-      await files.remove(thumbnailFile(name)).catch(() => undefined)
+      await pace()
+      // In this order, a thumbnail that is being made sees that its photo has gone.
       await files.remove(mediaFile(name)).catch(() => undefined)
+      await files.remove(thumbnailFile(name)).catch(() => undefined)
     }
   }
 
@@ -45,6 +55,10 @@ export function createMediaRepository(
         throw error
       }
       return { id, file, sha256 }
+    },
+    async readSound({ file, sha256 }, folder = "media") {
+      const bytes = await files.read({ folder, name: file }).catch(() => null)
+      return bytes && (await crypto.sha256(bytes)) === sha256 ? bytes : null
     },
     remove,
     earlier: async () =>

@@ -8,19 +8,21 @@ import { parseJson } from "@/utils/json"
 type Settings = {
   sort: Sort
   dropZone: string
-  account: Account | null
+  account: Account
   cloudRoll: Roll
   installationId: string
   exportLog: ExportLog
+  importing: true
   entitlement: CachedEntitlement
 }
 
 /** Small values, one key each. None of them is part of a backup. */
 export type SettingsRepository = {
   read<Name extends keyof Settings>(name: Name): Promise<Settings[Name] | null>
+  /** Null removes the setting, which works on a full device too. */
   write<Name extends keyof Settings>(
     name: Name,
-    value: Settings[Name]
+    value: Settings[Name] | null
   ): Promise<void>
 }
 
@@ -32,6 +34,8 @@ export function createSettingsRepository(
       (parseJson(await keyValue.getItem(`setting/${name}`)) ?? null) as
         Settings[Name] | null,
     write: (name, value) =>
-      keyValue.setItem(`setting/${name}`, JSON.stringify(value)),
+      value === null
+        ? keyValue.multiRemove([`setting/${name}`])
+        : keyValue.setItem(`setting/${name}`, JSON.stringify(value)),
   }
 }

@@ -17,6 +17,8 @@ export type CollectionStatus =
   /** Empty, though the app has been used. */
   | "lost"
   | "unreadable"
+  /** There is no room to start a store, or to migrate it. */
+  | "full"
 
 type CollectionState = {
   status: CollectionStatus

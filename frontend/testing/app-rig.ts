@@ -40,7 +40,12 @@ export async function launch(
     reported,
     offerFiles: device.controls.offerFiles,
     allPairs: () => services.stores.collection.getState().pairs,
-    mediaFiles: async () => (await device.files.list("media")).sort(),
+    /** Once the released ones have gone. */
+    async mediaFiles() {
+      await services.collection.settled()
+      await services.files.settled()
+      return (await device.files.list("media")).sort()
+    },
     async setPro(isPro: boolean) {
       await (isPro ? billing.subscribe() : billing.expire())
       await services.plan.check()

@@ -113,7 +113,8 @@ export async function importZips(
     }))
   )
   await rig.backup.choose()
-  if (mode) await rig.backup.apply(mode)
+  if (mode === "merge") await rig.backup.merge()
+  if (mode === "replace") await rig.backup.replace(async () => true)
   return rig.stores.transfer.getState()
 }
 

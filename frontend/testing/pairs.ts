@@ -54,6 +54,15 @@ export async function pickFiles(
   return session.store.getState().rejections
 }
 
+/** Waits for the files that an editor is bringing in, as someone who watches its bar does. */
+export function filesArrived({ store }: PairSession): Promise<void> {
+  return new Promise((resolve) => {
+    const check = () => store.getState().progress === null && resolve()
+    store.subscribe(check)
+    check()
+  })
+}
+
 /** Adds a pair as the editor does, so the plan's limits apply. A refusal throws. */
 export async function addPair(
   rig: AnyRig,

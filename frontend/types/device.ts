@@ -114,6 +114,8 @@ export interface Exits {
   share(file: FileRef, as: { name: string; mimeType: string }): Promise<void>
   /** Resolves with null on cancel. A browser has none. */
   pickFolder: (() => Promise<PickedFolder | null>) | null
+  /** A browser's downloads, which take none of the app's own storage. A phone has none. */
+  downloads: PickedFolder | null
 }
 
 /** Other running copies of the app on the same storage: tabs, in a browser. */
@@ -129,6 +131,8 @@ export interface Instances {
   isAlone(): Promise<boolean>
   /** Holds a name until released or killed. Null when another copy holds it. */
   claim(name: string): Promise<(() => void) | null>
+  /** Whether another copy holds a name that starts like this. */
+  isClaimedElsewhere(prefix: string): Promise<boolean>
 }
 
 export interface System {

@@ -1,3 +1,4 @@
+import type { Draft } from "@/types/draft"
 import type { Entry } from "@/types/entry"
 import type { Photo, StoredFile } from "@/types/media"
 import type { Pair } from "@/types/pair"
@@ -31,6 +32,12 @@ export function storedFilesOf(owner: Owner): StoredFile[] {
 
 export function filesOf(owner: Owner): string[] {
   return storedFilesOf(owner).map(({ file }) => file)
+}
+
+/** The files that came in with a draft. Its others belong to its record. */
+export function addedFilesOf({ start, now }: Draft): string[] {
+  const before = filesOf(start)
+  return filesOf(now).filter((name) => !before.includes(name))
 }
 
 export function titleOf(item: { brand: string; model: string }): string {

@@ -1,5 +1,3 @@
-const NAMED = 5
-
 /** Joins the sentences that apply. */
 export function sentences(
   ...parts: (string | false | null | undefined)[]
@@ -8,7 +6,7 @@ export function sentences(
 }
 
 /** The first few distinct names. */
-export function someOf(names: readonly string[]): string {
+export function someOf(names: readonly string[], most = 5): string {
   const distinct = [...new Set(names)]
-  return distinct.slice(0, NAMED).join(", ") + (distinct[NAMED] ? ", …" : "")
+  return distinct.slice(0, most).join(", ") + (distinct[most] ? ", …" : "")
 }

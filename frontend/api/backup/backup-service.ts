@@ -1,41 +1,64 @@
 import type { BackupLimits } from "@sneakers/contract/limits"
+
+import type { PickedFile } from "@/types/device"
+import type { Message } from "@/types/outcome"
 import type {
+  BackupPreview,
+  Counts,
   ExportSummary,
   ImportMode,
   Task,
   Transfer,
 } from "@/types/transfer/backup"
-import type { FileRef, PickedFile } from "@/types/device"
-import type { Message } from "@/types/outcome"
 import { countEntries } from "@/utils/backup/to-backup"
-import { Refusal, succeed } from "@/utils/outcome"
-import { clearOutbox } from "../collection/space"
+import { filesOf } from "@/utils/entries"
+import { fail, Refusal, succeed } from "@/utils/outcome"
+import type { CollectionService } from "../collection/collection-service"
+import type { LeftoverService } from "../collection/leftover-service"
+import type { ReleaseService } from "../media/release-service"
+import type { OutboxService } from "../outbox-service"
 import { attempt, type Wiring } from "../wiring"
 import { checkBackup, type CheckedBackup } from "./backup-reader"
 import type { ExportLogService } from "./export-log-service"
 import { exportBackup, type Deliver } from "./export-service"
+import { collectionSource, leftoverSource } from "./export-source"
+import { bySlot, type Counted } from "./import-plan"
 import type { ImportService } from "./import-service"
+import { forgetInterruption, whileNoted } from "./interruption"
 
 const ZIP = "application/zip"
 
 /** Local backup, as the steps that its panel shows. */
 export type BackupService = {
   canPickFolder: boolean
-  export(destination: ExportSummary["destination"]): Promise<void>
+  export(
+    destination: ExportSummary["destination"],
+    what?: "collection" | "leftovers"
+  ): Promise<void>
   /** Asks for a backup, checks it and shows what it holds. */
   choose(): Promise<void>
-  apply(mode: ImportMode): Promise<void>
+  merge(): Promise<void>
+  /** Replaces exactly what `confirm` was told of. */
+  replace(confirm: (here: Counts) => Promise<boolean>): Promise<void>
   /** Cancels what is running, or closes what is shown. */
   dismiss(): Promise<void>
 }
 
+type Parts = {
+  collection: CollectionService
+  files: ReleaseService
+  importer: ImportService
+  leftovers: LeftoverService
+  exportLog: ExportLogService
+  outbox: OutboxService
+}
+
 export function createBackupService(
   wiring: Wiring,
-  importer: ImportService,
-  log: ExportLogService,
+  { collection, files, importer, leftovers, exportLog, outbox }: Parts,
   limits?: BackupLimits
 ): BackupService {
-  const { exits, pickers, files, crypto } = wiring.device
+  const { exits, pickers, crypto } = wiring.device
   const store = wiring.stores.transfer
   const show = (transfer: Transfer) => store.setState(transfer, true)
   const isRunning = () => "total" in store.getState()
@@ -64,61 +87,72 @@ export function createBackupService(
   }
 
   function stop(job: "export" | "import", problem: Message): Promise<void> {
-    const quietly = problem.key === "backup.cancelled"
-    return end(quietly ? { step: "idle" } : { step: "failed", job, problem })
+    if (problem.key !== "backup.cancelled")
+      return end({ step: "failed", job, problem })
+    return end({ step: job === "import" ? "cancelled" : "idle" })
   }
 
-  function preview(backup: CheckedBackup, problem?: Message): void {
-    const { arrivals, createdAt, missingParts } = backup
-    const counts = countEntries(arrivals.map(({ entry }) => entry))
-    const known = importer.countKnown(arrivals)
-    show({
-      step: "preview",
-      preview: { counts, createdAt, known, missingParts },
-      problem,
-    })
+  async function previewOf({
+    arrivals,
+    createdAt,
+    missingParts,
+  }: CheckedBackup): Promise<BackupPreview> {
+    const entries = arrivals.map(({ entry }) => entry)
+    const known = entries.filter(bySlot(await collection.survey())).length
+    return { counts: countEntries(entries), createdAt, known, missingParts }
   }
 
-  const viaShareSheet: Deliver = async (name, bytes) => {
-    // No floor here: a backup is how the owner of a full phone gets safe.
-    if (((await files.freeBytes()) ?? Infinity) < bytes) {
-      throw new Refusal("storage.full")
-    }
-    const file: FileRef = { folder: "outbox", name }
-    const out = await files.openWriter(file)
-    return {
-      name,
-      write: out.write,
-      async close() {
-        await out.close()
-        await exits.share(file, { name, mimeType: ZIP })
-      },
-      async discard() {
-        await out.close().catch(() => undefined)
-        await files.remove(file)
-      },
-    }
-  }
-
-  async function courier(to: ExportSummary["destination"]): Promise<Deliver> {
-    if (to === "share") return viaShareSheet
+  async function deliveryTo(
+    to: ExportSummary["destination"]
+  ): Promise<Deliver> {
+    if (to === "share") return (name, bytes) => outbox.open(name, ZIP, bytes)
     const folder = await exits.pickFolder?.()
     if (!folder) throw new Refusal("backup.cancelled")
     return (name) => folder.create(name, ZIP)
   }
 
+  async function apply(mode: ImportMode, counted: Counted): Promise<void> {
+    const backup = chosen?.backup
+    const before = store.getState()
+    if (!backup || before.step !== "preview") return
+    const task = start("importing")
+    const outcome = await whileNoted(wiring, () =>
+      importer.bringIn(backup.arrivals, counted, task)
+    )
+    if (outcome.ok)
+      return end({ step: "imported", mode, summary: outcome.value })
+    // The file is sound, so the choice stays open for another try.
+    if (outcome.problem.key.startsWith("storage."))
+      show({ ...before, problem: outcome.problem })
+    else await stop("import", outcome.problem)
+  }
+
   return {
     canPickFolder: exits.pickFolder !== null,
 
-    async export(destination) {
+    async export(destination, what = "collection") {
       if (isRunning()) return
       const task = start("exporting")
       const outcome = await attempt(wiring, "backup.exportFailed", async () => {
-        const deliver = await courier(destination)
-        await clearOutbox(wiring.device)
-        const finish = log.begin()
-        const summary = await exportBackup(wiring, deliver, task, limits)
-        await finish()
+        const deliver = await deliveryTo(destination)
+        // On a full device this fails, and what it could not restore is named instead.
+        await collection.mend()
+        const isCollection = what === "collection"
+        const source = isCollection
+          ? collectionSource(wiring)
+          : leftoverSource(await leftovers.list())
+        const finish = exportLog.begin()
+        const letGo = files.hold(() =>
+          source.entries.flatMap(({ record }) => filesOf(record))
+        )
+        const summary = await exportBackup(
+          wiring,
+          source,
+          deliver,
+          task,
+          limits
+        ).finally(letGo)
+        if (isCollection) await finish()
         return succeed({ ...summary, destination })
       })
       await (outcome.ok
@@ -135,33 +169,34 @@ export function createBackupService(
           if (picked.length === 0 || isRunning()) return succeed(null)
           await end({ step: "idle" })
           const pick: typeof chosen = (chosen = { picked })
-          return succeed(
-            (pick.backup = await checkBackup(picked, crypto, start("checking")))
-          )
+          pick.backup = await checkBackup(picked, crypto, start("checking"))
+          const preview = await previewOf(pick.backup)
+          return cancelled ? fail("backup.cancelled") : succeed(preview)
         }
       )
       if (!outcome.ok) await stop("import", outcome.problem)
-      else if (outcome.value && cancelled) await end({ step: "idle" })
-      else if (outcome.value) preview(outcome.value)
+      else if (outcome.value) show({ step: "preview", preview: outcome.value })
     },
 
-    async apply(mode) {
-      const backup = chosen?.backup
-      if (!backup || isRunning()) return
-      if (mode === "replace" && backup.missingParts.length > 0) return
-      const task = start("importing")
-      const outcome = await importer.bringIn(backup.arrivals, mode, task)
-      if (outcome.ok)
-        return end({ step: "imported", mode, summary: outcome.value })
-      // The file is sound, so the choice stays open for another try.
-      if (outcome.problem.key.startsWith("storage."))
-        preview(backup, outcome.problem)
-      else await stop("import", outcome.problem)
+    merge: () => apply("merge", []),
+
+    async replace(confirm) {
+      const asked = chosen?.backup
+      if (!asked || asked.missingParts.length > 0) return
+      const here = await attempt(wiring, "storage.notOpen", async () =>
+        succeed(await collection.survey())
+      )
+      if (!here.ok) return stop("import", here.problem)
+      const isConfirmed = await confirm(countEntries(here.value))
+      if (isConfirmed && chosen?.backup === asked)
+        await apply("replace", here.value)
     },
 
     async dismiss() {
-      if (isRunning()) cancelled = true
-      else await end({ step: "idle" })
+      if (isRunning()) return void (cancelled = true)
+      if (store.getState().step === "interrupted")
+        await forgetInterruption(wiring)
+      await end({ step: "idle" })
     },
   }
 }

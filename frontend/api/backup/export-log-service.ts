@@ -24,7 +24,11 @@ export function createExportLogService(
 
   async function load(): Promise<void> {
     const log = await database.settings.read("exportLog").catch(() => null)
-    if (log) store.setState(log, true)
+    if (!log) return
+    // A time in the future came from a wrong clock, and would never fall due.
+    if ((log.changedSince ?? "") > now())
+      await keep({ ...log, changedSince: now() })
+    else store.setState(log, true)
   }
 
   async function keep(log: ExportLog): Promise<void> {

@@ -1,23 +1,27 @@
 import type { BackupData, Manifest } from "@sneakers/contract/backup"
 import { BACKUP_LIMITS, type BackupLimits } from "@sneakers/contract/limits"
 import { BACKUP_FORMAT_VERSION } from "@sneakers/contract/values"
-import { mediaFile } from "@/database/media-repository"
-import type { ExportSummary, Task } from "@/types/transfer/backup"
-import type { FileWriter, NewFile } from "@/types/device"
+
+import type { Leftover } from "@/database/leftover-repository"
+import type { NewFile } from "@/types/device"
 import type { Entry } from "@/types/entry"
-import { splitIntoParts } from "@/utils/backup/parts"
+import type { StoredFile } from "@/types/media"
+import type { ExportSummary, Task } from "@/types/transfer/backup"
+import { splitIntoParts, type Part } from "@/utils/backup/parts"
 import {
   backupPath,
   countEntries,
   toBackupData,
 } from "@/utils/backup/to-backup"
 import { batches } from "@/utils/batches"
-import { entriesOf, filesOf, titleOf } from "@/utils/entries"
+import { filesOf, storedFilesOf, titleOf } from "@/utils/entries"
 import { dayOf } from "@/utils/input/clock"
 import { createPace } from "@/utils/pace"
+import { sum } from "@/utils/sum"
 import type { Wiring } from "../wiring"
-import { advancer, type Advance } from "./task"
-import { writeZip } from "./zip-writer"
+import type { ExportSource } from "./export-source"
+import { advancer } from "./task"
+import { writeZip, type ZipInput } from "./zip-writer"
 
 const SIZES_AT_ONCE = 20
 
@@ -43,99 +47,121 @@ export function manifestOf(
   }
 }
 
-/** Writes the collection as one zip, or as parts, and delivers each in turn. */
+type Item = Entry | Leftover
+
+const isEntry = (item: Item): item is Entry => "kind" in item
+
+/** Writes one zip, or parts, and delivers each in turn. */
 export async function exportBackup(
-  { device, stores, appVersion, report }: Wiring,
+  { device, database, appVersion, report }: Wiring,
+  { stem, entries, folderOf, loose, unreadable }: ExportSource,
   deliver: Deliver,
   task: Task,
   limits: BackupLimits = BACKUP_LIMITS
 ): Promise<Omit<ExportSummary, "destination">> {
   const { files, crypto, system } = device
   const now = system.now()
-  const entries = entriesOf(stores.collection.getState())
-
   const pace = createPace()
+
+  /** The files that go in. One that fails its hash is taken out again. */
   const sizes = new Map<string, number>()
   async function measure(name: string): Promise<void> {
-    const size = await files.size(mediaFile(name)).catch(() => null)
-    if (size !== null && size <= limits.mediaBytes) sizes.set(name, size)
+    const size = await files
+      .size({ folder: folderOf(name), name })
+      .catch(() => null)
+    if (size && size <= limits.mediaBytes) sizes.set(name, size)
   }
   const all = entries.flatMap(({ record }) => filesOf(record))
   for (const batch of batches(all, SIZES_AT_ONCE)) {
     await Promise.all(batch.map(measure))
     await pace()
   }
-  const parts = splitIntoParts(entries, (name) => sizes.get(name) ?? 0, limits)
+  const parts = splitIntoParts<Item>(
+    [...entries, ...loose],
+    (item) =>
+      isEntry(item)
+        ? {
+            record: item.record,
+            sizes: filesOf(item.record).map((name) => sizes.get(name) ?? 0),
+          }
+        : { sizes: [item.bytes] },
+    limits
+  )
   const setId = crypto.newId()
-  const hashes = new Map<string, string>()
+  const advance = advancer(
+    task,
+    sum(parts, ({ bytes }) => bytes)
+  )
 
-  /** Hashed as it is now, so that a file that has decayed cannot spoil the backup. */
-  async function loadMedia(name: string): Promise<Uint8Array> {
-    const bytes = await files.read(mediaFile(name)).catch(() => null)
-    if (bytes) hashes.set(name, await crypto.sha256(bytes))
+  async function loadMedia(stored: StoredFile): Promise<Uint8Array> {
+    const bytes = await database.media.readSound(stored, folderOf(stored.file))
+    if (!bytes) sizes.delete(stored.file)
     return bytes ?? new Uint8Array()
   }
 
-  async function writePart(
-    out: FileWriter,
-    part: number,
-    held: Entry[],
-    advance: Advance
-  ): Promise<void> {
-    let data: BackupData
-    const json = async (value: object) =>
-      new TextEncoder().encode(JSON.stringify(value))
+  function inputsOf(items: Item[], part: number): ZipInput[] {
+    const held = items.filter(isEntry)
+    const data = toBackupData(held, ({ file, sha256 }) =>
+      sizes.has(file) ? sha256 : undefined
+    )
     const inSet = parts.length > 1 && { setId, part, partCount: parts.length }
-    // The records come last, since they name only the files that could be read.
-    const inputs = [
-      ...held
-        .flatMap(({ record }) => filesOf(record))
-        .filter((name) => sizes.has(name))
-        .map((name) => ({
-          name: backupPath(name),
-          load: () => loadMedia(name),
-        })),
-      {
-        name: "data.json",
-        load: () =>
-          json((data = toBackupData(held, (one) => hashes.get(one.file)))),
-      },
-      {
-        name: "manifest.json",
-        load: () => json({ ...manifestOf(data, now, appVersion), ...inSet }),
-      },
+    const json = (name: string, value: object): ZipInput => ({
+      name,
+      load: async () => new TextEncoder().encode(JSON.stringify(value)),
+    })
+    return [
+      ...items.flatMap((item) =>
+        isEntry(item)
+          ? storedFilesOf(item.record)
+              .filter(({ file }) => sizes.has(file))
+              .map((stored) => ({
+                name: backupPath(stored.file),
+                load: () => loadMedia(stored),
+              }))
+          : { name: `aside/${item.name}`, load: item.read }
+      ),
+      json("data.json", data),
+      json("manifest.json", { ...manifestOf(data, now, appVersion), ...inSet }),
     ]
-    await writeZip(inputs, now, out, advance)
-    await out.close()
   }
 
-  const advance = advancer(
-    task,
-    parts.reduce((sum, { bytes }) => sum + bytes, 0)
-  )
-  const names: string[] = []
-  for (const [index, part] of parts.entries()) {
-    const suffix =
-      parts.length > 1 ? `-part-${index + 1}-of-${parts.length}` : ""
-    const name = `sneakers-backup-${dayOf(now, system.timeZone())}${suffix}.zip`
-    const out = await deliver(name, part.bytes)
+  /** Damage shows only as a file is read, so such a part is written again without it. */
+  async function writePart(
+    { items, bytes }: Part<Item>,
+    part: number
+  ): Promise<string> {
+    const suffix = parts.length > 1 ? `-part-${part}-of-${parts.length}` : ""
+    const out = await deliver(
+      `${stem}-${dayOf(now, system.timeZone())}${suffix}.zip`,
+      bytes
+    )
+    const expected = sizes.size
     try {
-      await writePart(out, index + 1, part.entries, advance)
+      await writeZip(inputsOf(items, part), now, out, advance)
+      if (sizes.size === expected) {
+        await out.close()
+        return out.name
+      }
     } catch (error) {
       await out.discard().catch(report)
       throw error
     }
-    names.push(out.name)
+    await out.discard()
+    return writePart({ items, bytes }, part)
   }
+
+  const names: string[] = []
+  for (const [at, part] of parts.entries())
+    names.push(await writePart(part, at + 1))
 
   const missing: string[] = []
   const counts = countEntries(entries)
   for (const { record } of entries) {
     for (const [at, name] of filesOf(record).entries()) {
-      if (hashes.has(name)) continue
+      if (sizes.has(name)) continue
       missing.push(titleOf(record))
       counts[at < record.photos.length ? "photos" : "receipts"] -= 1
     }
   }
-  return { counts, names, missing }
+  return { counts, names, missing, unreadable }
 }

@@ -1,49 +1,99 @@
+import type { Entry } from "@/types/entry"
+import type { Photo, Receipt, StoredFile } from "@/types/media"
+import type { Outcome } from "@/types/outcome"
 import type {
   Arrival,
-  ImportMode,
   ImportSummary,
+  MediaSource,
   Task,
 } from "@/types/transfer/backup"
-import type { Entry } from "@/types/entry"
-import type { StoredFile } from "@/types/media"
-import type { Outcome } from "@/types/outcome"
 import { utf8Length } from "@/utils/backup/parts"
 import { countEntries } from "@/utils/backup/to-backup"
-import { filesOf } from "@/utils/entries"
-import { PDF, extensionOf, fileTypeOf } from "@/utils/media/file-type"
-import { DONE, Refusal, orRefuse, succeed } from "@/utils/outcome"
+import { filesOf, pairEntry, storedFilesOf, wishEntry } from "@/utils/entries"
+import {
+  extensionOf,
+  fileTypeOf,
+  PDF,
+  type FileType,
+} from "@/utils/media/file-type"
+import { orRefuse, Refusal, succeed } from "@/utils/outcome"
+import { sum } from "@/utils/sum"
 import type { CollectionService } from "../collection/collection-service"
 import { checkSpace } from "../collection/space"
 import type { UndoService } from "../collection/undo-service"
+import type { ReleaseService } from "../media/release-service"
 import { attempt, type Wiring } from "../wiring"
-import { advancer, type Advance } from "./task"
+import {
+  bySlot,
+  importChange,
+  withFreshFiles,
+  type Counted,
+} from "./import-plan"
+import { advancer } from "./task"
 
 export type ImportService = {
-  countKnown(arrivals: readonly Arrival[]): number
-  /** Copies the files under fresh names, then stores every record in one step. */
+  /**
+   * Copies the files under fresh names, then stores every record in one step.
+   * `counted` is what it replaces, and is empty for a merge.
+   */
   bringIn(
     arrivals: readonly Arrival[],
-    mode: ImportMode,
+    counted: Counted,
     task: Task
   ): Promise<Outcome<ImportSummary>>
 }
 
+/** A file of a record on the device, and where the backup has the same bytes. */
+type Spare = { own: StoredFile; theirs: StoredFile; source: MediaSource }
+
 export function createImportService(
   wiring: Wiring,
   collection: CollectionService,
-  undo: UndoService
+  undo: UndoService,
+  files: ReleaseService
 ): ImportService {
   const { records, media } = wiring.database
-  const isOpen = () => wiring.stores.collection.getState().status === "ready"
-  const isKnown = ({ kind, record }: Entry) =>
-    isOpen() && records.find(kind, record.id) !== undefined
 
-  async function copyFiles(
-    { entry, source }: Arrival,
-    copied: string[],
-    advance: Advance
-  ): Promise<Entry> {
-    async function copy<T extends StoredFile>(stored: T) {
+  async function run(
+    arrivals: readonly Arrival[],
+    counted: Counted,
+    task: Task,
+    copied: string[]
+  ): Promise<ImportSummary> {
+    const here = await collection.survey()
+    const { put } = importChange(
+      here,
+      arrivals.map(({ entry }) => entry),
+      counted
+    )
+    const isWanted = bySlot(put)
+    const wanted = arrivals.filter(({ entry }) => isWanted(entry))
+    const spares = sparesFor(
+      here,
+      arrivals.filter(({ entry }) => !isWanted(entry))
+    )
+
+    const sizeOf = ({ theirs, source }: Spare) => source.size(theirs.file)
+    const wantedBytes = sum(wanted, ({ entry, source }) =>
+      sum(filesOf(entry.record), source.size)
+    )
+    const advance = advancer(task, wantedBytes + sum(spares, sizeOf))
+
+    const needed: Spare[] = []
+    for (const spare of spares) {
+      if (await media.readSound(spare.own)) await advance(sizeOf(spare))
+      else needed.push(spare)
+    }
+    // Each record is once in the store and once in its recovery copy.
+    const recordBytes = 2 * sum(put, ({ record }) => utf8Length(record))
+    orRefuse(
+      await checkSpace(
+        wiring.device.files,
+        wantedBytes + sum(needed, sizeOf) + recordBytes
+      )
+    )
+
+    async function copy(stored: StoredFile, source: MediaSource) {
       const bytes = await source.read(stored.file)
       const type = fileTypeOf(bytes)
       const { file, sha256 } = await media.add(bytes, extensionOf(type))
@@ -52,89 +102,85 @@ export function createImportService(
         throw new Refusal("backup.cause.damaged", { path: stored.file })
       }
       await advance(bytes.length)
-      return { stored: { ...stored, file }, type }
+      return { file, type }
     }
+    const arrived: Entry[] = []
+    for (const { entry, source } of wanted) {
+      arrived.push(await withCopies(entry, (stored) => copy(stored, source)))
+    }
+    const fresh = new Map<string, string>()
+    for (const { own, theirs, source } of needed) {
+      fresh.set(own.file, (await copy(theirs, source)).file)
+    }
+    await advance(0)
 
-    const photos = []
-    for (const photo of entry.record.photos)
-      photos.push((await copy(photo)).stored)
-    if (entry.kind === "wish")
-      return { ...entry, record: { ...entry.record, photos } }
-    const receipts = []
-    for (const receipt of entry.record.receipts) {
-      const { stored, type } = await copy(receipt)
-      const byContent = type === "pdf" ? PDF : `image/${type}`
-      receipts.push(
-        type === "other" ? stored : { ...stored, mimeType: byContent }
-      )
-    }
-    return { ...entry, record: { ...entry.record, photos, receipts } }
-  }
-
-  /** Gives the records that were stored. */
-  async function store(entries: Entry[], mode: ImportMode): Promise<Entry[]> {
-    if (!isOpen()) {
-      orRefuse(await collection.recover(entries))
-      return entries
-    }
+    // A store that did not open is rebuilt first, so that the import adds to it.
+    orRefuse(await collection.recover("salvage"))
     return orRefuse(
       await collection.write(async (commit) => {
-        const remove = mode === "replace" ? records.entries() : []
-        const put = entries.filter((one) => mode === "replace" || !isKnown(one))
-        await commit({ put, remove })
-        await undo.endOffer()
-        await media.remove(remove.flatMap(({ record }) => filesOf(record)))
-        return succeed(put)
+        const present = records.entries()
+        const { put, remove } = importChange(present, arrived, counted)
+        const isFresh = (name: string) => fresh.has(name)
+        const mended = present.filter(({ record }) =>
+          filesOf(record).some(isFresh)
+        )
+        await commit({
+          put: [...put, ...mended.map((one) => withFreshFiles(one, fresh))],
+          remove,
+        })
+        undo.endOffer()
+        return succeed({
+          ...countEntries(put),
+          skipped: arrivals.length - put.length,
+          kept: present.length - remove.length,
+          returned: mended
+            .flatMap(({ record }) => filesOf(record))
+            .filter(isFresh).length,
+        })
       })
     )
   }
 
-  /** A write that failed may have landed, so the store says which files are spare. */
-  async function removeSpare(copied: readonly string[]): Promise<void> {
-    if (copied.length === 0) return
-    await collection.write(async () => {
-      const named = new Set(
-        records.entries().flatMap((one) => filesOf(one.record))
-      )
-      await media.remove(copied.filter((name) => !named.has(name)))
-      return DONE
-    })
-  }
-
   return {
-    countKnown: (arrivals) =>
-      arrivals.filter(({ entry }) => isKnown(entry)).length,
-
-    async bringIn(arrivals, mode, task) {
+    async bringIn(arrivals, counted, task) {
       const copied: string[] = []
-      const outcome = await attempt(wiring, "storage.writeFailed", async () => {
-        const wanted = arrivals.filter(
-          ({ entry }) => mode === "replace" || !isKnown(entry)
-        )
-        let mediaBytes = 0
-        let recordBytes = 0
-        for (const { entry, source } of wanted) {
-          for (const file of filesOf(entry.record))
-            mediaBytes += source.size(file)
-          // Once in the store and once as its recovery copy.
-          recordBytes += 2 * utf8Length(entry.record)
-        }
-        orRefuse(
-          await checkSpace(wiring.device.files, mediaBytes + recordBytes)
-        )
-
-        const advance = advancer(task, mediaBytes)
-        const entries: Entry[] = []
-        for (const arrival of wanted) {
-          entries.push(await copyFiles(arrival, copied, advance))
-        }
-        await advance(0)
-        const stored = await store(entries, mode)
-        const skipped = arrivals.length - stored.length
-        return succeed({ ...countEntries(stored), skipped })
-      })
-      await removeSpare(copied)
+      const letGo = files.hold(() => copied)
+      const outcome = await attempt(wiring, "storage.writeFailed", async () =>
+        succeed(await run(arrivals, counted, task, copied))
+      )
+      letGo()
       return outcome
     },
   }
+}
+
+function sparesFor(here: readonly Entry[], known: readonly Arrival[]): Spare[] {
+  const onDevice = bySlot(here)
+  return known.flatMap(({ entry, source }) => {
+    const offered = storedFilesOf(entry.record)
+    return storedFilesOf((onDevice(entry) ?? entry).record).flatMap((own) => {
+      const theirs = offered.find(({ sha256 }) => sha256 === own.sha256)
+      return theirs ? { own, theirs, source } : []
+    })
+  })
+}
+
+async function withCopies(
+  entry: Entry,
+  copy: (stored: StoredFile) => Promise<{ file: string; type: FileType }>
+): Promise<Entry> {
+  const photos: Photo[] = []
+  for (const photo of entry.record.photos) {
+    photos.push({ ...photo, file: (await copy(photo)).file })
+  }
+  if (entry.kind === "wish") return wishEntry({ ...entry.record, photos })
+
+  const receipts: Receipt[] = []
+  for (const receipt of entry.record.receipts) {
+    const { file, type } = await copy(receipt)
+    const byContent = type === "pdf" ? PDF : `image/${type}`
+    const mimeType = type === "other" ? receipt.mimeType : byContent
+    receipts.push({ ...receipt, file, mimeType })
+  }
+  return pairEntry({ ...entry.record, photos, receipts })
 }

@@ -136,7 +136,7 @@ export function createCloudService(
       if (!snapshot) throw new Refusal("cloud.noBackup")
       const { id, arrivals } = await downloadSnapshot(client, snapshot.bytes)
       const restoredCounts = orRefuse(
-        await importer.bringIn(arrivals, "merge", task)
+        await importer.bringIn(arrivals, [], task)
       )
       store.setState({ restoredCounts, conflict: null })
       await remember({ restored: id })

@@ -24,7 +24,7 @@ export function timeoutFor(bytes: number): number {
 
 /** Sends the media that the server lacks, then the records that name it. */
 export async function uploadSnapshot(
-  { device: { files, crypto, system }, appVersion }: Wiring,
+  { device: { system }, database, appVersion }: Wiring,
   client: BackendClient,
   entries: readonly Entry[],
   consent: Pick<SnapshotUpload, "restored" | "overwrite">,
@@ -47,10 +47,9 @@ export async function uploadSnapshot(
 
   const advance = advancer(task, lacking.size)
   for (const hash of [...lacking]) {
-    for (const file of (names.get(hash) ?? []).map(mediaFile)) {
-      const bytes = await files.read(file).catch(() => null)
-      if (!bytes || (await crypto.sha256(bytes)) !== hash) continue
-      await client.upload(`PUT /backup/media/${hash}`, file)
+    for (const file of names.get(hash) ?? []) {
+      if (!(await database.media.readSound({ file, sha256: hash }))) continue
+      await client.upload(`PUT /backup/media/${hash}`, mediaFile(file))
       lacking.delete(hash)
       break
     }

@@ -13,6 +13,9 @@ const COPIES_PER_TURN = 20
 
 export type Commit = (change: Change) => Promise<void>
 
+/** The records that a commit changed or removed as they were, and those that it stored. */
+type Committed = { before: readonly Entry[]; after: readonly Entry[] }
+
 export type CollectionService = {
   open(): Promise<void>
   /**
@@ -21,14 +24,16 @@ export type CollectionService = {
    * its commit.
    */
   write<T>(job: (commit: Commit) => Promise<Outcome<T>>): Promise<Outcome<T>>
+  /** Runs a job that changes storage behind the records, then reads them again. */
+  rewrite(job: () => Promise<void>): Promise<Outcome>
   /** Restores what the recovery copies hold and the store has lost. */
   mend(): Promise<Outcome>
-  /** How many records a rebuild would bring back. */
-  countSalvage(): Promise<number>
-  /** Leaves a lost or unreadable store, with what can be read or with these records. */
-  recover(keep: "salvage" | readonly Entry[]): Promise<Outcome>
+  /** Every record on the device: of a store that is not open, those that a rebuild would bring back. */
+  survey(): Promise<Entry[]>
+  /** Leaves a lost or unreadable store. One that can be read after all stays whole. */
+  recover(keep: "salvage" | "nothing"): Promise<Outcome>
   /** Hears of each change that this copy of the app stores. */
-  onCommit(listener: () => void): void
+  onCommit(listener: (change: Committed) => void): void
   /** Resolves once queued writes and recovery copies are done. */
   settled(): Promise<void>
 }
@@ -38,7 +43,7 @@ export function createCollectionService(wiring: Wiring): CollectionService {
   const { records } = wiring.database
   const store = wiring.stores.collection
   const serial = createSerial()
-  const listeners = new Set<() => void>()
+  const listeners = new Set<(change: Committed) => void>()
   let inDoubt = false
   let copying: Promise<void> | undefined
 
@@ -50,7 +55,7 @@ export function createCollectionService(wiring: Wiring): CollectionService {
       status,
       pairs: pairs.sort(oldestFirst),
       wishes: wishes.sort(oldestFirst),
-      damaged: records.damagedCount(),
+      damaged: records.damaged().length,
     })
   }
 
@@ -59,7 +64,7 @@ export function createCollectionService(wiring: Wiring): CollectionService {
     publish(
       await records.open().catch((error: unknown) => {
         wiring.report(error)
-        return "unreadable" as const
+        return wiring.device.files.isFullError(error) ? "full" : "unreadable"
       })
     )
   }
@@ -83,15 +88,19 @@ export function createCollectionService(wiring: Wiring): CollectionService {
   }
 
   async function commit(edit: Change): Promise<void> {
+    const after = edit.put ?? []
+    const before = [...after, ...(edit.remove ?? [])].flatMap(
+      ({ kind, record }) => records.find(kind, record.id) ?? []
+    )
     await change(() => records.commit(edit))
-    const put = split(edit.put ?? [])
+    const put = split(after)
     const removed = split(edit.remove ?? [])
     store.setState(({ pairs, wishes }) => ({
       pairs: withChanges(pairs, put.pairs, removed.pairs),
       wishes: withChanges(wishes, put.wishes, removed.wishes),
-      damaged: records.damagedCount(),
+      damaged: records.damaged().length,
     }))
-    listeners.forEach((listener) => listener())
+    listeners.forEach((listener) => listener({ before, after }))
   }
 
   /** A copy that fails is written at the next save or launch. */
@@ -133,28 +142,36 @@ export function createCollectionService(wiring: Wiring): CollectionService {
     write,
     onCommit: (listener) => void listeners.add(listener),
 
+    rewrite: (job) =>
+      write(async () => {
+        await change(job)
+        await load()
+        return DONE
+      }),
     mend: () =>
       write(async () => {
         const restored = await change(() => records.mend())
-        if (restored === 0) return DONE
+        const { damaged, mended } = store.getState()
+        if (restored === 0 && damaged === records.damaged().length) return DONE
         publish("ready")
-        store.setState(({ mended }) => ({ mended: mended + restored }))
+        store.setState({ mended: mended + restored })
         return DONE
       }),
 
-    countSalvage: () =>
-      turn(() => records.salvage()).then(
-        (found) => (found === "newer" ? 0 : found.length),
-        () => 0
-      ),
-
+    survey: () =>
+      turn(async () => {
+        const found = isReady() ? records.entries() : await records.salvage()
+        return found === "newer" ? [] : found
+      }),
     recover: (keep) =>
       attempt(wiring, "storage.recoveryFailed", () =>
         turn(async () => {
-          const { status } = store.getState()
-          if (status === "ready") return fail("storage.recovered")
-          const kept = keep === "salvage" ? await records.salvage() : keep
-          if (status === "newer" || kept === "newer") {
+          // The read that failed may have been a passing fault.
+          if (!isReady()) await load()
+          if (isReady())
+            return keep === "salvage" ? DONE : fail("storage.recovered")
+          const kept = keep === "salvage" ? await records.salvage() : []
+          if (store.getState().status === "newer" || kept === "newer") {
             return fail("storage.newerBody")
           }
           await change(() => records.startOver(kept))

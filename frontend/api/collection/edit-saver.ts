@@ -1,10 +1,7 @@
-import { mediaFile } from "@/database/media-repository"
-import type { Files } from "@/types/device"
-import type { Attachments, Draft } from "@/types/draft"
+import type { Draft } from "@/types/draft"
 import type { Entry } from "@/types/entry"
-import type { StoredFile } from "@/types/media"
 import type { Message, Outcome } from "@/types/outcome"
-import { filesOf, nextUpdate } from "@/utils/entries"
+import { nextUpdate } from "@/utils/entries"
 import { DONE, Refusal } from "@/utils/outcome"
 import type { PlanService } from "../plan/plan-service"
 import type { Wiring } from "../wiring"
@@ -23,7 +20,7 @@ export function editsOf<T>(reading: {
 
 /**
  * The end of saving a pair or a wish, inside a write: the plan's photo limit, the
- * free space, the commit, and the files that it frees. `replaces` goes in the same step.
+ * free space and the commit. `replaces` goes in the same step.
  */
 export async function saveEdit(
   { device, database }: Wiring,
@@ -43,30 +40,7 @@ export async function saveEdit(
 
   if (stored) record.updatedAt = nextUpdate(stored, device.system.now())
   await commit({ put: [entry], remove: replaces })
-  const kept = filesOf(record)
-  await database.media.remove(
-    [...(stored ? [stored] : []), ...replaces.map((one) => one.record)]
-      .flatMap(filesOf)
-      .filter((name) => !kept.includes(name))
-  )
   return DONE
-}
-
-/** For a record that was deleted under its editor: what it had, where the file is still there. */
-export async function survivors(
-  files: Files,
-  start: Attachments
-): Promise<Attachments> {
-  async function present<T extends StoredFile>(list: T[]): Promise<T[]> {
-    const sizes = await Promise.all(
-      list.map(({ file }) => files.size(mediaFile(file)))
-    )
-    return list.filter((_, at) => sizes[at] !== null)
-  }
-  return {
-    photos: await present(start.photos),
-    receipts: await present(start.receipts),
-  }
 }
 
 /** Refuses once to overwrite a field that was changed elsewhere. A second Save means it. */

@@ -1,18 +1,20 @@
 import { RECEIPTS_PER_PAIR } from "@/constants/limits"
 import type { Draft, PairForm } from "@/types/draft"
+import type { Receipt } from "@/types/media"
 import type { Outcome } from "@/types/outcome"
 import type { Pair, UndoJob } from "@/types/pair"
-import { filesOf, nextUpdate, pairEntry } from "@/utils/entries"
-import { DONE, fail, succeed } from "@/utils/outcome"
 import { mergeList } from "@/utils/editor/merge"
-import { checkText } from "@/utils/editor/text-field"
 import { applyEdits, pairForm, readPairForm } from "@/utils/editor/pair-form"
+import { checkText } from "@/utils/editor/text-field"
+import { nextUpdate, pairEntry } from "@/utils/entries"
+import { DONE, fail, succeed } from "@/utils/outcome"
 import { pairRoom } from "@/utils/plan/allowance"
 import { keepsWish } from "@/utils/wish/bought"
+import type { ReleaseService } from "../media/release-service"
 import type { PlanService } from "../plan/plan-service"
 import type { Wiring } from "../wiring"
 import type { CollectionService } from "./collection-service"
-import { createClashGuard, editsOf, saveEdit, survivors } from "./edit-saver"
+import { createClashGuard, editsOf, saveEdit } from "./edit-saver"
 import { checkSpace } from "./space"
 import type { UndoService } from "./undo-service"
 
@@ -33,7 +35,8 @@ export function createPairService(
   wiring: Wiring,
   collection: CollectionService,
   plan: PlanService,
-  undo: UndoService
+  undo: UndoService,
+  files: ReleaseService
 ): PairService {
   const { device, database, stores } = wiring
   const guardClash = createClashGuard()
@@ -45,13 +48,6 @@ export function createPairService(
 
   function canAdd(): boolean {
     return pairRoom(plan.isPro(), stores.collection.getState().pairs.length) > 0
-  }
-
-  async function dropFiles(before: Pair, after: Pair): Promise<void> {
-    const kept = filesOf(after)
-    await database.media.remove(
-      filesOf(before).filter((name) => !kept.includes(name))
-    )
   }
 
   function update(
@@ -67,10 +63,7 @@ export function createPairService(
         applyEdits(pair, { ...edit(pair), updatedAt: nextUpdate(pair, now) })
       )
       await commit({ put: after.map(pairEntry) })
-      for (const [index, pair] of before.entries()) {
-        await dropFiles(pair, after[index] ?? pair)
-      }
-      if (undoable) await undo.offer(undoable, before)
+      if (undoable) undo.offer(undoable, before)
       return DONE
     })
   }
@@ -94,7 +87,8 @@ export function createPairService(
         }
         const base = stored ?? {
           ...blankPair(draft.recordId, device.system.now()),
-          ...(await survivors(device.files, start)),
+          photos: start.photos,
+          receipts: start.receipts,
         }
         const pair = applyEdits(base, {
           ...edits,
@@ -117,7 +111,7 @@ export function createPairService(
           bought
         )
         if (!saved.ok) return saved
-        if (!stored) await undo.endOffer()
+        if (!stored) undo.endOffer()
         return succeed(pair)
       }),
 
@@ -134,10 +128,19 @@ export function createPairService(
       return update(ids, () => ({ storageLocation: read.value }), job)
     },
 
-    removeReceipt: (id, receiptId) =>
-      update([id], ({ receipts }) => ({
-        receipts: receipts.filter((receipt) => receipt.id !== receiptId),
-      })),
+    async removeReceipt(id, receiptId) {
+      const isIt = (receipt: Receipt) => receipt.id === receiptId
+      const remove = () =>
+        update([id], ({ receipts }) => ({
+          receipts: receipts.filter((one) => !isIt(one)),
+        }))
+      const outcome = await remove()
+      const file = find(id)?.receipts.find(isIt)?.file
+      if (outcome.ok || outcome.problem.key !== "storage.full" || !file)
+        return outcome
+      await files.makeRoom(file)
+      return remove()
+    },
   }
 }
 

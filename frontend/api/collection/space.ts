@@ -1,5 +1,5 @@
 import { FREE_SPACE_FLOOR_BYTES } from "@/constants/limits"
-import type { Device, Files } from "@/types/device"
+import type { Files } from "@/types/device"
 import type { Outcome } from "@/types/outcome"
 import { DONE, fail } from "@/utils/outcome"
 
@@ -9,12 +9,4 @@ export async function checkSpace(files: Files, bytes = 0): Promise<Outcome> {
   return free !== null && free - bytes < FREE_SPACE_FLOOR_BYTES
     ? fail("storage.full")
     : DONE
-}
-
-/** Another app may read a shared file after the sheet has closed, so it stays until now. */
-export async function clearOutbox({ files, instances }: Device): Promise<void> {
-  if (!(await instances.isAlone())) return
-  for (const name of await files.list("outbox")) {
-    await files.remove({ folder: "outbox", name })
-  }
 }

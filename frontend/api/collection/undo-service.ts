@@ -1,7 +1,7 @@
 import type { Outcome } from "@/types/outcome"
 import type { Pair, UndoJob } from "@/types/pair"
 import { applyEdits } from "@/utils/editor/pair-form"
-import { filesOf, nextUpdate, pairEntry } from "@/utils/entries"
+import { nextUpdate, pairEntry } from "@/utils/entries"
 import { DONE, fail } from "@/utils/outcome"
 import { allowsUndo } from "@/utils/plan/allowance"
 import type { PlanService } from "../plan/plan-service"
@@ -14,12 +14,12 @@ const OFFER_MS = 12_000
 export type UndoService = {
   remove(ids: readonly string[]): Promise<Outcome>
   /** Replaces the offer, inside the write that did `job` to these pairs. */
-  offer(job: UndoJob, before: readonly Pair[]): Promise<void>
+  offer(job: UndoJob, before: readonly Pair[]): void
   undo(): Promise<Outcome>
-  /** Ends the offer and removes the deleted pairs' files. */
+  /** Ends the offer, which releases the deleted pairs' files. */
   dismiss(): Promise<void>
   /** The same, for a caller that is already inside a write. */
-  endOffer(): Promise<void>
+  endOffer(): void
 }
 
 export function createUndoService(
@@ -27,7 +27,7 @@ export function createUndoService(
   collection: CollectionService,
   plan: PlanService
 ): UndoService {
-  const { records, media } = database
+  const { records } = database
   const held = () => stores.collection.getState().pairs.length
 
   // The timer follows the offer, so none is left running however an offer ends.
@@ -37,32 +37,19 @@ export function createUndoService(
     if (offer) timer = setTimeout(dismiss, OFFER_MS)
   })
 
-  async function endOffer(): Promise<void> {
-    const { offer } = stores.undo.getState()
-    if (!offer) return
-    stores.undo.setState({ offer: null })
-    if (offer.job !== "deleted") return
-    for (const pair of offer.pairs) {
-      // A write that reported a failure may have brought the pair back.
-      const stored = records.find("pair", pair.id)
-      const needed = stored ? filesOf(stored.record) : []
-      await media.remove(filesOf(pair).filter((one) => !needed.includes(one)))
-    }
+  function endOffer(): void {
+    if (stores.undo.getState().offer) stores.undo.setState({ offer: null })
   }
 
   async function dismiss(): Promise<void> {
     const { offer } = stores.undo.getState()
     await collection.write(async () => {
-      if (stores.undo.getState().offer === offer) await endOffer()
+      if (stores.undo.getState().offer === offer) endOffer()
       return DONE
     })
   }
 
-  async function makeOffer(
-    done: UndoJob,
-    pairs: readonly Pair[]
-  ): Promise<void> {
-    await endOffer()
+  function makeOffer(done: UndoJob, pairs: readonly Pair[]): void {
     const heldBefore = held() + (done.job === "deleted" ? pairs.length : 0)
     stores.undo.setState({ offer: { ...done, pairs, heldBefore } })
   }
@@ -86,7 +73,7 @@ export function createUndoService(
           .pairs.filter(({ id }) => wanted.has(id))
         if (pairs.length === 0) return DONE
         await commit({ remove: pairs.map(pairEntry) })
-        await makeOffer({ job: "deleted" }, pairs)
+        makeOffer({ job: "deleted" }, pairs)
         return DONE
       }),
 
@@ -105,10 +92,9 @@ export function createUndoService(
           return fail("plan.pairLimit")
         }
         await commit({ put: back.map(pairEntry) })
-        await endOffer()
+        endOffer()
         return DONE
       }),
-
     dismiss,
     endOffer,
   }

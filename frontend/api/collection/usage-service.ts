@@ -1,19 +1,29 @@
 import { mediaFile } from "@/database/media-repository"
 import type { StoredFile } from "@/types/media"
 import type { Outcome } from "@/types/outcome"
+import type { LeftoverCounts } from "@/types/transfer/backup"
 import { utf8Length } from "@/utils/backup/parts"
 import { entriesOf } from "@/utils/entries"
 import { memoByIdentity } from "@/utils/memo"
 import { succeed } from "@/utils/outcome"
 import { createPace } from "@/utils/pace"
 import { attempt, type Wiring } from "../wiring"
+import { countLeftovers, type LeftoverService } from "./leftover-service"
 
-export type Usage = { photos: number; receipts: number; records: number }
+export type Usage = {
+  photos: number
+  receipts: number
+  records: number
+  aside: LeftoverCounts
+}
 
 /** The bytes that the collection takes on the device. */
 export type UsageService = { measure(): Promise<Outcome<Usage>> }
 
-export function createUsageService(wiring: Wiring): UsageService {
+export function createUsageService(
+  wiring: Wiring,
+  leftovers: LeftoverService
+): UsageService {
   const { device, stores } = wiring
   // Neither a stored file nor a record object ever changes.
   const fileSize = memoByIdentity(
@@ -28,7 +38,8 @@ export function createUsageService(wiring: Wiring): UsageService {
     measure: () =>
       attempt(wiring, "storage.unmeasured", async () => {
         const pace = createPace()
-        const usage = { photos: 0, receipts: 0, records: 0 }
+        const aside = countLeftovers(await leftovers.list())
+        const usage = { photos: 0, receipts: 0, records: 0, aside }
         for (const { kind, record } of entriesOf(
           stores.collection.getState()
         )) {

@@ -1,9 +1,11 @@
 import type { Contents, Draft } from "@/types/draft"
 import type { Kind } from "@/types/entry"
 import type { PairRequest, WishRequest } from "@/types/routes"
-import { mergeList } from "@/utils/editor/merge"
+import { addedFilesOf } from "@/utils/entries"
+import { DONE } from "@/utils/outcome"
 import type { EditorParts, Names } from "./editor-parts"
 import { createEditorSession, type EditorSession } from "./editor-session"
+import { isFor, overRecord, type FormSource } from "./resume"
 
 /** Opens editors, and keeps the list of drafts that none has open. */
 export type DraftService = {
@@ -18,8 +20,10 @@ export type DraftService = {
   resumeFor<Form extends Names>(
     kind: Kind,
     request: PairRequest | WishRequest,
-    recordId?: string
+    source: FormSource<Form>
   ): Promise<EditorSession<Form> | null>
+  /** Removes the drafts of records that are gone. Call it only after a complete load. */
+  dropOrphans(): Promise<void>
 }
 
 export function createDraftService(parts: EditorParts): DraftService {
@@ -27,14 +31,60 @@ export function createDraftService(parts: EditorParts): DraftService {
   const open = new Set<string>()
   const claim = (id: string) => device.instances.claim(`draft/${id}`)
 
-  function setWaiting(id: string, draft: Draft | null): void {
-    stores.drafts.setState(({ waiting }) => ({
-      waiting: [
-        ...(draft ? [draft] : []),
-        ...waiting.filter((one) => one.id !== id),
-      ],
-    }))
+  const { records } = database
+  /** With the drafts of deleted records, which an Undo shows again. */
+  let closed: readonly Draft[] = []
+  const deleted = new Set<string>()
+  const isOrphan = ({ isNew, kind, recordId }: Draft) =>
+    !isNew && !records.find(kind, recordId)
+
+  function publish(drafts = closed): void {
+    closed = drafts
+    stores.drafts.setState({ waiting: drafts.filter((one) => !isOrphan(one)) })
   }
+
+  function setWaiting(id: string, draft: Draft | null): void {
+    publish([
+      ...(draft ? [draft] : []),
+      ...closed.filter((one) => one.id !== id),
+    ])
+  }
+
+  async function drop(isGone: (draft: Draft) => boolean): Promise<void> {
+    await parts.collection.write(async () => {
+      // The record may come back: from a backup, or by another tab's Undo.
+      if (records.damaged().length > 0 || !(await device.instances.isAlone()))
+        return DONE
+      const undoable = new Set(
+        stores.undo.getState().offer?.pairs.map(({ id }) => id)
+      )
+      for (const draft of (await database.drafts.list()).drafts) {
+        if (!isOrphan(draft) || !isGone(draft)) continue
+        if (open.has(draft.id) || undoable.has(draft.recordId)) continue
+        if (records.isRecovering()) await database.drafts.setAside(draft)
+        else {
+          await database.drafts.remove(draft.id)
+          parts.files.release(addedFilesOf(draft))
+        }
+        setWaiting(draft.id, null)
+      }
+      return DONE
+    })
+  }
+
+  function dropDeleted(): void {
+    const isDeleted = ({ recordId }: Draft) => deleted.has(recordId)
+    if (closed.some(isDeleted)) void drop(isDeleted)
+  }
+
+  stores.collection.subscribe(() => closed.length > 0 && publish())
+  stores.undo.subscribe(dropDeleted)
+  parts.collection.onCommit(({ before }) => {
+    for (const { kind, record } of before) {
+      if (!records.find(kind, record.id)) deleted.add(record.id)
+    }
+    dropDeleted()
+  })
 
   function session<Form extends Names>(
     draft: Draft<Form>,
@@ -55,25 +105,8 @@ export function createDraftService(parts: EditorParts): DraftService {
     return entry !== undefined && entry.record.updatedAt >= touchedAt
   }
 
-  /** The record may have gained or lost files while its draft waited. */
-  function withStoredFiles(draft: Draft): Draft {
-    const { kind, recordId, isNew, start, now } = draft
-    const entry = isNew ? undefined : database.records.find(kind, recordId)
-    if (!entry) return draft
-    const { photos } = entry.record
-    const receipts = entry.kind === "pair" ? entry.record.receipts : []
-    return {
-      ...draft,
-      start: { ...start, photos, receipts },
-      now: {
-        ...now,
-        photos: mergeList(start.photos, now.photos, photos),
-        receipts: mergeList(start.receipts, now.receipts, receipts),
-      },
-    }
-  }
-
   return {
+    dropOrphans: () => drop(() => true),
     async refresh() {
       try {
         const waiting: Draft[] = []
@@ -84,7 +117,7 @@ export function createDraftService(parts: EditorParts): DraftService {
           if (isSaved(draft)) await database.drafts.remove(draft.id)
           else waiting.push(draft)
         }
-        stores.drafts.setState({ waiting })
+        publish(waiting)
       } catch (error) {
         report(error)
       }
@@ -107,13 +140,11 @@ export function createDraftService(parts: EditorParts): DraftService {
     async resumeFor<Form extends Names>(
       kind: Kind,
       request: PairRequest | WishRequest,
-      recordId?: string
+      source: FormSource<Form>
     ) {
       const id = stores.drafts
         .getState()
-        .waiting.find(
-          (one) => one.kind === kind && isFor(one, request, recordId)
-        )?.id
+        .waiting.find((one) => one.kind === kind && isFor(one, request))?.id
       if (!id) return null
       setWaiting(id, null)
       const unclaim = open.has(id) ? null : await claim(id)
@@ -124,29 +155,16 @@ export function createDraftService(parts: EditorParts): DraftService {
         return null
       }
       const resumed = session(
-        withStoredFiles(draft) as Draft<Form>,
+        overRecord(
+          draft as Draft<Form>,
+          records.find(kind, draft.recordId),
+          source
+        ),
         true,
         unclaim
       )
       void resumed.takePending()
       return resumed
     },
-  }
-}
-
-function isFor(
-  draft: Draft,
-  request: PairRequest | WishRequest,
-  recordId?: string
-): boolean {
-  switch (request.job) {
-    case "resume":
-      return draft.id === request.draftId
-    case "edit":
-      return draft.recordId === recordId
-    case "buy":
-      return draft.fromWish?.id === request.wishId
-    default:
-      return request.job === "add" && draft.isNew && !draft.fromWish
   }
 }

@@ -1,6 +1,7 @@
 import type { Draft, PickTarget, Rejection } from "@/types/draft"
 import type { CollectionService } from "../collection/collection-service"
 import type { MediaService } from "../media/media-service"
+import type { ReleaseService } from "../media/release-service"
 import type { PlanService } from "../plan/plan-service"
 import type { Wiring } from "../wiring"
 
@@ -17,6 +18,7 @@ export type EditorState<Form> = {
 export type EditorParts = {
   wiring: Wiring
   collection: CollectionService
+  files: ReleaseService
   media: MediaService
   plan: PlanService
 }

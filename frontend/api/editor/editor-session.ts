@@ -1,10 +1,12 @@
 import { createStore, type StoreApi } from "zustand/vanilla"
+
 import type { Attachments, Draft } from "@/types/draft"
 import type { Outcome } from "@/types/outcome"
 import { moveItem, sameIds } from "@/utils/editor/merge"
 import { filesOf } from "@/utils/entries"
 import { DONE, fail } from "@/utils/outcome"
 import { createSerial } from "@/utils/serial"
+import { attempt } from "../wiring"
 import type { EditorParts, EditorState, Names } from "./editor-parts"
 import { createIntake, type Intake } from "./intake"
 
@@ -19,15 +21,15 @@ export type EditorSession<Form> = Intake & {
   isUnsaved(): boolean
   /**
    * Waits for files on their way in, and ends the session if `write` succeeds.
-   * Leaving or discarding during that wait calls the save off.
+   * Leaving, discarding or a refused file during that wait calls the save off.
    */
   save<T>(
     write: (draft: Draft<Form>) => Promise<Outcome<T>>
   ): Promise<Outcome<T>>
   /** Ends the session and removes the draft with the files that only it names. */
   discard(): Promise<void>
-  /** False when the draft cannot be stored, so that leaving would lose it. */
-  storeDraft(): Promise<boolean>
+  /** Fails when the draft cannot be stored, so that leaving would lose it. */
+  storeDraft(): Promise<Outcome>
   /** Ends the session and leaves the draft for later. */
   leave(): Promise<void>
 }
@@ -37,7 +39,8 @@ export function createEditorSession<Form extends Names>(
   opened: Pick<EditorState<Form>, "draft" | "resumed">,
   onEnd: (left: Draft | null) => void
 ): EditorSession<Form> {
-  const { device, database, stores, report } = parts.wiring
+  const { wiring, files } = parts
+  const { device, database } = wiring
   const store = createStore<EditorState<Form>>(() => ({
     ...opened,
     progress: null,
@@ -50,6 +53,8 @@ export function createEditorSession<Form extends Names>(
   const closing = createSerial()
   let stored: Draft<Form> | null = opened.resumed ? opened.draft : null
   let ended = false
+  let hasWarnedOfPick = false
+  const letGo = files.hold(() => filesOf(current().now))
 
   function hasChanges(): boolean {
     const { start, now } = current()
@@ -63,52 +68,41 @@ export function createEditorSession<Form extends Names>(
   }
 
   /** Stores the latest draft, or removes it. Keystrokes during a write share the next. */
-  function persist(keep = true): Promise<boolean> {
-    return storing(async () => {
-      const draft = current()
-      const wanted = keep && (hasChanges() || draft.picking) ? draft : null
-      if (wanted === stored) return true
-      try {
+  function persist(keep = true): Promise<Outcome> {
+    return storing(() =>
+      attempt(wiring, "storage.writeFailed", async () => {
+        const draft = current()
+        const wanted = keep && (hasChanges() || draft.picking) ? draft : null
+        if (wanted === stored) return DONE
         if (wanted) await database.drafts.save(wanted)
         else await database.drafts.remove(draft.id)
         stored = wanted
-        return true
-      } catch (error) {
-        report(error)
-        return false
-      }
-    })
+        return DONE
+      })
+    )
   }
 
-  /** Deletes files that the draft has let go, unless its record or an Undo needs them. */
-  async function release(names: readonly string[]): Promise<void> {
-    if (names.length === 0) return
-    await parts.collection.write(async () => {
-      const { kind, recordId } = current()
-      const entry = database.records.find(kind, recordId)
-      const needed = [
-        ...(entry ? [entry.record] : []),
-        ...(stores.undo.getState().offer?.pairs ?? []),
-      ].flatMap(filesOf)
-      await database.media.remove(names.filter((one) => !needed.includes(one)))
-      return DONE
-    })
-  }
-
-  function ownFiles(): string[] {
-    const { start, now } = current()
-    const before = filesOf(start)
-    return filesOf(now).filter((name) => !before.includes(name))
+  /** When its record was deleted under it, the editor holds all that is left. */
+  function asNewIfDeleted(draft: Draft<Form>): Draft<Form> {
+    if (draft.isNew || database.records.find(draft.kind, draft.recordId))
+      return draft
+    return {
+      ...draft,
+      isNew: true,
+      start: { ...draft.start, photos: [], receipts: [] },
+    }
   }
 
   async function update(edit: Partial<Draft<Form>>): Promise<void> {
     if (ended) return
-    const owned = ownFiles()
+    const had = filesOf(current().now)
     const touchedAt = device.system.now().toISOString()
-    store.setState({ draft: { ...current(), ...edit, touchedAt } })
+    store.setState({
+      draft: asNewIfDeleted({ ...current(), ...edit, touchedAt }),
+    })
     const kept = filesOf(current().now)
-    if (await persist())
-      await release(owned.filter((one) => !kept.includes(one)))
+    await persist()
+    files.release(had.filter((one) => !kept.includes(one)))
   }
 
   function attach(edit: (now: Attachments) => Partial<Attachments>) {
@@ -116,12 +110,14 @@ export function createEditorSession<Form extends Names>(
     return update({ now: { ...now, ...edit(now) } })
   }
 
-  async function end(keep: boolean): Promise<boolean> {
-    if (ended) return false
+  async function end(keep: boolean): Promise<void> {
+    if (ended) return
     ended = true
-    const persisted = await persist(keep)
+    if (keep && hasChanges())
+      store.setState({ draft: asNewIfDeleted(current()) })
+    await persist(keep)
     onEnd(keep ? stored : null)
-    return persisted
+    letGo()
   }
 
   return {
@@ -130,7 +126,6 @@ export function createEditorSession<Form extends Names>(
       working,
       update,
       attach,
-      release,
       hasEnded: () => ended,
     }),
     store,
@@ -153,23 +148,29 @@ export function createEditorSession<Form extends Names>(
         receipts: receipts.filter((receipt) => receipt.id !== id),
       })),
 
-    save: (write) =>
-      working(() =>
+    async save(write) {
+      // A phone's picker closes first, and may then take a while to hand its files over.
+      if (current().picking && !hasWarnedOfPick) {
+        hasWarnedOfPick = true
+        return fail("editor.stillPicking")
+      }
+      const wasAdding = store.getState().progress !== null
+      return working(() =>
         closing(async () => {
           // A discarded draft's files are gone, so no record may name them.
           if (ended) return fail("storage.writeFailed")
+          const count = store.getState().rejections.length
+          if (wasAdding && count > 0)
+            return fail("editor.fileRefused", { count })
           await persist()
           const outcome = await write(current())
           if (outcome.ok) await end(false)
           return outcome
         })
-      ),
-
-    async discard() {
-      if (await closing(() => end(false))) await release(ownFiles())
+      )
     },
-
+    discard: () => closing(() => end(false)),
     storeDraft: () => persist(),
-    leave: async () => void (await closing(() => end(true))),
+    leave: () => closing(() => end(true)),
   }
 }

@@ -31,15 +31,15 @@ type Host<Form> = {
   working: Serial
   update(edit: Partial<Draft<Form>>): Promise<void>
   attach(edit: (now: Attachments) => Partial<Attachments>): Promise<void>
-  release(names: readonly string[]): Promise<void>
+
   hasEnded(): boolean
 }
 
 type Arrival = { fileName?: string; add(): Promise<Outcome> }
 
 export function createIntake<Form>(
-  { wiring, media, plan }: EditorParts,
-  { store, working, update, attach, release, hasEnded }: Host<Form>
+  { wiring, files: mediaFiles, media, plan }: EditorParts,
+  { store, working, update, attach, hasEnded }: Host<Form>
 ): Intake {
   const { pickers } = wiring.device
   const draft = () => store.getState().draft
@@ -74,7 +74,7 @@ export function createIntake<Form>(
     edit: (now: Attachments, item: T) => Partial<Attachments>
   ): Promise<Outcome> {
     if (!made.ok) return made
-    if (hasEnded()) await release([made.value.file])
+    if (hasEnded()) mediaFiles.release([made.value.file])
     else await attach((now) => edit(now, made.value))
     return DONE
   }
@@ -138,7 +138,8 @@ export function createIntake<Form>(
     checkRoom,
 
     async pick(source, target) {
-      store.setState({ rejections: [] })
+      // Refusals from a pick that is still coming in have not been seen yet.
+      if (!store.getState().progress) store.setState({ rejections: [] })
       const room = checkRoom(target)
       if (!room.ok) return reject({ list: target.list, problem: room.problem })
       // Android may kill the app behind the camera, so the draft is stored first.

@@ -25,17 +25,22 @@ export function createPairEditorService(
   return {
     async open(request) {
       const pair = "pairId" in request ? pairs.find(request.pairId) : undefined
-      const resumed = await drafts.resumeFor<PairForm>(
-        "pair",
-        request,
-        pair?.id
-      )
-      if (resumed) return resumed
-
       const usual = formDefaults(
         stores.collection.getState().pairs,
         device.system.region()
       )
+      const resumed = await drafts.resumeFor<PairForm>("pair", request, {
+        formOf(id) {
+          const stored = pairs.find(id)
+          return stored && pairForm(stored, usual)
+        },
+        together: [
+          ["price", "currency"],
+          ["size", "sizeSystem"],
+        ],
+      })
+      if (resumed) return resumed
+
       if (pair && request.job === "edit") {
         const { photos, receipts } = pair
         const start = { form: pairForm(pair, usual), photos, receipts }

@@ -10,7 +10,7 @@ import type {
 } from "@/types/transfer/spreadsheet"
 import { formDefaults } from "@/utils/editor/last-time"
 import { pairEntry } from "@/utils/entries"
-import { DONE, Refusal, fail, orRefuse, succeed } from "@/utils/outcome"
+import { DONE, fail, orRefuse, Refusal, succeed } from "@/utils/outcome"
 import { createPace } from "@/utils/pace"
 import { pairRoom } from "@/utils/plan/allowance"
 import { withUse } from "@/utils/spreadsheet/columns"
@@ -20,6 +20,7 @@ import { isUndecided, tickedOf } from "@/utils/spreadsheet/ticks"
 import type { CollectionService } from "../collection/collection-service"
 import { checkSpace } from "../collection/space"
 import type { UndoService } from "../collection/undo-service"
+import type { OutboxService } from "../outbox-service"
 import type { PlanService } from "../plan/plan-service"
 import { attempt, type Wiring } from "../wiring"
 import { exportSheet } from "./sheet-export"
@@ -54,7 +55,8 @@ export function createSpreadsheetService(
   wiring: Wiring,
   collection: CollectionService,
   plan: PlanService,
-  undo: UndoService
+  undo: UndoService,
+  outbox: OutboxService
 ): SpreadsheetService {
   const { pickers, files, crypto, system } = wiring.device
   const store = wiring.stores.sheetImport
@@ -150,12 +152,12 @@ export function createSpreadsheetService(
         updatedAt,
       }))
       await commit({ put: pairs.map(pairEntry) })
-      await undo.endOffer()
+      undo.endOffer()
       return succeed(pairs.length)
     })
 
   return {
-    export: () => exportSheet(wiring),
+    export: () => exportSheet(wiring, outbox),
 
     async choose(onPicked) {
       const picked = await attempt(

@@ -5,17 +5,12 @@ import type { Wish } from "@/types/wish"
 import { formDefaults } from "@/utils/editor/last-time"
 import { mergeList } from "@/utils/editor/merge"
 import { applyEdits } from "@/utils/editor/pair-form"
-import { filesOf, wishEntry } from "@/utils/entries"
+import { wishEntry } from "@/utils/entries"
 import { DONE, succeed } from "@/utils/outcome"
 import { withFullDay } from "@/utils/wish/drop-time"
 import { readWishForm, wishForm } from "@/utils/wish/wish-form"
 import type { CollectionService } from "../collection/collection-service"
-import {
-  createClashGuard,
-  editsOf,
-  saveEdit,
-  survivors,
-} from "../collection/edit-saver"
+import { createClashGuard, editsOf, saveEdit } from "../collection/edit-saver"
 import type { DraftService } from "../editor/draft-service"
 import type { EditorSession } from "../editor/editor-session"
 import type { PlanService } from "../plan/plan-service"
@@ -51,11 +46,19 @@ export function createWishService(
 
     async open(request) {
       const wish = request.job === "edit" ? find(request.wishId) : undefined
-      const resumed = await drafts.resumeFor<WishForm>(
-        "wish",
-        request,
-        wish?.id
-      )
+      const { pairs } = stores.collection.getState()
+      const usual = formDefaults(pairs, device.system.region())
+      const resumed = await drafts.resumeFor<WishForm>("wish", request, {
+        formOf(id) {
+          const stored = find(id)
+          return stored && wishForm(stored, usual, device.system.timeZone())
+        },
+        together: [
+          ["price", "currency"],
+          ["dropAt", "zone"],
+          ["lead", "customLead", "leadUnit"],
+        ],
+      })
       if (resumed) {
         // "Tomorrow" in an old draft is the day after it was typed.
         const { now, touchedAt } = resumed.store.getState().draft
@@ -70,12 +73,7 @@ export function createWishService(
         if (dropAt !== typed) resumed.setFields({ dropAt })
         return resumed
       }
-      const { pairs } = stores.collection.getState()
-      const form = wishForm(
-        wish ?? {},
-        formDefaults(pairs, device.system.region()),
-        device.system.timeZone()
-      )
+      const form = wishForm(wish ?? {}, usual, device.system.timeZone())
       const start = { form, photos: wish?.photos ?? [], receipts: [] }
       return drafts.begin("wish", start, wish?.id)
     },
@@ -94,7 +92,7 @@ export function createWishService(
         }
         const base = stored ?? {
           ...blankWish(recordId, time),
-          photos: (await survivors(device.files, start)).photos,
+          photos: start.photos,
         }
         const wish = applyEdits(base, {
           ...editsOf(
@@ -118,7 +116,6 @@ export function createWishService(
         const wish = find(id)
         if (!wish) return DONE
         await commit({ remove: [wishEntry(wish)] })
-        await database.media.remove(filesOf(wish))
         return DONE
       }),
   }

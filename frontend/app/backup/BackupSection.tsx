@@ -2,16 +2,23 @@ import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { View } from "react-native"
 import { useStore } from "zustand"
+
 import { Copy } from "@/components/base/Copy"
 import { Section } from "@/components/layout/Page"
 import { Row } from "@/components/layout/Row"
 import { useClock } from "@/hooks/useClock"
 import { useExportBackup } from "@/hooks/useExportBackup"
 import { useServices } from "@/hooks/useServices"
+import type { LeftoverCounts } from "@/types/transfer/backup"
 import { formatDayOf } from "@/utils/input/clock"
+import { LeftoverActions } from "./LeftoverActions"
 import { TransferPanel } from "./TransferPanel"
 
-export function BackupSection(): ReactElement {
+export function BackupSection({
+  aside,
+}: {
+  aside?: LeftoverCounts
+}): ReactElement {
   const { t } = useTranslation()
   const { backup, stores } = useServices()
   const clock = useClock()
@@ -50,6 +57,9 @@ export function BackupSection(): ReactElement {
             detail={t("backup.importDetail")}
             onPress={backup.choose}
           />
+          {aside && aside.records + aside.files > 0 && (
+            <LeftoverActions counts={aside} />
+          )}
         </View>
       )}
     </Section>

@@ -1,6 +1,7 @@
 import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { StyleSheet, View } from "react-native"
+
 import { Button } from "@/components/base/Button"
 import { Copy } from "@/components/base/Copy"
 import { useColours } from "@/components/base/useColours"
@@ -11,8 +12,8 @@ import { useSheet } from "@/components/sheet/useSheet"
 import { RADIUS, SPACE } from "@/constants/theme"
 import { useClock } from "@/hooks/useClock"
 import { useServices } from "@/hooks/useServices"
-import type { BackupPreview } from "@/types/transfer/backup"
 import type { Message } from "@/types/outcome"
+import type { BackupPreview, Counts } from "@/types/transfer/backup"
 import { formatDayOf } from "@/utils/input/clock"
 import { sentences, someOf } from "@/utils/sentences"
 import { useCounts } from "./useCounts"
@@ -29,18 +30,19 @@ export function ImportPreview({ preview, problem }: Props): ReactElement {
   const { backup, stores } = useServices()
   const { counts, createdAt, known, missingParts } = preview
 
-  async function replace(): Promise<void> {
-    const { pairs, wishes } = stores.collection.getState()
-    const confirmed = await sheet.confirm({
+  const confirmReplace = ({ pairs, wishes }: Counts) =>
+    sheet.confirm({
       title: t("backup.replaceTitle"),
-      body: t("backup.replaceBody", {
-        here: list({ pairs: pairs.length, wishes: wishes.length }),
-        there: list({ pairs: counts.pairs, wishes: counts.wishes }),
-      }),
+      body: sentences(
+        t("backup.replaceBody", {
+          here: list({ pairs, wishes }),
+          there: list({ pairs: counts.pairs, wishes: counts.wishes }),
+        }),
+        stores.drafts.getState().waiting.some(({ isNew }) => !isNew) &&
+          t("backup.replaceDrafts")
+      ),
       action: t("backup.replace"),
     })
-    if (confirmed) await backup.apply("replace")
-  }
 
   return (
     <View
@@ -73,7 +75,7 @@ export function ImportPreview({ preview, problem }: Props): ReactElement {
           colour="accent"
           label={t("backup.merge")}
           detail={t("backup.mergeDetail")}
-          onPress={() => backup.apply("merge")}
+          onPress={backup.merge}
         />
         {missingParts.length === 0 && (
           <Row
@@ -82,7 +84,7 @@ export function ImportPreview({ preview, problem }: Props): ReactElement {
             colour="danger"
             label={t("backup.replace")}
             detail={t("backup.replaceDetail")}
-            onPress={replace}
+            onPress={() => backup.replace(confirmReplace)}
           />
         )}
       </View>

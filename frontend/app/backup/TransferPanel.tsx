@@ -12,6 +12,8 @@ import { sentences, someOf } from "@/utils/sentences"
 import { ImportPreview } from "./ImportPreview"
 import { useCounts } from "./useCounts"
 
+const NAMED = 20
+
 /** The export or import that is under way, or how it ended. */
 export function TransferPanel(): ReactElement | null {
   const { t } = useTranslation()
@@ -29,10 +31,12 @@ export function TransferPanel(): ReactElement | null {
       return <ImportPreview {...transfer} />
 
     case "exported": {
-      const { destination, counts, names, missing } = transfer.summary
+      const { destination, counts, names, missing, unreadable } =
+        transfer.summary
       return (
         <Notice
           testID="export-done"
+          isError={missing.length + unreadable.length > 0}
           text={t(`backup.exported.${destination}`)}
           detail={sentences(
             `${list(counts)}.`,
@@ -40,7 +44,15 @@ export function TransferPanel(): ReactElement | null {
             missing.length > 0 &&
               t("backup.missing", {
                 count: missing.length,
-                names: someOf(missing),
+                names: someOf(missing, NAMED),
+              }),
+            unreadable.length > 0 &&
+              t("backup.leftUnreadable", {
+                count: unreadable.length,
+                names: someOf(
+                  unreadable.map((name) => name || t("backup.nameless")),
+                  NAMED
+                ),
               }),
             destination === "share" && t("backup.checkArrived")
           )}
@@ -50,20 +62,34 @@ export function TransferPanel(): ReactElement | null {
     }
 
     case "imported": {
-      const { skipped, ...counts } = transfer.summary
+      const { skipped, kept, returned, ...counts } = transfer.summary
       return (
         <Notice
           testID="import-done"
           text={t(`backup.imported.${transfer.mode}`)}
           detail={sentences(
             t("backup.added", { counts: list(counts) }),
-            skipped > 0 && t("backup.skipped", { count: skipped })
+            returned > 0 && t("backup.returned", { count: returned }),
+            transfer.mode === "merge"
+              ? skipped > 0 && t("backup.skipped", { count: skipped })
+              : kept > 0 && t("backup.kept", { count: kept })
           )}
           actions={close}
         />
       )
     }
 
+    case "cancelled":
+    case "interrupted":
+      return (
+        <Notice
+          testID="import-stopped"
+          isError={transfer.step === "interrupted"}
+          text={t(`backup.stopped.${transfer.step}`)}
+          detail={t(`backup.stopped.${transfer.step}Detail`)}
+          actions={close}
+        />
+      )
     case "failed": {
       const { job, problem } = transfer
       const isCorrupt = problem.key.startsWith("backup.cause.")
@@ -73,8 +99,12 @@ export function TransferPanel(): ReactElement | null {
           isError
           text={t(isCorrupt ? "backup.unreadable" : `backup.${job}Title`)}
           detail={sentences(
-            say(problem),
-            job === "import" && t("backup.unchanged")
+            problem.key === "storage.full" ? `${say(problem)}.` : say(problem),
+            job === "import" && t("backup.unchanged"),
+            job === "export" &&
+              problem.key === "storage.full" &&
+              backup.canPickFolder &&
+              t("backup.tryFolder")
           )}
           actions={close}
         />

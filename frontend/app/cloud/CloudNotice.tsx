@@ -38,7 +38,7 @@ export function CloudNotice({
         text={t(failure ? "cloud.notRestored" : "cloud.paused")}
         detail={failure}
         actions={[
-          { label: t("cloud.review"), onPress: () => go.navigate("Cloud") },
+          { label: t("common.review"), onPress: () => go.navigate("Cloud") },
         ]}
       />
     </NoticeStack>

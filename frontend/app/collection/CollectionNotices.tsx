@@ -1,15 +1,19 @@
 import { useState, type ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { useStore } from "zustand"
+
 import { Notice, NoticeStack } from "@/components/layout/Notice"
+import { useGo } from "@/hooks/useGo"
 import { useServices } from "@/hooks/useServices"
 import { ExportReminder } from "../backup/ExportReminder"
+import { ImportNotice } from "../backup/ImportNotice"
 import { CloudNotice } from "../cloud/CloudNotice"
 import { DraftNotice } from "../editor/DraftNotice"
 
 /** One at a time, the most pressing first, so that the grid keeps its room. */
 export function CollectionNotices(): ReactElement {
   const { t } = useTranslation()
+  const go = useGo()
   const { stores } = useServices()
   const damaged = useStore(stores.collection, (state) => state.damaged)
   const mended = useStore(stores.collection, (state) => state.mended)
@@ -21,8 +25,14 @@ export function CollectionNotices(): ReactElement {
 
   if (!news || news === dismissed)
     return (
-      <CloudNotice
-        otherwise={<DraftNotice kind="pair" otherwise={<ExportReminder />} />}
+      <ImportNotice
+        otherwise={
+          <CloudNotice
+            otherwise={
+              <DraftNotice kind="pair" otherwise={<ExportReminder />} />
+            }
+          />
+        }
       />
     )
   return (
@@ -31,6 +41,14 @@ export function CollectionNotices(): ReactElement {
         text={news}
         isError={damaged > 0}
         actions={[
+          ...(damaged > 0
+            ? [
+                {
+                  label: t("common.review"),
+                  onPress: () => go.navigate("Tabs", { screen: "Settings" }),
+                },
+              ]
+            : []),
           { label: t("common.close"), onPress: () => setDismissed(news) },
         ]}
       />

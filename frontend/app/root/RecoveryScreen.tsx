@@ -8,23 +8,24 @@ import { useServices } from "@/hooks/useServices"
 import { useTell } from "@/hooks/useTell"
 import { TransferPanel } from "../backup/TransferPanel"
 
-type Props = { status: "newer" | "lost" | "unreadable" }
+type Props = { status: "newer" | "lost" | "unreadable" | "full" }
 
 /** Stands in for the whole app, so nothing is written until the user has chosen. */
 export function RecoveryScreen({ status }: Props): ReactElement {
   const { t } = useTranslation()
-  const { collection, backup } = useServices()
+  const { collection, backup, report } = useServices()
   const sheet = useSheet()
   const tell = useTell()
   const [salvage, setSalvage] = useState(0)
   const [busy, setBusy] = useState(false)
-  const canRecover = status !== "newer"
+  const canRecover = status === "lost" || status === "unreadable"
 
   useEffect(() => {
-    if (canRecover) void collection.countSalvage().then(setSalvage)
-  }, [collection, canRecover])
+    if (canRecover)
+      collection.survey().then(({ length }) => setSalvage(length), report)
+  }, [collection, canRecover, report])
 
-  async function recover(keep: "salvage" | []): Promise<void> {
+  async function recover(keep: "salvage" | "nothing"): Promise<void> {
     setBusy(true)
     tell(await collection.recover(keep))
     setBusy(false)
@@ -36,7 +37,7 @@ export function RecoveryScreen({ status }: Props): ReactElement {
       body: t("storage.startEmptyBody"),
       action: t("storage.startEmpty"),
     })
-    if (confirmed) await recover([])
+    if (confirmed) await recover("nothing")
   }
 
   return (
@@ -45,7 +46,7 @@ export function RecoveryScreen({ status }: Props): ReactElement {
         title={t(`storage.${status}Title`)}
         body={t(`storage.${status}Body`)}
       >
-        {status === "unreadable" && (
+        {(status === "unreadable" || status === "full") && (
           <Button
             label={t("common.retry")}
             disabled={busy}

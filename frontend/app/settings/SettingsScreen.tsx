@@ -1,9 +1,11 @@
 import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
+
 import { TabTitle } from "@/components/layout/Bar"
 import { Page, PageBody, Section } from "@/components/layout/Page"
 import { Row } from "@/components/layout/Row"
 import { buildSettings } from "@/device/platform/build-settings"
+import { useUsage } from "@/hooks/useUsage"
 import { BackupSection } from "../backup/BackupSection"
 import { CloudSection } from "../cloud/CloudSection"
 import { Legal } from "../plan/Legal"
@@ -15,16 +17,17 @@ import { StorageSection } from "./StorageSection"
 
 export function SettingsScreen(): ReactElement {
   const { t } = useTranslation()
+  const used = useUsage()
   const { version } = buildSettings()
   return (
     <Page>
       <PageBody hero={<TabTitle title={t("common.tabs.Settings")} />}>
         <PlanSection />
-        <BackupSection />
+        <BackupSection aside={used?.aside} />
         <CloudSection />
         <SpreadsheetSection />
         <NotificationSection />
-        <StorageSection />
+        <StorageSection used={used} />
         <VariantSection />
         <Section title={t("settings.about")}>
           <Row

@@ -1,7 +1,16 @@
 import type { Files, KeyValueStore } from "@/types/device"
 import type { Change, Entry, Kind } from "@/types/entry"
-import { MIGRATIONS, formatVersionOf, type Migration } from "../migrations"
-import { HEAD_KEY, recordKeys, slotOf, type Head } from "./record-keys"
+import type { FileRef } from "@/types/file"
+import { formatVersionOf, MIGRATIONS, type Migration } from "../migrations"
+import {
+  HEAD_KEY,
+  keyOf,
+  recordKeys,
+  slotOf,
+  TOMBSTONE,
+  type Head,
+  type RecordKey,
+} from "./record-keys"
 import { loadRecords, salvageRecords, type Loaded } from "./record-loader"
 import { sweep, writeChange } from "./record-writer"
 import { createRecoveryCopies } from "./recovery-copies"
@@ -12,8 +21,10 @@ export type RecordRepository = {
   open(): Promise<"ready" | "newer" | "lost">
   entries(): Entry[]
   find(kind: Kind, id: string): Entry | undefined
-  /** Records that cannot be read. Their keys stay as they are. */
-  damagedCount(): number
+  /** What is left of each record that cannot be read. Their keys stay as they are. */
+  damaged(): (string | null)[]
+  /** What is stored but not in use: unreadable keys and copies, and the keys from before a recovery. */
+  unused(): Promise<{ keys: RecordKey[]; copies: FileRef[] }>
   isRecovering(): boolean
   /** After a throw, what is stored is unknown until `open` has run again. */
   commit(change: Change): Promise<void>
@@ -47,6 +58,28 @@ export function createRecordRepository(
     await sweep(sources, state).catch(() => undefined)
   }
 
+  async function earlierKeys(): Promise<RecordKey[]> {
+    const { floor } = state.head
+    if (floor === 0) return []
+    return recordKeys(await keyValue.getAllKeys()).filter(
+      ({ generation }) => generation < floor
+    )
+  }
+
+  /** A key from before a recovery that says nothing new is not worth setting aside. */
+  async function dropRepeats(): Promise<void> {
+    const repeats: string[] = []
+    for (const { key, slot } of await earlierKeys()) {
+      const text = await keyValue.getItem(key).catch(() => null)
+      const held = JSON.stringify(state.held.get(slot)?.entry.record)
+      if (text === TOMBSTONE || text === held) repeats.push(key)
+    }
+    await keyValue.multiRemove(repeats)
+  }
+
+  const orphanCopies = async () =>
+    (await copies.slots()).filter((slot) => !state.held.has(slot))
+
   return {
     async open() {
       copies.forget()
@@ -68,7 +101,18 @@ export function createRecordRepository(
 
     entries,
     find: (kind, id) => state.held.get(`${kind}/${id}`)?.entry,
-    damagedCount: () => state.damaged.length,
+    damaged: () => state.damaged.map(({ text }) => text),
+    async unused() {
+      const damaged = state.damaged.map(({ slot, generation }) =>
+        keyOf(slot, generation)
+      )
+      return {
+        keys: [...recordKeys(damaged), ...(await earlierKeys())],
+        copies: (
+          await Promise.all((await orphanCopies()).map(copies.filesOf))
+        ).flat(),
+      }
+    },
     isRecovering: () => state.head.recovering === true,
     commit: (change) => write(change),
 
@@ -86,16 +130,26 @@ export function createRecordRepository(
     async mend() {
       await sweep(sources, state)
       for (const slot of await copies.behind(state.held)) uncopied.add(slot)
-      const orphans = (await copies.slots()).filter(
-        (slot) => !state.held.has(slot)
-      )
+      const orphans = await orphanCopies()
       if (state.head.recovering || orphans.length === 0) {
         for (const slot of orphans) await copies.setAside(slot)
         return 0
       }
       const restored = await copies.read(orphans)
       if (restored === "newer") return 0
+      const isRestored = new Set(restored.map(slotOf))
+      const known = new Set(state.damaged.map(({ slot }) => slot))
+      for (const slot of orphans) {
+        if (isRestored.has(slot) || known.has(slot)) continue
+        state.damaged.push({
+          slot,
+          generation: state.head.generation,
+          text: null,
+        })
+      }
+      if (restored.length === 0) return 0
       for (const { slot, generation, text } of state.damaged) {
+        if (!isRestored.has(slot)) continue
         const name = `${slot.replace("/", "_")}_${generation}.damaged`
         if (text) await files.write({ folder: "aside", name }, text)
       }
@@ -104,7 +158,10 @@ export function createRecordRepository(
       return restored.length
     },
 
-    endRecovery: () => write({}, { recovering: undefined }),
+    async endRecovery() {
+      await dropRepeats()
+      await write({}, { recovering: undefined })
+    },
     salvage: () => salvageRecords(sources),
 
     async startOver(kept) {
@@ -116,6 +173,7 @@ export function createRecordRepository(
       const floor = generation + 1
       state = emptyState({ formatVersion, generation, floor })
       await write({ put: kept }, { recovering: true })
+      await dropRepeats().catch(() => undefined)
     },
   }
 }

@@ -28,7 +28,7 @@ export async function writeChange(
   change: Change,
   headChange?: Partial<Head>
 ): Promise<void> {
-  const { keyValue, copies } = sources
+  const { keyValue, copies, files } = sources
   const put = new Map(change.put?.map((entry) => [slotOf(entry), entry]))
   const removed = (change.remove ?? [])
     .map(slotOf)
@@ -50,26 +50,45 @@ export async function writeChange(
   const [only] = slots
   // A damaged record's key may be in an earlier format, so it is not written over.
   const isDamaged = state.damaged.some(({ slot }) => slot === only)
-  if (only !== undefined && slots.length === 1 && !headChange && !isDamaged) {
+  // A recovery copy's name must change with its record, so one of its two parts must.
+  const isSameTime = [...put].some(
+    ([slot, { record }]) =>
+      state.held.get(slot)?.entry.record.updatedAt === record.updatedAt
+  )
+  if (
+    only !== undefined &&
+    slots.length === 1 &&
+    !headChange &&
+    !isDamaged &&
+    !isSameTime
+  ) {
     generation = generationOf(only) ?? generation
     const key = keyOf(only, generation)
     if (put.has(only)) await keyValue.setItem(key, textOf(only))
     else await keyValue.multiRemove([key])
   } else if (slots.length > 0 || headChange) {
     generation += 1
-    for (const batch of batches(slots, KEYS_PER_CALL)) {
-      await keyValue.multiSet(
-        batch.map((slot) => [keyOf(slot, generation), textOf(slot)])
-      )
-    }
     const head = { ...state.head, ...headChange, generation }
-    await keyValue.setItem(HEAD_KEY, JSON.stringify(head))
-    state.head = head
-    for (const slot of slots) {
+    const newKeys = removed.map((slot) => keyOf(slot, generation))
+    const olderKeys = slots.flatMap((slot) => {
       const older = generationOf(slot)
-      if (older !== undefined) state.spent.push(keyOf(slot, older))
+      return older === undefined ? [] : keyOf(slot, older)
+    })
+    try {
+      for (const batch of batches(slots, KEYS_PER_CALL)) {
+        await keyValue.multiSet(
+          batch.map((slot) => [keyOf(slot, generation), textOf(slot)])
+        )
+      }
+      await keyValue.setItem(HEAD_KEY, JSON.stringify(head))
+      state.head = head
+      state.spent = olderKeys
+      state.tombstones = newKeys
+    } catch (error) {
+      if (put.size > 0 || headChange || !files.isFullError(error)) throw error
+      // With no room even for tombstones, a delete goes key by key.
+      await keyValue.multiRemove([...newKeys, ...olderKeys])
     }
-    state.tombstones = removed.map((slot) => keyOf(slot, generation))
   }
 
   for (const slot of removed) state.held.delete(slot)

@@ -12,6 +12,7 @@ export type RecoveryCopies = {
   slots(): Promise<string[]>
   /** The records whose copy is missing or out of date. */
   behind(held: ReadonlyMap<string, Held>): Promise<string[]>
+  filesOf(slot: string): Promise<FileRef[]>
   write(held: Held): Promise<void>
   remove(slot: string): Promise<void>
   setAside(slot: string): Promise<void>
@@ -66,6 +67,7 @@ export function createRecoveryCopies(
       return slots
     },
 
+    filesOf: async (slot) => ((await namesBySlot()).get(slot) ?? []).map(at),
     async write(held) {
       const index = await namesBySlot()
       const slot = slotOf(held.entry)
@@ -90,13 +92,8 @@ export function createRecoveryCopies(
       for (const slot of slots) {
         for (const name of [...(index.get(slot) ?? [])].sort(newestFirst)) {
           const text = await files.readText(at(name)).catch(() => null)
-          const copy = parseJson(text)
-          if (!isObject(copy) || typeof copy.formatVersion !== "number")
-            continue
-          if (copy.formatVersion > formatVersion) return "newer"
-          const kind = copy.kind === "wish" ? "wish" : "pair"
-          const version = copy.formatVersion
-          const entry = readEntry(kind, copy.record, version, migrations)
+          const entry = readCopy(text, migrations)
+          if (entry === "newer") return entry
           if (!entry) continue
           entries.push(entry)
           break
@@ -109,6 +106,17 @@ export function createRecoveryCopies(
       listed = undefined
     },
   }
+}
+
+export function readCopy(
+  text: string | null,
+  migrations: readonly Migration[]
+): Entry | "newer" | null {
+  const copy = parseJson(text)
+  if (!isObject(copy) || typeof copy.formatVersion !== "number") return null
+  if (copy.formatVersion > formatVersionOf(migrations)) return "newer"
+  const kind = copy.kind === "wish" ? "wish" : "pair"
+  return readEntry(kind, copy.record, copy.formatVersion, migrations)
 }
 
 function at(name: string): FileRef {

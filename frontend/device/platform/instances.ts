@@ -10,6 +10,7 @@ export function createInstances(): Instances {
     markChanged: async () => {},
     onChangedElsewhere: () => () => {},
     isAlone: async () => true,
+    isClaimedElsewhere: async () => false,
     claim: async () => () => {},
   }
 }

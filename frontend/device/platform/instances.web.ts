@@ -6,6 +6,7 @@ import { createSerial } from "@/utils/serial"
 
 const OPEN_LOCK = "open"
 const WRITE_LOCK = "write"
+const CLAIM = "claim:"
 const REVISION = "revision"
 
 type Unlock = () => Promise<unknown>
@@ -28,14 +29,14 @@ function hold(name: string, options: LockOptions): Promise<Unlock | null> {
 }
 
 /** A Web Lock refuses its own holder too, so this tab's claims share one. */
-function createClaim(): Instances["claim"] {
+function createClaims(): Pick<Instances, "claim" | "isClaimedElsewhere"> {
   const inTurn = createSerial()
   const held = new Map<string, { unlock: Unlock; claims: Set<object> }>()
-  return (name) =>
+  const claim: Instances["claim"] = (name) =>
     inTurn(async () => {
       const unlock =
         held.get(name)?.unlock ??
-        (await hold(`claim:${name}`, { ifAvailable: true }))
+        (await hold(CLAIM + name, { ifAvailable: true }))
       if (!unlock) return null
       const claim = {}
       const claims = (held.get(name)?.claims ?? new Set<object>()).add(claim)
@@ -47,6 +48,19 @@ function createClaim(): Instances["claim"] {
           await unlock()
         })
     })
+
+  return {
+    claim,
+    isClaimedElsewhere: (prefix) =>
+      inTurn(async () => {
+        const { held: locks = [] } = await navigator.locks.query()
+        return locks.some(
+          ({ name = "" }) =>
+            name.startsWith(CLAIM + prefix) &&
+            !held.has(name.slice(CLAIM.length))
+        )
+      }),
+  }
 }
 
 export function createInstances(): Instances {
@@ -56,6 +70,14 @@ export function createInstances(): Instances {
   const opened = hold(OPEN_LOCK, { mode: "shared" })
   let seen: Promise<unknown> = idb.get(REVISION, store).catch(() => undefined)
   let changed = false
+  let wasTold = false
+  channel.addEventListener("message", () => (wasTold = true))
+
+  async function isAlone(): Promise<boolean> {
+    await opened
+    const { held = [] } = await navigator.locks.query()
+    return held.filter((lock) => lock.name === OPEN_LOCK).length === 1
+  }
 
   return {
     exclusive: async (job) =>
@@ -63,7 +85,11 @@ export function createInstances(): Instances {
         const revision = await idb.get<string>(REVISION, store)
         changed = false
         try {
-          const result = await job(revision !== (await seen))
+          // With no revision, any other tab may have written.
+          const isUnknown =
+            revision === undefined && (wasTold || !(await isAlone()))
+          wasTold = false
+          const result = await job(isUnknown || revision !== (await seen))
           // A job that failed may not have caught up, so the next is stale too.
           if (!changed) seen = Promise.resolve(revision)
           return result
@@ -73,8 +99,12 @@ export function createInstances(): Instances {
       }),
     async markChanged() {
       const revision = crypto.randomUUID()
-      await idb.set(REVISION, revision, store)
-      seen = Promise.resolve(revision)
+      // Over its quota a browser stores nothing, but it still removes.
+      const stored = await idb.set(REVISION, revision, store).then(
+        () => revision,
+        () => idb.del(REVISION, store)
+      )
+      seen = Promise.resolve(stored)
       changed = true
     },
     onChangedElsewhere(listener) {
@@ -82,11 +112,7 @@ export function createInstances(): Instances {
       channel.addEventListener("message", notify)
       return () => channel.removeEventListener("message", notify)
     },
-    async isAlone() {
-      await opened
-      const { held = [] } = await navigator.locks.query()
-      return held.filter((lock) => lock.name === OPEN_LOCK).length === 1
-    },
-    claim: createClaim(),
+    isAlone,
+    ...createClaims(),
   }
 }

@@ -17,14 +17,18 @@ function nullIfMissing(error: unknown): null {
 /** Kept, since each request is a round trip to another process. */
 let root: FileSystemDirectoryHandle | undefined
 
-async function open(folder: Folder): Promise<FileSystemDirectoryHandle> {
+/** Only a write makes the folder, since over its quota a browser makes none. */
+async function open(
+  folder: Folder,
+  create = false
+): Promise<FileSystemDirectoryHandle> {
   // A kept handle may stop working when the site's data is cleared.
   const found = await root
-    ?.getDirectoryHandle(folder, { create: true })
+    ?.getDirectoryHandle(folder, { create })
     .catch(() => undefined)
   if (found) return found
   root = await navigator.storage.getDirectory()
-  return root.getDirectoryHandle(folder, { create: true })
+  return root.getDirectoryHandle(folder, { create })
 }
 
 async function find({ folder, name }: FileRef): Promise<FileSystemFileHandle> {
@@ -45,7 +49,7 @@ export function createFiles(): Files {
   }
 
   async function openWriter(file: FileRef) {
-    const folder = await open(file.folder)
+    const folder = await open(file.folder, true)
     const handle = await folder.getFileHandle(file.name, { create: true })
     const stream = await handle.createWritable()
     return {
@@ -65,7 +69,9 @@ export function createFiles(): Files {
   }
 
   async function remove(file: FileRef): Promise<void> {
-    await (await open(file.folder)).removeEntry(file.name).catch(nullIfMissing)
+    await open(file.folder)
+      .then((folder) => folder.removeEntry(file.name))
+      .catch(nullIfMissing)
     dropUrl(file)
   }
 
@@ -90,7 +96,8 @@ export function createFiles(): Files {
     },
     async list(folder) {
       const names: string[] = []
-      for await (const name of (await open(folder)).keys()) {
+      const found = await open(folder).catch(nullIfMissing)
+      for await (const name of found?.keys() ?? []) {
         // Chromium's own scratch file for a write that is under way.
         if (!name.endsWith(".crswap")) names.push(name)
       }
@@ -99,7 +106,7 @@ export function createFiles(): Files {
     async move(from, to) {
       const source = (await find(from)) as FileSystemFileHandle & Movable
       if (fileKey(from) === fileKey(to)) return
-      await source.move(await open(to.folder), to.name)
+      await source.move(await open(to.folder, true), to.name)
       dropUrl(from)
       dropUrl(to)
     },

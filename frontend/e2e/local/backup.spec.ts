@@ -3,13 +3,14 @@ import {
   addPhotos,
   addReceipts,
   choose,
+  download,
   openApp,
   shown,
 } from "../support/app"
 import { audit, LOOKS, wear } from "../support/audit"
 import { everything, exportBackup, importBackup, wipe } from "../support/backup"
 import { jpeg, pdf } from "../support/files"
-import { seedApp, storedValues } from "../support/storage"
+import { seedApp, storedFiles, storedValues } from "../support/storage"
 import { expect, test } from "../support/test"
 
 const photo = (seed) => jpeg({ width: 400, height: 300, seed })
@@ -114,6 +115,50 @@ test("a wiped store writes nothing, and is rebuilt from the recovery copy", asyn
   await shown(page, "rebuild").click()
   await expect(shown(page, "pair-count")).toHaveText("1 / 8")
   expect(await everything(page)).toEqual(before)
+})
+
+test("what Start empty set aside is counted, exported and deleted", async ({
+  page,
+}) => {
+  await seedApp(page, { pairs: [{ photos: [await photo(1)] }] })
+  await expect.poll(() => storedFiles(page, "records")).not.toEqual({})
+  await wipe(page, "indexeddb")
+  await page.goto("/")
+  await shown(page, "start-empty").click()
+  await shown(page, "confirm").click()
+  await expect
+    .poll(async () => Object.keys(await storedFiles(page, "aside")))
+    .toHaveLength(2)
+  await shown(page, "tab-settings").click()
+  await expect(shown(page, "leftovers")).toContainText("1 record, 1 file")
+  await expect(page.getByText("Set aside", { exact: true })).toBeVisible()
+  const zip = await download(page, "export-leftovers")
+
+  await shown(page, "delete-leftovers").click()
+  await expect(shown(page, "sheet")).toContainText("1 record, 1 file")
+  await shown(page, "confirm").click()
+  await expect(shown(page, "leftovers")).toHaveCount(0)
+  expect(await storedFiles(page, "aside")).toEqual({})
+
+  await importBackup(page, { ...zip, mimeType: "application/zip" }, "merge")
+  await expect(shown(page, "import-done")).toContainText("1 pair, 1 photo")
+})
+
+test("the grid shows a running import, and one that was cut off", async ({
+  page,
+}) => {
+  await seedApp(page, { pairs: [{ photos: [await photo(1)] }] })
+  const backup = await exportBackup(page)
+  await page.evaluate(() => {
+    FileSystemFileHandle.prototype.createWritable = () => new Promise(() => {})
+  })
+  await importBackup(page, backup, "replace")
+  await shown(page, "tab-collection").click()
+  await expect(
+    page.getByRole("progressbar", { name: "Importing…" })
+  ).toBeVisible()
+  await openApp(page)
+  await expect(shown(page, "import-stopped")).toContainText("did not finish")
 })
 
 test("the reminder comes after 30 days, and an export ends it", async ({

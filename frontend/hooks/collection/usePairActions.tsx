@@ -1,5 +1,6 @@
 import { useMemo } from "react"
 import { useTranslation } from "react-i18next"
+
 import { MoveForm } from "@/components/collection/MoveForm"
 import { useSheet } from "@/components/sheet/useSheet"
 import type { Outcome } from "@/types/outcome"
@@ -7,6 +8,7 @@ import type { Pair } from "@/types/pair"
 import type { PairRequest } from "@/types/routes"
 import { titleOf } from "@/utils/entries"
 import { lossOnDelete } from "@/utils/plan/allowance"
+import { sentences } from "@/utils/sentences"
 import { useGo } from "../useGo"
 import { useServices } from "../useServices"
 import { useTell } from "../useTell"
@@ -98,17 +100,21 @@ export function usePairActions(): PairActions {
         const [first] = pairs
         const count = pairs.length
         const loss = lossOnDelete(services.plan.isPro(), all().length, pairs)
+        const hasDraft = services.stores.drafts
+          .getState()
+          .waiting.some(({ recordId }) =>
+            pairs.some(({ id }) => id === recordId)
+          )
         const confirmed = await sheet.confirm({
           title:
             first && count === 1
               ? t("pair.deleteTitle", { name: titleOf(first) })
               : t("pair.deleteManyTitle", { count }),
-          body: [
+          body: sentences(
             t("pair.deleteBody", { count }),
-            loss && t(`plan.noWayBack.${loss}`, { count }),
-          ]
-            .filter(Boolean)
-            .join(" "),
+            hasDraft && t("pair.deleteDraft"),
+            loss && t(`plan.noWayBack.${loss}`, { count })
+          ),
           action: t("common.delete"),
         })
         if (!confirmed) return false

@@ -1,16 +1,18 @@
 import { usePreventRemove } from "@react-navigation/native"
 import { useTranslation } from "react-i18next"
 import { useStore } from "zustand"
+
 import type { EditorSession } from "@/api/editor/editor-session"
-import { toast } from "@/components/layout/Toasts"
 import { useSheet } from "@/components/sheet/useSheet"
 import { useGo } from "../useGo"
+import { useTell } from "../useTell"
 
 /** Asks before the back button, a swipe or Cancel abandons changes. */
 export function useLeaveGuard<Form>(session: EditorSession<Form>): void {
   const { t } = useTranslation()
   const go = useGo()
   const sheet = useSheet()
+  const tell = useTell()
   const unsaved = useStore(session.store, () => session.isUnsaved())
 
   usePreventRemove(unsaved, async ({ data: { action } }) => {
@@ -30,9 +32,7 @@ export function useLeaveGuard<Form>(session: EditorSession<Form>): void {
       ]
     )
     if (!choice) return
-    if (choice === "leave" && !(await session.storeDraft())) {
-      return toast(t("storage.writeFailed"), true)
-    }
+    if (choice === "leave" && !tell(await session.storeDraft())) return
     await session[choice]()
     go.dispatch(action)
   })

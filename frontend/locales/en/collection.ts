@@ -106,6 +106,7 @@ export const pair = {
   deleteManyTitle: "Delete {{count}} pairs?",
   deleteBody_one: "Its photos and receipts go with it.",
   deleteBody_other: "Their photos and receipts go with them.",
+  deleteDraft: "Unfinished changes go too.",
   moved_one: "{{count}} pair moved",
   moved_other: "{{count}} pairs moved",
   cleared_one: "Location cleared",

@@ -7,6 +7,7 @@ export const common = {
   delete: "Delete",
   remove: "Remove",
   retry: "Try again",
+  review: "Review",
   loading: "Loading",
   openSettings: "Open settings",
   settingsFailed:

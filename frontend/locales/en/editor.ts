@@ -49,6 +49,12 @@ export const editor = {
   keepEditing: "Keep editing",
   clash:
     "A field that you changed was also changed elsewhere since you opened this. Save again to replace it with yours.",
+  fileRefused_one:
+    "Not saved yet: a file was not added. See why below, or save again without it.",
+  fileRefused_other:
+    "Not saved yet: some files were not added. See why below, or save again without them.",
+  stillPicking:
+    "Not saved yet: the files that you picked have not arrived. Wait for them, or save again without them.",
   futureDay: "{{day}}, which is in the future",
   openFailed: "The editor could not be opened.",
 }

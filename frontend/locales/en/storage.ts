@@ -13,15 +13,36 @@ export const storage = {
   unreadableTitle: "Your collection can't be read",
   unreadableBody:
     "This device's storage did not answer. Nothing has been changed or deleted.",
+  fullTitle: "Not enough storage",
+  fullBody:
+    "Free up some space on this device, then try again. Nothing has been changed or deleted.",
   rebuild_one: "Rebuild {{count}} record from the recovery copy",
   rebuild_other: "Rebuild {{count}} records from the recovery copy",
   startEmpty: "Start empty",
   startEmptyTitle: "Start with an empty collection?",
   startEmptyBody:
-    "Your earlier records and photos will no longer show. Their files are set aside on this device, not deleted.",
+    "Your earlier records and photos will no longer show. They are set aside on this device, and can be exported or deleted in Settings.",
   recovered: "Your collection can be read again, so it was left as it is.",
   section: "Storage used",
-  used: { photos: "Photos", receipts: "Receipts", records: "Records" },
+  used: {
+    photos: "Photos",
+    receipts: "Receipts",
+    records: "Records",
+    aside: "Set aside",
+  },
+  aside: {
+    records_one: "{{count, number}} record",
+    records_other: "{{count, number}} records",
+    files_one: "{{count, number}} file",
+    files_other: "{{count, number}} files",
+    export: "Export what is set aside",
+    exportDetail:
+      "{{counts}} that the app could not use. Import the zip to get back what can be read.",
+    delete: "Delete what is set aside",
+    deleteTitle: "Delete what is set aside?",
+    deleteBody:
+      "{{counts}} will be deleted from this device. Your collection stays as it is. This can't be undone.",
+  },
   measuring: "Measuring…",
   unmeasured: "The storage used could not be measured.",
   recoveryFailed: "The storage could not be written. Nothing was lost.",

@@ -24,7 +24,15 @@ export type Task = {
 }
 
 export type ImportMode = "merge" | "replace"
-export type ImportSummary = Counts & { skipped: number }
+export type ImportSummary = Counts & {
+  skipped: number
+  /** Records on the device that stayed. */
+  kept: number
+  /** Missing or damaged files of those records that were put back. */
+  returned: number
+}
+
+export type LeftoverCounts = { records: number; files: number; bytes: number }
 
 export type BackupPreview = {
   counts: Counts
@@ -41,6 +49,8 @@ export type ExportSummary = {
   names: string[]
   /** The titles of records that lack a file, once for each file. */
   missing: string[]
+  /** The titles of records that cannot be read, with "" for one whose name is lost too. */
+  unreadable: string[]
 }
 
 /** What the backup panel shows. One transfer runs at a time. */
@@ -54,6 +64,8 @@ export type Transfer =
   | { step: "exported"; summary: ExportSummary }
   | { step: "preview"; preview: BackupPreview; problem?: Message }
   | { step: "imported"; mode: ImportMode; summary: ImportSummary }
+  /** An import that the user cancelled, or that the app's closing cut off. */
+  | { step: "cancelled" | "interrupted" }
   | { step: "failed"; job: "export" | "import"; problem: Message }
 
 export type ExportLog = {

@@ -1,6 +1,6 @@
 import type { BackupLimits } from "@sneakers/contract/limits"
-import type { Entry } from "@/types/entry"
-import { filesOf } from "../entries"
+
+import { sum } from "../sum"
 
 /** Generous bounds on what the zip and `data.json` add for each file. */
 const HEADER_BYTES = 300
@@ -8,23 +8,25 @@ const REFERENCE_BYTES = 200
 /** The manifest, `data.json` and the end of the zip. */
 const FIXED = { entries: 2, bytes: 2000 }
 
-export type Part = { entries: Entry[]; bytes: number }
+export type Part<T> = { items: T[]; bytes: number }
 
-/** Splits a collection into as few backups as the limits allow. A record stays whole. */
-export function splitIntoParts(
-  entries: readonly Entry[],
-  sizeOf: (file: string) => number,
+/** What an item puts in a backup: a record, and files of these sizes. */
+export type Load = { record?: object; sizes: number[] }
+
+/** Splits items into as few backups as the limits allow. An item stays whole. */
+export function splitIntoParts<T>(
+  items: readonly T[],
+  loadOf: (item: T) => Load,
   limits: BackupLimits
-): Part[] {
-  const parts: Part[] = []
+): Part<T>[] {
+  const parts: Part<T>[] = []
   let room = { entries: 0, data: 0 }
-  for (const entry of entries) {
-    const files = filesOf(entry.record)
-    const data = utf8Length(entry.record) + (files.length + 1) * REFERENCE_BYTES
-    const bytes = files.reduce(
-      (sum, file) => sum + sizeOf(file) + HEADER_BYTES,
-      data
-    )
+  for (const item of items) {
+    const { record, sizes: files } = loadOf(item)
+    const data = record
+      ? utf8Length(record) + (files.length + 1) * REFERENCE_BYTES
+      : 0
+    const bytes = data + sum(files, (size) => size + HEADER_BYTES)
     let part = parts.at(-1)
     if (
       !part ||
@@ -32,15 +34,15 @@ export function splitIntoParts(
       files.length > room.entries ||
       data > room.data
     ) {
-      parts.push((part = { entries: [], bytes: FIXED.bytes }))
+      parts.push((part = { items: [], bytes: FIXED.bytes }))
       room = { entries: limits.entries - FIXED.entries, data: limits.dataBytes }
     }
-    part.entries.push(entry)
+    part.items.push(item)
     part.bytes += bytes
     room.entries -= files.length
     room.data -= data
   }
-  return parts.length > 0 ? parts : [{ entries: [], bytes: FIXED.bytes }]
+  return parts.length > 0 ? parts : [{ items: [], bytes: FIXED.bytes }]
 }
 
 /** The bytes that a record takes as JSON. */

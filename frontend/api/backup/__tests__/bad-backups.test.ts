@@ -164,7 +164,7 @@ it("needs its own size on top of the 50 MB, and can be tried again", async () =>
     problem: { key: "storage.full" },
   })
   rig.device.storage.freeBytes = null
-  await rig.backup.apply("merge")
+  await rig.backup.merge()
   expect(contentsOf(rig)).toEqual(original)
 })
 
@@ -175,6 +175,8 @@ it("leaves nothing behind when it is cancelled halfway", async () => {
   let written = 0
   rig.device.controls.beforeCall = ({ name }) =>
     name === "files.write" && ++written === 3 && rig.backup.dismiss()
-  expect(await importZips(rig, [good], "replace")).toEqual({ step: "idle" })
+  expect(await importZips(rig, [good], "replace")).toEqual({
+    step: "cancelled",
+  })
   expect([contentsOf(rig), await rig.mediaFiles()]).toEqual([before, files])
 })

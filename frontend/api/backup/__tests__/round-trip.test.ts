@@ -154,19 +154,22 @@ it("reads another tool's nulls, numbers, offsets and odd names", async () => {
   expect((await rig.mediaFiles()).join()).not.toContain("head")
 })
 
-it("leaves out a missing file, says whose, and still imports", async () => {
+it("leaves out a missing, changed or emptied file, says whose, and still imports", async () => {
   const [old, rig] = [await filled(), await launch()]
   const { media } = old.device.storage.folders
-  const [jordan, cortez] = old.allPairs()
+  const [jordan, cortez, dunk] = old.allPairs()
+  media.set(dunk.photos[0].file, new Uint8Array())
   media.delete(jordan.photos[0].file)
   media.get(cortez.photos[0].file)[5] ^= 1
   const zips = await exportZips(old)
   expect(old.stores.transfer.getState()).toMatchObject({
     summary: {
-      missing: ["Jordan 3 Retro"],
-      counts: { photos: 4, receipts: 1 },
+      missing: ["Jordan 3 Retro", "Nike Cortez", "Nike Dunk"],
+      counts: { photos: 2, receipts: 1 },
     },
   })
+  expect(zips).toHaveLength(1)
+  expect((await JSZip.loadAsync(zips[0].bytes)).file(/^media/)).toHaveLength(3)
   await importZips(rig, zips, "replace")
   expect(contentsOf(rig)[0].photos).toMatchObject([{ id: jordan.photos[1].id }])
 })
@@ -205,7 +208,7 @@ describe("in parts", () => {
     expect(await importZips(rig, [first], "replace")).toMatchObject({
       preview: { missingParts: [2] },
     })
-    await rig.backup.apply("merge")
+    await rig.backup.merge()
     expect(rig.allPairs()).toHaveLength(1)
     for (const files of [
       [first, otherSecond],
@@ -294,4 +297,18 @@ it("reminds after 30 days of changes, until an export or a dismissal", async () 
   expect([await wait(29), await wait(1)]).toEqual([false, true])
   await exportZips(rig)
   expect(await wait(100)).toBe(false)
+})
+
+it("still reminds after a change made under a wrong clock", async () => {
+  let rig = await launch()
+  rig.device.controls.now = new Date("2035-01-01T00:00:00Z")
+  await addPair(rig)
+  for (const [day, isOverdue] of [
+    ["2025-06-15", false],
+    ["2025-07-15", true],
+  ]) {
+    rig.device.controls.now = new Date(day)
+    rig = await relaunch(rig)
+    expect(rig.exportLog.isOverdue()).toBe(isOverdue)
+  }
 })

@@ -88,7 +88,7 @@ describe.each([
   it("is rebuilt from the recovery copy, and unmatched files are set aside", async () => {
     const { rig, before, folders } = await harmed()
     folders.media.set("unmatched.jpg", Uint8Array.of(1))
-    expect(await rig.collection.countSalvage()).toBe(4)
+    expect(await rig.collection.survey()).toHaveLength(4)
     await rig.collection.recover("salvage")
     expect(contentsOf(await tidied(rig))).toEqual(before)
     expect([...folders.aside.keys()]).toEqual(["unmatched.jpg"])
@@ -102,7 +102,7 @@ describe.each([
 
   it("can start empty, and deletes nothing", async () => {
     const { rig, folders } = await harmed()
-    await rig.collection.recover([])
+    await rig.collection.recover("nothing")
     const again = await tidied(await tidied(rig))
     expect(stateOf(again)).toMatchObject({
       status: "ready",
@@ -212,5 +212,6 @@ it("measures photos, receipts and records apart", async () => {
     photos: total(folders.media, /jpg$/),
     receipts: total(folders.media, /pdf$/),
     records: total(values, /^(pair|wish)\//),
+    aside: { records: 0, files: 0, bytes: 0 },
   })
 })

@@ -2,12 +2,13 @@ import { RECEIPTS_PER_PAIR } from "@/constants/limits"
 import { readFakeImage } from "@/device/fakes"
 import { launch } from "@/testing/app-rig"
 import {
-  PHOTOS,
-  RECEIPTS,
   addPair,
+  filesArrived,
   pdfFile,
   photoFile,
+  PHOTOS,
   pickFiles,
+  RECEIPTS,
   valueOf,
 } from "@/testing/pairs"
 
@@ -105,6 +106,7 @@ test("a denied camera and a failed picker each say so, and change nothing", asyn
 describe("Duplicate", () => {
   async function duplicate(rig, { id }) {
     const session = await rig.pairEditor.open({ job: "duplicate", pairId: id })
+    await filesArrived(session)
     const copy = valueOf(await session.save(rig.pairs.save))
     return { copy, refused: session.store.getState().rejections }
   }
@@ -112,7 +114,8 @@ describe("Duplicate", () => {
   test.each([0, 1])(
     "gives each pair its own files, so pair %i can be deleted alone",
     async (doomed) => {
-      const { rig, pair, seeds } = await editing({ photos: 2 })
+      const { rig, pair, seeds, session } = await editing({ photos: 2 })
+      await session.leave()
       const both = [pair, (await duplicate(rig, pair)).copy]
       await rig.undo.remove([both[doomed].id])
       await rig.undo.dismiss()

@@ -62,6 +62,7 @@ test("a photo that is deleted while its thumbnail is made leaves none", async ()
     if (name !== "files.write" || !target.startsWith("thumbs/")) return
     await rig.undo.remove([pair.id])
     await rig.undo.dismiss()
+    await rig.files.settled()
   }
   expect(await thumbnail()).toBeNull()
   expect([...folders.thumbs.keys(), ...folders.media.keys()]).toEqual([])

@@ -2,6 +2,7 @@ import fc from "fast-check"
 
 import { fakeImage } from "@/device/fakes"
 import { launch, relaunch } from "@/testing/app-rig"
+import { filesArrived } from "@/testing/pairs"
 
 const DAY = 24 * 60 * 60 * 1000
 const RUNS = 80
@@ -97,7 +98,7 @@ async function play(rig, model: Model, move) {
       break
     case "duplicate":
       model.add(model.photos[at])
-      await edit(rig, { job: "duplicate", pairId: pair.id }, () => {})
+      await edit(rig, { job: "duplicate", pairId: pair.id }, filesArrived)
       break
     case "edit":
       await edit(rig, editing, (one) =>

@@ -1,8 +1,9 @@
 import { launch, relaunch } from "@/testing/app-rig"
 import { exportZips, importZips, seedWish } from "@/testing/backups"
 import {
-  PHOTOS,
+  filesArrived,
   photoFile,
+  PHOTOS,
   pickFiles,
   seedPairs,
   valueOf,
@@ -198,10 +199,12 @@ describe("Mark as bought", () => {
     "keeps the wish when %s stay behind, unless told not to",
     async (_, fields, photos) => {
       const { rig, wish, session } = await buying(fields, photos)
+      await filesArrived(session)
       valueOf(await session.save(rig.pairs.save))
       expect(wishesOf(rig)).toHaveLength(1)
 
       const again = await rig.pairEditor.open({ job: "buy", wishId: wish.id })
+      await filesArrived(again)
       again.setWish({ id: wish.id, keep: false })
       valueOf(await again.save(rig.pairs.save))
       expect(wishesOf(rig)).toEqual([])

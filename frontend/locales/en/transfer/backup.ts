@@ -17,6 +17,14 @@ export const backup = {
   checking: "Checking the backup…",
   importing: "Importing…",
   cancelled: "Cancelled. Nothing was changed.",
+  waiting: "A backup is waiting to be imported.",
+  stopped: {
+    cancelled: "The import was cancelled",
+    cancelledDetail: "Nothing was changed.",
+    interrupted: "The import did not finish",
+    interruptedDetail:
+      "The app closed while it ran, and nothing was lost. Import the backup again.",
+  },
   count: {
     pairs_one: "{{count, number}} pair",
     pairs_other: "{{count, number}} pairs",
@@ -35,9 +43,15 @@ export const backup = {
   checkArrived: "Check that it arrived where you sent it.",
   inParts: "It is in {{count}} parts. Keep them together.",
   missing_one:
-    "{{count}} file is missing from this device and was left out: {{names}}.",
+    "{{count}} file is missing or damaged on this device, and was left out: {{names}}.",
   missing_other:
-    "{{count}} files are missing from this device and were left out: {{names}}.",
+    "{{count}} files are missing or damaged on this device, and were left out: {{names}}.",
+  leftUnreadable_one:
+    "{{count}} record can't be read, and was left out: {{names}}.",
+  leftUnreadable_other:
+    "{{count}} records can't be read, and were left out: {{names}}.",
+  nameless: "name unknown",
+  tryFolder: "Save it to a folder on other storage, which needs no room here.",
   exportTitle: "The backup was not exported",
   exportFailed: "It could not be written or sent. Try again.",
 
@@ -54,6 +68,11 @@ export const backup = {
   replaceTitle: "Replace your collection?",
   replaceBody:
     "What is on this device now ({{here}}) will be deleted, and replaced by the backup ({{there}}). This can't be undone.",
+  replaceDrafts: "Unfinished changes go with any pair that the backup lacks.",
+  returned_one: "Put back {{count, number}} missing or damaged file.",
+  returned_other: "Put back {{count, number}} missing or damaged files.",
+  kept_one: "Kept {{count, number}} record that you saved meanwhile.",
+  kept_other: "Kept {{count, number}} records that you saved meanwhile.",
   imported: { merge: "Backup merged", replace: "Backup restored" },
   added: "Added {{counts}}.",
   skipped_one: "Skipped {{count, number}} that was already here.",

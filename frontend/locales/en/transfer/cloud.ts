@@ -86,7 +86,6 @@ export const cloud = {
   makeRoom:
     "To restore, export a backup file, delete what is here, restore, then import that file with Merge.",
   notRestored: "Nothing was restored",
-  review: "Review",
   restored: "Restored {{counts}}.",
   designateNext: "To keep backing up, make this the backup device.",
   job: { backup: "Backing up…", restore: "Restoring…", ask: "Checking…" },
