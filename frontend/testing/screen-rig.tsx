@@ -117,9 +117,9 @@ export async function until(check: () => unknown): Promise<void> {
   }
 }
 
-type Target = string | ReactTestInstance
+export type Target = string | ReactTestInstance
 
-function find(target: Target): ReactTestInstance {
+export function find(target: Target): ReactTestInstance {
   return typeof target === "string" ? screen.getByTestId(target) : target
 }
 

@@ -14,6 +14,7 @@ export function PasswordField(field: FieldProps): ReactElement {
       returnKeyType="go"
       accessory={
         <IconButton
+          repeats
           icon={isShown ? "eye-off-outline" : "eye-outline"}
           colour="muted"
           label={t(isShown ? "cloud.hidePassword" : "cloud.showPassword")}

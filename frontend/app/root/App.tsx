@@ -9,6 +9,7 @@ import { ErrorBoundary } from "@/components/layout/ErrorBoundary"
 import { Toasts } from "@/components/layout/Toasts"
 import { ImageSourcesContext } from "@/components/media/useImageUri"
 import { SheetHost } from "@/components/sheet/SheetHost"
+import { TapArea } from "@/components/taps/TapArea"
 import { KeyboardProvider } from "@/device/views/Keyboard"
 import { ServicesContext } from "@/hooks/useServices"
 import { createTranslator } from "@/locales"
@@ -41,17 +42,19 @@ export function App({ services, opening }: Props): ReactElement {
           <SafeAreaProvider>
             <KeyboardProvider>
               <StatusBar style="auto" />
-              <ErrorBoundary onError={services.report}>
-                <SheetHost>
-                  {isOpen &&
-                    status !== "loading" &&
-                    (status === "ready" ? (
-                      <Navigator />
-                    ) : (
-                      <RecoveryScreen status={status} />
-                    ))}
-                </SheetHost>
-              </ErrorBoundary>
+              <TapArea>
+                <ErrorBoundary onError={services.report}>
+                  <SheetHost>
+                    {isOpen &&
+                      status !== "loading" &&
+                      (status === "ready" ? (
+                        <Navigator />
+                      ) : (
+                        <RecoveryScreen status={status} />
+                      ))}
+                  </SheetHost>
+                </ErrorBoundary>
+              </TapArea>
               <Toasts />
             </KeyboardProvider>
           </SafeAreaProvider>

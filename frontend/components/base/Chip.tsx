@@ -34,6 +34,7 @@ export function Chip({
       role={chosen === undefined ? "button" : "checkbox"}
       aria-checked={chosen}
       aria-label={label}
+      repeats={chosen !== undefined}
       {...props}
       style={styles.target}
     >

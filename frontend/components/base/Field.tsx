@@ -3,6 +3,7 @@ import { useTranslation } from "react-i18next"
 import { StyleSheet, TextInput, View, type TextInputProps } from "react-native"
 import { FONT, RADIUS, SPACE } from "@/constants/theme"
 import type { Message } from "@/types/outcome"
+import { useTaps } from "../taps/useTaps"
 import { Copy } from "./Copy"
 import { inBrowser } from "./in-browser"
 import { useColours } from "./useColours"
@@ -35,6 +36,8 @@ export function Field({
 }: FieldProps): ReactElement {
   const { t } = useTranslation()
   const colours = useColours()
+  // A tap here counts as a first one, since the keyboard moves things under the finger.
+  const { takes } = useTaps(true)
   const [focused, setFocused] = useState(false)
   const edge = colours[error ? "danger" : focused ? "accent" : "outline"]
 
@@ -57,6 +60,8 @@ export function Field({
           autoCorrect={false}
           autoComplete="off"
           placeholderTextColor={colours.placeholder}
+          onTouchEnd={takes}
+          {...inBrowser<TextInputProps>({ onClick: takes })}
           {...input}
           onFocus={(event) => {
             setFocused(true)

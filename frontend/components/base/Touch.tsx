@@ -8,10 +8,12 @@ import {
   type ViewStyle,
 } from "react-native"
 import { TOUCH_TARGET } from "@/constants/theme"
+import { useTaps, type Repeats } from "../taps/useTaps"
 import { inBrowser } from "./in-browser"
 
 export type TouchProps = Omit<PressableProps, "style"> & {
   style?: StyleProp<ViewStyle>
+  repeats?: Repeats
 }
 
 /** Pressable answers Space for buttons only. */
@@ -23,18 +25,28 @@ const SPACE_PRESSES = inBrowser<PressableProps>({
   },
 })
 
-/** Whatever can be tapped: large enough for a thumb, and dimmed while pressed. */
+/**
+ * Whatever can be tapped: large enough for a thumb, and dimmed while pressed.
+ * It ignores the second tap of a double tap, unless it `repeats` and took the first.
+ */
 export function Touch({
   style,
   role = "button",
+  repeats,
+  onPress,
   onLongPress,
   ...props
 }: TouchProps): ReactElement {
+  const taps = useTaps(repeats)
   const wasHeld = useRef(false)
+
+  function press(event: GestureResponderEvent): void {
+    if (taps.takes(event)) onPress?.(event)
+  }
 
   function hold(event: GestureResponderEvent): void {
     wasHeld.current = true
-    onLongPress?.(event)
+    if (taps.allows()) onLongPress?.(event)
   }
 
   /** A browser would go on to click whatever the long press has opened under the finger. */
@@ -46,6 +58,9 @@ export function Touch({
   return (
     <Pressable
       role={role}
+      onPress={press}
+      // Without it, VoiceOver presses with a touch, which would count as a tap.
+      onAccessibilityTap={props.disabled ? undefined : (press as () => void)}
       onLongPress={onLongPress && hold}
       onTouchEnd={lift}
       {...(role !== "button" && SPACE_PRESSES)}

@@ -55,6 +55,7 @@ export const PairTile = memo(function PairTile({
       role={selected === undefined ? "button" : "checkbox"}
       aria-checked={selected}
       aria-label={label.filter(Boolean).join(", ")}
+      repeats={selected !== undefined && pair.id}
       onPress={() => onPress(pair)}
       onLongPress={() => onLongPress(pair)}
       style={styles.tile}

@@ -28,6 +28,7 @@ export function SwitchRow({
       testID={testID}
       role="switch"
       aria-checked={value}
+      repeats
       onPress={() => onChange(!value)}
       style={styles.row}
     >

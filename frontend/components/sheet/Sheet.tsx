@@ -5,11 +5,9 @@ import {
   Easing,
   Modal,
   Platform,
-  Pressable,
   ScrollView,
   StyleSheet,
   View,
-  type PressableProps,
 } from "react-native"
 import { useSafeAreaInsets } from "react-native-safe-area-context"
 import { RADIUS, SPACE } from "@/constants/theme"
@@ -17,8 +15,10 @@ import { KeyboardAvoidingView } from "@/device/views/Keyboard"
 import { Copy } from "../base/Copy"
 import { IconButton } from "../base/IconButton"
 import { inBrowser } from "../base/in-browser"
+import { Touch, type TouchProps } from "../base/Touch"
 import { useColours } from "../base/useColours"
 import { COLUMN } from "../layout/Page"
+import { TapShield } from "../taps/TapShield"
 
 const IN_BROWSER = Platform.OS === "web"
 
@@ -43,6 +43,7 @@ export function Sheet({ visible, onDismiss, ...props }: Props): ReactElement {
   return (
     <Modal
       transparent
+      // Edge to edge like the app, so a point in it is the same point on the screen.
       statusBarTranslucent
       navigationBarTranslucent
       supportedOrientations={["portrait", "landscape"]}
@@ -56,15 +57,18 @@ export function Sheet({ visible, onDismiss, ...props }: Props): ReactElement {
         behavior="padding"
         style={[styles.scrim, insets, { backgroundColor }]}
       >
-        <Pressable
+        <Touch
+          testID="scrim"
+          role="none"
           aria-hidden
           // The focus would land here first, even with an index of -1.
-          {...inBrowser<PressableProps>({ tabIndex: null })}
+          {...inBrowser<TouchProps>({ tabIndex: null })}
           onPress={props.onClose}
           style={StyleSheet.absoluteFill}
         />
         <Panel {...props} />
       </KeyboardAvoidingView>
+      <TapShield />
     </Modal>
   )
 }

@@ -73,6 +73,7 @@ export function CandidateLine({
       <Touch
         role="checkbox"
         aria-checked={isTicked}
+        repeats={!isBlocked && candidate.key}
         onPress={() => {
           const flaw = flaws.find(
             ({ effect, field }) => effect === "blocked" && field

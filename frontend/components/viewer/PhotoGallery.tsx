@@ -25,6 +25,7 @@ export function PhotoGallery({ photos, index, onIndex }: Props): ReactElement {
     photos[to] && (
       <IconButton
         overPhoto
+        repeats
         icon={way === "next" ? "chevron-forward" : "chevron-back"}
         label={t(`viewer.${way}`)}
         onPress={() => gallery.current?.setIndex(to)}

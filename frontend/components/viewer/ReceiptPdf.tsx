@@ -29,6 +29,7 @@ export function ReceiptPdf({
         <View style={styles.zoom}>
           <IconButton
             overPhoto
+            repeats
             icon="remove"
             label={t("viewer.zoomOut")}
             disabled={zoom === 1}
@@ -36,6 +37,7 @@ export function ReceiptPdf({
           />
           <IconButton
             overPhoto
+            repeats
             icon="add"
             label={t("viewer.zoomIn")}
             disabled={zoom === MOST_ZOOM}

@@ -1,51 +1,11 @@
-import { randomUUID } from "node:crypto"
-
-import {
-  addPair,
-  fill,
-  openApp,
-  openEditor,
-  save,
-  setPro,
-  shown,
-} from "../support/app"
+import { addPair, fill, openApp, openEditor, save, shown } from "../support/app"
 import { audit, LOOKS, wear } from "../support/audit"
 import { everything } from "../support/backup"
+import { enter, newEmail, openCloud, startBackups } from "../support/cloud"
 import { jpeg, pdf } from "../support/files"
 import { codeFor } from "../../testing/outbox"
 import { seedApp } from "../support/storage"
 import { expect, test } from "../support/test"
-
-const password = "correct horse battery"
-const newEmail = () => `${randomUUID()}@example.com`
-
-async function enter(page, email, button) {
-  await shown(page, "tab-settings").click()
-  await shown(page, "open-account").click()
-  await fill(page, { email, password })
-  await shown(page, button).click()
-  await expect(shown(page, "account-status")).toBeVisible()
-}
-
-async function openCloud(page) {
-  await shown(page, "back").click()
-  await shown(page, "open-cloud").click()
-}
-
-/** From the grid on the free plan, to the Cloud backup screen after a first backup. */
-async function startBackups(page) {
-  const email = newEmail()
-  await setPro(page, true)
-  await enter(page, ` ${email.toUpperCase()} `, "sign-up")
-  const code = await codeFor(process.env.DATA_DIR, email)
-  await fill(page, { code: `${code.slice(0, 3)} ${code.slice(3)}` })
-  await shown(page, "verify").click()
-  await expect(shown(page, "account-status")).toContainText("Email verified")
-  await openCloud(page)
-  await shown(page, "cloud-designate").click()
-  await expect(shown(page, "cloud-last")).toContainText("pair")
-  return email
-}
 
 test("a collection moves to a new phone, and the old one is told", async ({
   page,

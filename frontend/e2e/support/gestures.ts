@@ -1,14 +1,27 @@
+import { setTimeout } from "node:timers/promises"
+
 import type { Locator, Page } from "@playwright/test"
 
 import { settle } from "./audit"
 
-type Point = { x: number; y: number }
+export type Point = { x: number; y: number }
 
 const STEPS = 8
 const FRAME_MS = 16
 
-async function centreOf(target: Locator): Promise<Point> {
-  await settle(target.page())
+/**
+ * Waits until the next touch is no longer the second of a double tap. Playwright's
+ * own clicks need none of this: they wait for the shield as for any cover.
+ */
+export async function rest(page: Page) {
+  await page.waitForFunction(
+    () => !document.querySelector("[data-testid=tap-shield]")
+  )
+  await settle(page)
+}
+
+export async function centreOf(target: Locator): Promise<Point> {
+  await rest(target.page())
   const { x, y, width, height } = (await target.boundingBox())!
   return { x: x + width / 2, y: y + height / 2 }
 }
@@ -73,6 +86,27 @@ export async function doubleTap(target: Locator) {
     [0, 1].flatMap(() => [touch("touchStart", [point]), touch("touchEnd")])
   )
   await settle(target.page())
+}
+
+type Taps = { gapMs: number; lastHoldMs?: number }
+
+/** Taps in real time, so the page can change in between. Each is a little off the last. */
+export async function tapQuickly(
+  page: Page,
+  points: Point[],
+  { gapMs, lastHoldMs = 0 }: Taps
+) {
+  const touch = await fingersOn(page)
+  for (const [at, { x, y }] of points.entries()) {
+    const waitMs = at === 0 ? 0 : gapMs
+    const holdMs = at === points.length - 1 ? lastHoldMs : 0
+    await setTimeout(waitMs)
+    await touch("touchStart", [{ x: x + 3 * (at % 2), y }], waitMs)
+    await setTimeout(holdMs)
+    await touch("touchEnd", [], holdMs)
+  }
+  await settle(page)
+  await rest(page)
 }
 
 /** Holds until a sheet has opened under the finger. */
