@@ -3,6 +3,7 @@ import type { Draft, PairForm } from "@/types/draft"
 import type { Receipt } from "@/types/media"
 import type { Outcome } from "@/types/outcome"
 import type { Pair, UndoJob } from "@/types/pair"
+import { habitsOf } from "@/utils/editor/habits"
 import { mergeList } from "@/utils/editor/merge"
 import { applyEdits, pairForm, readPairForm } from "@/utils/editor/pair-form"
 import { checkText } from "@/utils/editor/text-field"
@@ -75,14 +76,15 @@ export function createPairService(
     save: (draft) =>
       collection.write(async (commit) => {
         const stored = find(draft.recordId)
-        const { locale } = device.system.region()
+        const { pairs } = stores.collection.getState()
+        const habits = habitsOf(pairs, device.system.region())
         const before = stored && !draft.isNew ? draft.start.form : null
-        const edits = editsOf(readPairForm(draft.now.form, before, locale))
+        const edits = editsOf(readPairForm(draft.now.form, before, habits))
         if (!stored && !canAdd()) return fail("plan.pairLimit")
 
         const { start, now } = draft
         if (stored) {
-          const form = pairForm(stored, { ...start.form, locale })
+          const form = pairForm(stored, { ...habits, ...start.form })
           guardClash(draft, { form, updatedAt: stored.updatedAt })
         }
         const base = stored ?? {

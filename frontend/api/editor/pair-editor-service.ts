@@ -1,6 +1,6 @@
 import type { PairForm } from "@/types/draft"
 import type { PairRequest } from "@/types/routes"
-import { formDefaults } from "@/utils/editor/last-time"
+import { habitsOf } from "@/utils/editor/habits"
 import { pairForm } from "@/utils/editor/pair-form"
 import { boughtForm } from "@/utils/wish/bought"
 import type { PairService } from "../collection/pair-service"
@@ -25,7 +25,7 @@ export function createPairEditorService(
   return {
     async open(request) {
       const pair = "pairId" in request ? pairs.find(request.pairId) : undefined
-      const usual = formDefaults(
+      const usual = habitsOf(
         stores.collection.getState().pairs,
         device.system.region()
       )
@@ -55,6 +55,7 @@ export function createPairEditorService(
           ...pairForm(pair, usual),
           purchaseDate: "",
           price: "",
+          currency: usual.currency,
         })
         void session.copyPhotos(pair.photos)
       }

@@ -8,7 +8,7 @@ import type {
   SheetField,
   Table,
 } from "@/types/transfer/spreadsheet"
-import { formDefaults } from "@/utils/editor/last-time"
+import { habitsOf } from "@/utils/editor/habits"
 import { pairEntry } from "@/utils/entries"
 import { DONE, fail, orRefuse, Refusal, succeed } from "@/utils/outcome"
 import { createPace } from "@/utils/pace"
@@ -61,7 +61,7 @@ export function createSpreadsheetService(
   const { pickers, files, crypto, system } = wiring.device
   const store = wiring.stores.sheetImport
   const owned = () => wiring.stores.collection.getState().pairs
-  const usual = () => formDefaults(owned(), system.region())
+  const usual = () => habitsOf(owned(), system.region())
   /** The latest request. An earlier one stops when it sees that it is not. */
   let wanted: { table?: Table; choices?: Choices } = {}
 
@@ -79,7 +79,7 @@ export function createSpreadsheetService(
       async () => {
         const { table, choices } = Object.assign(request, await find())
         const preview = await buildPreview(table, choices, {
-          locale: system.region().locale,
+          habits: usual(),
           owned: owned(),
           async onProgress(done, total) {
             if (wanted !== request) throw new Refusal("backup.cancelled")

@@ -2,7 +2,7 @@ import type { Draft, WishForm } from "@/types/draft"
 import type { Outcome } from "@/types/outcome"
 import type { WishRequest } from "@/types/routes"
 import type { Wish } from "@/types/wish"
-import { formDefaults } from "@/utils/editor/last-time"
+import { habitsOf } from "@/utils/editor/habits"
 import { mergeList } from "@/utils/editor/merge"
 import { applyEdits } from "@/utils/editor/pair-form"
 import { wishEntry } from "@/utils/entries"
@@ -47,7 +47,7 @@ export function createWishService(
     async open(request) {
       const wish = request.job === "edit" ? find(request.wishId) : undefined
       const { pairs } = stores.collection.getState()
-      const usual = formDefaults(pairs, device.system.region())
+      const usual = habitsOf(pairs, device.system.region())
       const resumed = await drafts.resumeFor<WishForm>("wish", request, {
         formOf(id) {
           const stored = find(id)
@@ -83,11 +83,12 @@ export function createWishService(
         const { recordId, isNew, start, now } = draft
         const stored = find(recordId)
         const time = device.system.now()
-        const { locale } = device.system.region()
+        const { pairs } = stores.collection.getState()
+        const habits = habitsOf(pairs, device.system.region())
         const timeZone = device.system.timeZone()
         const before = stored && !isNew ? start.form : null
         if (stored) {
-          const form = wishForm(stored, { ...start.form, locale }, timeZone)
+          const form = wishForm(stored, { ...habits, ...start.form }, timeZone)
           guardClash(draft, { form, updatedAt: stored.updatedAt })
         }
         const base = stored ?? {
@@ -96,7 +97,7 @@ export function createWishService(
         }
         const wish = applyEdits(base, {
           ...editsOf(
-            readWishForm(now.form, before, { locale, timeZone }, time)
+            readWishForm(now.form, before, { ...habits, timeZone }, time)
           ),
           photos: mergeList(start.photos, now.photos, base.photos),
         })

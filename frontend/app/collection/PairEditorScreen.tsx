@@ -13,7 +13,7 @@ import { useServices } from "@/hooks/useServices"
 import type { Draft, PairForm } from "@/types/draft"
 import type { ScreenProps } from "@/types/routes"
 import { findTwin } from "@/utils/browse/twin"
-import type { Clock } from "@/utils/input/clock"
+import type { Habits } from "@/utils/editor/habits"
 import { readPairForm } from "@/utils/editor/pair-form"
 import { titleOf } from "@/utils/entries"
 import { formatSize, readSize } from "@/utils/input/size"
@@ -35,8 +35,8 @@ const RULES = {
     store: "field-store",
     story: "field-story",
   },
-  errorsOf: ({ start, now, isNew }: Draft<PairForm>, { locale }: Clock) =>
-    readPairForm(now.form, isNew ? null : start.form, locale).errors,
+  errorsOf: ({ start, now, isNew }: Draft<PairForm>, habits: Habits) =>
+    readPairForm(now.form, isNew ? null : start.form, habits).errors,
 }
 
 export function PairEditorScreen({

@@ -52,8 +52,8 @@ function WishEditor({ session }: { session: WishSession }): ReactElement {
   const openLink = useOpenLink()
   const editor = useEditor(session, {
     fields: FIELDS,
-    errorsOf: ({ start, now, isNew }, clock) =>
-      readWishForm(now.form, isNew ? null : start.form, clock, system.now())
+    errorsOf: ({ start, now, isNew }, habits) =>
+      readWishForm(now.form, isNew ? null : start.form, habits, system.now())
         .errors,
   })
   const { isNew, recordId: wishId } = editor.draft

@@ -5,7 +5,7 @@ import { SPACE } from "@/constants/theme"
 import { recentCurrencies } from "@/utils/editor/last-time"
 import { readMoney } from "@/utils/editor/money-fields"
 import { suggestCurrencies } from "@/utils/input/currency"
-import { formatPrice } from "@/utils/input/price"
+import { formatPrice, withoutCurrency } from "@/utils/input/price"
 import { Field, FieldMessage } from "../base/Field"
 import type { FormControl } from "./form-control"
 import { Offers } from "./Offers"
@@ -22,10 +22,12 @@ type Props = {
 
 export function MoneyFields({ label, control }: Props): ReactElement {
   const { t } = useTranslation()
-  const { form, set, bind, active, activate, pairs, locale } = control
-  const { read } = readMoney(form, locale)
+  const { form, set, bind, active, activate, pairs, habits } = control
+  const { read, named } = readMoney(form, habits)
+  const currency = named ?? form.currency
   const price = read.ok ? read.value : undefined
-  const reading = price && formatPrice(price.amount, price.currency, locale)
+  const reading =
+    price && formatPrice(price.amount, price.currency, habits.locale)
   const note =
     price && Number(price.amount) === 0
       ? t("editor.gift", { price: reading })
@@ -34,7 +36,10 @@ export function MoneyFields({ label, control }: Props): ReactElement {
   const currencyField = bind("currency")
   const flexBasis = NARROWEST * useWindowDimensions().fontScale
   // A whole code is a choice already made, so the others are offered beside it.
-  const typed = form.currency.trim().length < 3 ? form.currency : ""
+  const typed = currency.trim().length < 3 ? currency : ""
+  // A sign in the price would win over the choice, so it is taken out.
+  const choose = (code: string) =>
+    set({ currency: code, price: withoutCurrency(form.price) })
 
   return (
     <View style={styles.money}>
@@ -47,7 +52,7 @@ export function MoneyFields({ label, control }: Props): ReactElement {
             keyboardType="numbers-and-punctuation"
             onBlur={(event) => {
               priceField.onBlur?.(event)
-              if (price) set({ currency: price.currency })
+              if (named) set({ currency: named })
             }}
           />
         </View>
@@ -56,6 +61,8 @@ export function MoneyFields({ label, control }: Props): ReactElement {
             {...currencyField}
             quiet
             selectTextOnFocus
+            value={currency}
+            onChangeText={choose}
             label={t("pair.field.currency")}
             autoCapitalize="characters"
           />
@@ -68,10 +75,10 @@ export function MoneyFields({ label, control }: Props): ReactElement {
       {active === "currency" && (
         <Offers
           offers={suggestCurrencies(typed, recentCurrencies(pairs))
-            .filter((code) => code !== form.currency)
+            .filter((code) => code !== currency)
             .map((value) => ({ value }))}
           onTake={({ value }) => {
-            set({ currency: value })
+            choose(value)
             activate(null)
           }}
         />

@@ -25,7 +25,7 @@ type Props = {
 
 export function PairFields({ control, hint }: Props): ReactElement {
   const { t } = useTranslation()
-  const { form, set, bind, active, activate, pairs, locale } = control
+  const { form, set, bind, active, activate, pairs, habits } = control
 
   const suggesting = (name: "store" | "storageLocation") => (
     <Field
@@ -89,8 +89,8 @@ export function PairFields({ control, hint }: Props): ReactElement {
         <DayField
           {...bind("purchaseDate")}
           label={t("pair.field.purchaseDate")}
-          locale={locale}
-          timeZone={control.timeZone}
+          locale={habits.locale}
+          timeZone={habits.timeZone}
         />
         {suggesting("store")}
       </Section>

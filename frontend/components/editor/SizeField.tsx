@@ -1,9 +1,10 @@
-import type { ReactElement } from "react"
+import { useState, type ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import type { PairForm, PairTextField } from "@/types/draft"
-import { SIZE_SYSTEMS, type Size } from "@/types/pair"
+import { SIZE_SYSTEMS, type Size, type SizeSystem } from "@/types/pair"
 import { recentSizes } from "@/utils/editor/last-time"
 import { readSize, sizeText } from "@/utils/input/size"
+import { withSystem } from "@/utils/input/size-system"
 import { Chip, ChipWrap } from "../base/Chip"
 import { Field } from "../base/Field"
 import type { FormControl } from "./form-control"
@@ -22,6 +23,20 @@ export function SizeField({
     return read.ok ? read.value : undefined
   }
   const size = sizeOf(form.size)
+  /** The system last tapped in vain, and the label that lacked it. */
+  const [lacking, setLacking] = useState<{ system: SizeSystem; text: string }>()
+
+  function pick(system: SizeSystem): void {
+    const text = withSystem(form.size, form.sizeSystem, system)
+    setLacking(text === undefined ? { system, text: form.size } : undefined)
+    if (text !== undefined) set({ sizeSystem: system, size: text })
+  }
+
+  const reading = size && sizeWords(size)
+  const note =
+    reading && lacking?.text === form.size
+      ? t("input.size.notOnLabel", { size: reading, system: lacking.system })
+      : reading
 
   return (
     <Field
@@ -30,7 +45,7 @@ export function SizeField({
       placeholder={t("editor.example.size")}
       keyboardType="numbers-and-punctuation"
       autoCapitalize="characters"
-      note={size && sizeWords(size)}
+      note={note}
     >
       <ChipWrap>
         {SIZE_SYSTEMS.map((sizeSystem) => (
@@ -39,13 +54,7 @@ export function SizeField({
             role="radio"
             label={sizeSystem}
             chosen={sizeSystem === (size?.sizeSystem ?? form.sizeSystem)}
-            // A system in the text would win over the chip, so it is taken out.
-            onPress={() =>
-              set({
-                sizeSystem,
-                size: size ? sizeText({ ...size, sizeSystem }) : form.size,
-              })
-            }
+            onPress={() => pick(sizeSystem)}
           />
         ))}
       </ChipWrap>

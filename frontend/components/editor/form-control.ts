@@ -1,9 +1,10 @@
 import type { Pair } from "@/types/pair"
+import type { Habits } from "@/utils/editor/habits"
 import type { Clock } from "@/utils/input/clock"
 import type { FieldProps } from "../base/Field"
 
 /** What a group of fields needs from its editor. */
-export type FormControl<Form, Name extends keyof Form = keyof Form> = Clock & {
+export type FormControl<Form, Name extends keyof Form = keyof Form> = {
   form: Form
   set(fields: Partial<Form>): void
   /** A text field's value, error, events and test id. */
@@ -13,4 +14,5 @@ export type FormControl<Form, Name extends keyof Form = keyof Form> = Clock & {
   activate(name: Name | null): void
   /** The collection that suggestions come from. */
   pairs: readonly Pair[]
+  habits: Habits & Clock
 }

@@ -26,10 +26,11 @@ export function DropFields({ control, caveat, lastZone }: Props): ReactElement {
   const { t } = useTranslation()
   const sheet = useSheet()
   const pickDate = usePickDate()
-  const { form, set, bind, locale, timeZone } = control
+  const { form, set, bind, habits } = control
+  const { locale, timeZone } = habits
   const read = readDropTime(form.dropAt, form.zone || timeZone, locale)
   const time =
-    read.ok && read.value ? formatInstant(read.value, control) : undefined
+    read.ok && read.value ? formatInstant(read.value, habits) : undefined
   const split = splitZone(form.dropAt.trim())
   const typedZone = split.ok ? split.value.zone : undefined
   const zone = typedZone ?? form.zone

@@ -3,7 +3,8 @@ import { useTranslation } from "react-i18next"
 import type { WishForm, WishTextField } from "@/types/draft"
 import { SIZE_SYSTEMS } from "@/types/pair"
 import { recentSizes } from "@/utils/editor/last-time"
-import { formatSize, readSize, usualSizeSystem } from "@/utils/input/size"
+import { formatSize, readSize } from "@/utils/input/size"
+import { leadWith } from "@/utils/input/size-system"
 import { Field } from "../base/Field"
 import type { FormControl } from "../editor/form-control"
 import { Offers } from "../editor/Offers"
@@ -11,21 +12,24 @@ import { useSizeWords } from "../editor/useSizeWords"
 
 /** Any text is kept. The note shows the size that Mark as bought will read in it. */
 export function TargetSizeField({
-  control: { form, set, bind, pairs, locale },
+  control: { form, set, bind, pairs, habits },
 }: {
   control: FormControl<WishForm, WishTextField>
 }): ReactElement {
   const { t } = useTranslation()
   const sizeWords = useSizeWords()
-  const read = readSize(form.targetSize, usualSizeSystem(locale))
+  const read = readSize(form.targetSize, habits.sizeSystem)
   const size = read.ok ? read.value : undefined
 
-  /** What a bare number is in the other systems that have it. */
+  /** A label's other sizes, or what a bare number is in the other systems. */
   function otherReadings(): string[] {
+    const text = form.targetSize
     const readings = SIZE_SYSTEMS.map((system) =>
-      readSize(form.targetSize, system)
+      readSize(leadWith(text, habits.sizeSystem, system) ?? text, system)
     ).map((one) => formatSize((one.ok && one.value) || {}))
-    return readings.filter((one) => one && one !== formatSize(size ?? {}))
+    return [...new Set(readings)].filter(
+      (one) => one && one !== formatSize(size ?? {})
+    )
   }
 
   const offers = form.targetSize === "" ? recentSizes(pairs) : otherReadings()

@@ -83,7 +83,7 @@ test("a second pair of a known model takes at most 6 taps and 6 characters", asy
   await page.keyboard.type("sha")
   await offer("Saucony Shadow 6000").tap()
   await offer("UK 9.5").tap()
-  await expect(shown(page, "field-currency")).toHaveValue("GBP")
+  await expect(shown(page, "field-currency")).toHaveValue("USD")
   await shown(page, "save").tap()
   await expect(shown(page, "pair-detail")).toBeVisible()
   expect((await storedRecords(page))[1]).toMatchObject({
@@ -103,7 +103,9 @@ test("Save and add another opens a blank form, and Upgrade once the plan is full
   await shown(page, "save-and-add").click()
   await expect(page.getByText("Vans Era saved")).toBeVisible()
   await expect(shown(page, "field-model")).toHaveValue("")
-  await expect(page.getByRole("radio", { name: "EU" })).toBeChecked()
+  await expect(
+    page.getByRole("radio", { name: "US", exact: true })
+  ).toBeChecked()
   await fill(page, { brand: "Vans", model: "Sk8-Hi" })
   await shown(page, "save-and-add").click()
   await expect(shown(page, "upgrade-screen")).toBeVisible()
@@ -144,7 +146,7 @@ test("the duplicate hint follows what is typed", async ({ page }) => {
     brand: "SAUCONY",
     model: "shadow 6000",
     colourway: "food fight",
-    size: "9.5",
+    size: "uk 9.5",
   })
   await expect(shown(page, "twin-hint")).toBeVisible()
   await fill(page, { model: "Jazz" })

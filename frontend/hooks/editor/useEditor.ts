@@ -9,11 +9,12 @@ import { useSheet } from "@/components/sheet/useSheet"
 import { TEXT_LIMITS } from "@/constants/limits"
 import type { Draft } from "@/types/draft"
 import type { Message, Outcome } from "@/types/outcome"
+import { habitsOf, type Habits } from "@/utils/editor/habits"
 import type { Clock } from "@/utils/input/clock"
 import { upgradeReasonOf } from "@/utils/plan/upgrade-reason"
 import { useClock } from "../useClock"
 import { useGo } from "../useGo"
-import { usePairs } from "../useServices"
+import { usePairs, useServices } from "../useServices"
 import { useLeaveGuard } from "./useLeaveGuard"
 
 type Rules<Form, Name extends string> = {
@@ -21,7 +22,7 @@ type Rules<Form, Name extends string> = {
   fields: Record<Name, string>
   errorsOf(
     draft: Draft<Form>,
-    clock: Clock
+    habits: Habits & Clock
   ): Partial<Record<NoInfer<Name>, Message>>
 }
 
@@ -50,7 +51,10 @@ export function useEditor<Form extends Names, Name extends keyof Form & string>(
   const sheet = useSheet()
   const go = useGo()
   const pairs = usePairs()
-  const clock = useClock()
+  const habits = {
+    ...habitsOf(pairs, useServices().system.region()),
+    ...useClock(),
+  }
   const inputs = useRef<Partial<Record<Name, TextInput | null>>>({})
   const busy = useRef(false)
   const [active, activate] = useState<keyof Form | null>(
@@ -63,7 +67,7 @@ export function useEditor<Form extends Names, Name extends keyof Form & string>(
   useLeaveGuard(session)
 
   const names = Object.keys(fields) as Name[]
-  const errors = errorsOf(draft, clock)
+  const errors = errorsOf(draft, habits)
 
   /** A half-typed size or date is not scolded, and nor is a field not yet reached. */
   function shownError(name: Name): Message | undefined {
@@ -115,7 +119,7 @@ export function useEditor<Form extends Names, Name extends keyof Form & string>(
       active,
       activate,
       pairs,
-      ...clock,
+      habits,
     },
 
     async discard() {
@@ -132,7 +136,7 @@ export function useEditor<Form extends Names, Name extends keyof Form & string>(
       if (busy.current) return undefined
       setTried(true)
       setProblem(undefined)
-      const latest = errorsOf(session.store.getState().draft, clock)
+      const latest = errorsOf(session.store.getState().draft, habits)
       const wrong = names.find((name) => latest[name])
       if (wrong) return void inputs.current[wrong]?.focus()
 

@@ -3,6 +3,8 @@ export const input = {
   size: {
     unreadable: "That isn't a size. Try 10.5, 8W, UK 9 or EU 42 2/3.",
     several: "That looks like more than one size. Enter just one.",
+    foreign: "Enter the US, UK, EU or CM size from the box.",
+    notOnLabel: "{{size}}. What you typed has no {{system}} size.",
     width:
       "A width has no field of its own. Enter {{size}}, and keep the width in the story.",
     outOfRange: "{{system}} sizes run from {{least}} to {{most}}.",

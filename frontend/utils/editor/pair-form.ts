@@ -1,9 +1,10 @@
 import type { PairForm } from "@/types/draft"
-import type { Pair, SizeSystem } from "@/types/pair"
+import type { Pair } from "@/types/pair"
 import { readDay } from "../input/day"
-import { priceText } from "../input/price"
+import { priceText, type PriceHabits } from "../input/price"
 import { readSize, sizeText } from "../input/size"
 import { formReader, type Reading } from "./form-reader"
+import type { Habits } from "./habits"
 import { readMoney } from "./money-fields"
 
 const PLAIN_FIELDS = [
@@ -16,11 +17,7 @@ const PLAIN_FIELDS = [
   "story",
 ] as const
 
-export type FormDefaults = {
-  locale: string
-  sizeSystem: SizeSystem
-  currency: string
-}
+export type FormDefaults = Omit<Habits, "homeCurrencies">
 
 export function pairForm(pair: Partial<Pair>, usual: FormDefaults): PairForm {
   const { sizeValue, purchasePrice: amount } = pair
@@ -51,7 +48,7 @@ export function pairForm(pair: Partial<Pair>, usual: FormDefaults): PairForm {
 export function readPairForm(
   form: PairForm,
   start: PairForm | null,
-  locale: string
+  habits: PriceHabits
 ): Reading<Pair, keyof PairForm> {
   const { reading, touched, take, takeText } = formReader<PairForm, Pair>(
     form,
@@ -67,11 +64,11 @@ export function readPairForm(
     }))
   }
   if (touched("purchaseDate")) {
-    const day = readDay(form.purchaseDate, { locale })
+    const day = readDay(form.purchaseDate, habits)
     take("purchaseDate", day, (purchaseDate) => ({ purchaseDate }))
   }
   if (touched("price", "currency")) {
-    const { field, read } = readMoney(form, locale)
+    const { field, read } = readMoney(form, habits)
     take(field, read, (price) => ({
       purchasePrice: price?.amount,
       currency: price?.currency,

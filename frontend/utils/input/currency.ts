@@ -12,6 +12,9 @@ import { fail, succeed } from "@/utils/outcome"
 import { foldText } from "@/utils/text"
 import { readTyped } from "./typed"
 
+/** The chosen currency, then the collector's home ones. */
+export type Preferred = readonly [chosen: string, ...home: string[]]
+
 const MOST_SUGGESTIONS = 6
 
 const allCodes = once(() => new Set(CURRENCY_CODES))
@@ -48,11 +51,11 @@ export function readCurrency(text: string): Outcome<string | undefined> {
 
 /**
  * The currency meant by the plain text round an amount, such as "cad $". A
- * shared sign means `chosen` when that uses it. Undefined for other text.
+ * shared sign means the first of `preferred` that uses it. Undefined for other text.
  */
 export function currencyBesideAmount(
   text: string,
-  chosen: string
+  preferred: Preferred
 ): Outcome<string> | undefined {
   const marks = text
     .replace(/([a-z]{3})(?=[$£¥€])|([$£¥€])(?=[a-z]{3})/g, "$1$2 ")
@@ -62,13 +65,14 @@ export function currencyBesideAmount(
     .split(/[ .]+/)
     .filter(Boolean)
   const [mark] = marks
-  if (!mark) return succeed(chosen)
+  if (!mark) return succeed(preferred[0])
 
   const meanings = marks.map(currenciesOf)
   if (meanings.some((codes) => codes.length === 0)) return undefined
   const codes = meanings.reduce((a, b) => a.filter((code) => b.includes(code)))
   if (!codes[0]) return fail("input.currency.conflict")
-  if (codes.includes(chosen)) return succeed(chosen)
+  const likely = preferred.find((code) => codes.includes(code))
+  if (likely) return succeed(likely)
   if (codes.length > 1 && SIGNS_WITHOUT_DEFAULT.includes(mark)) {
     return ambiguous(mark, codes)
   }

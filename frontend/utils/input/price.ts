@@ -7,10 +7,15 @@ import { plainText, readTyped } from "./typed"
 /** `amount` is an exact decimal with the currency's minor digits: `1299.00`. */
 export type Price = { amount: string; currency: string }
 
-export type PriceContext = {
+export type PriceHabits = {
+  locale: string
+  /** What a shared sign means when the chosen currency does not use it. */
+  homeCurrencies?: readonly string[]
+}
+
+export type PriceContext = PriceHabits & {
   /** The chosen currency. One in the text wins. */
   currency: string
-  locale: string
   /** Settles "1.299" when the writer's habit is known, as in a spreadsheet. */
   decimalMark?: "." | ","
 }
@@ -54,7 +59,10 @@ export function readPrice(
     if (before.includes("-")) return fail("input.price.negative")
 
     const marks = `${before} ${after.replace(NO_CENTS, "")}`
-    const named = currencyBesideAmount(marks, context.currency)
+    const named = currencyBesideAmount(marks, [
+      context.currency,
+      ...(context.homeCurrencies ?? []),
+    ])
     if (!named) return fail("input.price.unreadable")
     if (!named.ok) return named
     const currency = named.value
@@ -67,6 +75,18 @@ export function readPrice(
     const digits = readDigits(number, { ...context, currency, decimalMark })
     return digits.ok ? toPrice(digits.value, currency) : digits
   })
+}
+
+/** The amount alone, for when a currency is chosen after it. Other text stays as it is. */
+export function withoutCurrency(text: string): string {
+  const amount = readTyped(text, (plain) => {
+    const [, before = "", number = "", after = ""] = PARTS.exec(plain) ?? []
+    const noCents = NO_CENTS.exec(after)?.[0] ?? ""
+    const marks = `${before} ${after.slice(noCents.length)}`.trim()
+    const isNamed = marks !== "" && currencyBesideAmount(marks, ["USD"])
+    return succeed(isNamed ? number + noCents : text)
+  })
+  return (amount.ok && amount.value) || text
 }
 
 /** For the editor's field: no sign and no grouping, so it always reads back. */

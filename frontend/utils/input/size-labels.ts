@@ -2,6 +2,8 @@ import type { SizeCategory, SizeSystem } from "@/types/pair"
 
 export type Labels = {
   system?: SizeSystem
+  /** The size is in a system that the app lacks. */
+  isForeign: boolean
   category?: SizeCategory
   inMillimetres: boolean
 }
@@ -12,9 +14,14 @@ const SYSTEMS: [SizeSystem, RegExp][] = [
   ["EU", /^(eu|eur|euro|fr)$/],
   ["CM", /^(cms?|mm|jpn?)$/],
 ]
+/** Older adidas boxes print F and J. Beside a small number they mean female and junior. */
+const INITIALS: Record<string, string> = { f: "fr", j: "jp" }
+const SMALLEST_WITH_INITIAL = 15
+const FOREIGN =
+  /^(arg?|aus?|bra?|ch?n|cl|co|de|es|ger|ind|ita?|ko?r|me?x|mp|nz|pe|rus?|th|tw)$/
 const CATEGORIES: [SizeCategory, RegExp][] = [
-  ["men", /^(m|m[ae]ns?)$/],
-  ["women", /^(w|wmns?|wom[ae]ns?|ladies)$/],
+  ["men", /^(m|m[ae]ns?|male)$/],
+  ["women", /^(w|wos?|wmns?|female|wom[ae]ns?|ladies)$/],
   ["youth", /^(y|youth|gs|jr|juniors?)$/],
   ["child", /^(c|k|child|childs|childrens?|td|toddlers?|infants?)$/],
 ]
@@ -49,8 +56,14 @@ export function readSizeLabels(
     .replace(/\b(us|uk|eu)([mwyc])\b|\b([mwyc])(us|uk|eu)\b/g, "$1$3 $2$4")
     .split(/[ .,:#()-]+/)
     .filter((word) => word && !FILLER.test(word))
+    .map((word) =>
+      word.length === 1 && value >= SMALLEST_WITH_INITIAL
+        ? (INITIALS[word] ?? word)
+        : word
+    )
 
   const labels: Partial<Labels> = {}
+  let foreign: string | undefined
   let implied: SizeCategory | undefined
   for (const word of words) {
     const system = SYSTEMS.find(([, names]) => names.test(word))?.[0]
@@ -59,14 +72,18 @@ export function readSizeLabels(
       labels.system = system
     } else if (category && category === (labels.category ?? category)) {
       labels.category = category
+    } else if (!foreign && FOREIGN.test(word)) {
+      foreign = word
     } else if (CHILD_OR_YOUTH.test(word)) {
       implied = value <= LARGEST_YOUTH ? "youth" : "child"
     } else {
       return undefined
     }
   }
+  if (foreign && labels.system) return undefined
   return {
     system: labels.system,
+    isForeign: foreign !== undefined,
     category: labels.category ?? implied,
     inMillimetres: words.some(
       (word) =>

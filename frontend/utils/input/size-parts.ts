@@ -11,39 +11,46 @@ export const RANGES: Record<SizeSystem, { least: number; most: number }> = {
 }
 
 const NUMBER = /(\d+)(?:[.,](\d+)|[ -]([1-3]) ?\/ ?([2-4])(?!\d))?/g
-const DIVIDER = /^([^/|;=]*)[/|;=](.*)$/
+const DIVIDER = /^([^/|;=•·]*)[/|;=•·](.*)$/
+/** The width that follows a Chinese size, as in "CN 280 (2.5)". */
+const CHINESE_WIDTH = /(ch?n ?\d{3}) ?\(\d(?:\.\d)?\)/
+/** Far more than a label needs. Repeated words could otherwise take millions. */
+const MOST_TRIES = 300
 
 /** One number, with what the words round it say. */
-type Part = Labels & { value: number; digits: string }
+export type Part = Labels & { value: number; digits: string }
 
 export function inRange(value: number, system: SizeSystem): boolean {
   return value >= RANGES[system].least && value <= RANGES[system].most
 }
 
-/** The only size in plain text, or the first of several that name one shoe. */
-export function firstSize(plain: string): Outcome<Part> {
+/** The only size in plain text, or the several that name one shoe. */
+export function sizeParts(text: string): Outcome<Part[]> {
+  const plain = text.replace(CHINESE_WIDTH, "$1")
   const numbers = [...plain.matchAll(NUMBER)]
   const before = plain.slice(0, numbers[0]?.index)
   if (/(^|\s)-\s?$|(^|\s)[.,]$/.test(before)) {
     return fail("input.size.unreadable")
   }
 
-  function read(parts: Part[], lead: string): Part | undefined {
+  let tries = 0
+  function read(parts: Part[], lead: string): Part[] | undefined {
     const number = numbers[parts.length]
-    if (!number) return parts[0]
+    if (!number) return parts
     const next = numbers[parts.length + 1]
     const gap = plain.slice(number.index + number[0].length, next?.index)
     for (const [own, rest = ""] of next ? waysToShare(gap) : [[gap]]) {
+      if (++tries > MOST_TRIES) return undefined
       const part = readPart(number, `${lead} ${own}`)
       const joined = part && join(parts, part)
-      const first = joined && read(joined, rest)
-      if (first) return first
+      const all = joined && read(joined, rest)
+      if (all) return all
     }
     return undefined
   }
 
-  const first = read([], before)
-  if (first) return succeed(first)
+  const parts = read([], before)
+  if (parts?.length) return succeed(parts)
   const isList = numbers.length > 1 && /\d\D*[/| ]\D*\d/.test(plain)
   return fail(isList ? "input.size.several" : "input.size.unreadable")
 }
@@ -65,17 +72,19 @@ function readPart(number: RegExpMatchArray, words: string): Part | undefined {
   const labels = readSizeLabels(words, typed)
   if (!labels || Number(over) >= Number(under)) return undefined
   const value = labels.inMillimetres ? Math.round(typed * 100) / 1000 : typed
-  const implied = labels.category && inRange(value, "US") ? "US" : undefined
-  return { ...labels, system: labels.system ?? implied, value, digits }
+  const impliesUs = labels.category && !labels.isForeign && inRange(value, "US")
+  const system = labels.system ?? (impliesUs ? "US" : undefined)
+  return { ...labels, system, value, digits }
 }
 
 /** The parts with one more, unless that one is a different shoe. */
 function join(parts: Part[], part: Part): Part[] | undefined {
   const [first, ...others] = parts
-  if (!first) return [part]
+  if (!first || part.isForeign) return [...parts, part]
   if (!part.system || !inRange(part.value, part.system)) return undefined
   // A bare number is told apart in "10/11.5W" and "44 / US 10", not in "9/10 US".
-  const isAlike = !first.system && inRange(first.value, part.system)
+  const isAlike =
+    !first.system && !first.isForeign && inRange(first.value, part.system)
   if (isAlike && part.category !== "women") return undefined
   const earlier = [
     isAlike ? { ...first, system: part.system } : first,

@@ -2,10 +2,12 @@ import type { Failure, Outcome } from "@/types/outcome"
 import type { Size, SizeCategory, SizeSystem } from "@/types/pair"
 import { fail, succeed } from "@/utils/outcome"
 import { withoutWidth } from "./size-labels"
-import { RANGES, firstSize, inRange } from "./size-parts"
+import { RANGES, inRange, sizeParts } from "./size-parts"
 import { plainText, readTyped } from "./typed"
 
 export const SMALLEST_ADULT_EU = 33
+/** A whole box label is longer than any other typed value. */
+export const LONGEST_LABEL = 120
 
 const SUFFIXES: Record<SizeCategory, string> = {
   men: "M",
@@ -23,24 +25,30 @@ const LIKELY_REGIONS: Record<string, string> = { en: "US", ja: "JP", ko: "KR" }
 
 /**
  * A system in the text wins over `chosen`. W, M, Y and C alone mean US. Of the
- * sizes that a box prints for one shoe, the first is read.
+ * sizes that a box prints for one shoe, the first in a system of ours is read.
  */
 export function readSize(
   text: string,
   chosen: SizeSystem
 ): Outcome<Size | undefined> {
-  return readTyped(text, (plain) => {
-    const size = withoutWidth(text)
-    if (size === text) return readPlainSize(plain, chosen)
-    const rest = firstSize(plainText(size))
-    return rest.ok ? fail("input.size.width", { size }) : rest
-  })
+  return readTyped(
+    text,
+    (plain) => {
+      const size = withoutWidth(text)
+      if (size === text) return readPlainSize(plain, chosen)
+      const rest = sizeParts(plainText(size))
+      return rest.ok ? fail("input.size.width", { size }) : rest
+    },
+    LONGEST_LABEL
+  )
 }
 
 function readPlainSize(plain: string, chosen: SizeSystem): Outcome<Size> {
-  const first = firstSize(plain)
-  if (!first.ok) return first
-  const { value, digits, category, inMillimetres, system } = first.value
+  const parts = sizeParts(plain)
+  if (!parts.ok) return parts
+  const first = parts.value.find(({ isForeign }) => !isForeign)
+  if (!first) return fail("input.size.foreign")
+  const { value, digits, category, inMillimetres, system } = first
   const sizeSystem = system ?? chosen
   if (!inRange(value, sizeSystem)) {
     return inMillimetres

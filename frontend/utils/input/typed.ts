@@ -1,6 +1,6 @@
 import type { Outcome } from "@/types/outcome"
 import { fail, succeed } from "@/utils/outcome"
-import { foldText } from "@/utils/text"
+import { foldText, isBlank } from "@/utils/text"
 
 /** Checked before any pattern runs, so that a huge paste costs one pass. */
 const LONGEST_VALUE = 60
@@ -21,7 +21,6 @@ export function plainText(text: string): string {
   // Without the space, "10½" would fold to "101/2" and "10²" to "102".
   return foldText(text.replace(/[¼-¾⅐-⅞²³¹⁰⁴-⁹]/g, " $&"))
     .replace(OTHER_DIGITS, plainDigit)
-    .replace(/[\u061c\u202a-\u202e\u2066-\u2069]/g, "")
     .replace(/[\u2010-\u2015\u2212]/g, "-")
     .replace(/[٫。]/g, ".")
     .replace(/[،、]/g, ",")
@@ -34,11 +33,10 @@ export function plainText(text: string): string {
 /** What all readers share: blank is no value, and `read` gets short plain text. */
 export function readTyped<T>(
   text: string,
-  read: (plain: string) => Outcome<T>
+  read: (plain: string) => Outcome<T>,
+  limit = LONGEST_VALUE
 ): Outcome<T | undefined> {
   const trimmed = text.trim()
-  if (trimmed.length > LONGEST_VALUE) {
-    return fail("input.tooLong", { limit: LONGEST_VALUE })
-  }
-  return trimmed ? read(plainText(trimmed)) : succeed(undefined)
+  if (trimmed.length > limit) return fail("input.tooLong", { limit })
+  return isBlank(trimmed) ? succeed(undefined) : read(plainText(trimmed))
 }

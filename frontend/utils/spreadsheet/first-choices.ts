@@ -1,8 +1,8 @@
 import type { SizeSystem } from "@/types/pair"
 import type { Choices, Table } from "@/types/transfer/spreadsheet"
 import { groupBy } from "../browse/group"
-import type { FormDefaults } from "../editor/pair-form"
-import { readPrice } from "../input/price"
+import type { Habits } from "../editor/habits"
+import { readPrice, withoutCurrency } from "../input/price"
 import { SMALLEST_ADULT_EU, readSize } from "../input/size"
 import { bodyOf, matchColumns, headerOf, samplesOf } from "./columns"
 import { readHeading } from "./heading"
@@ -10,33 +10,53 @@ import { readHeading } from "./heading"
 /** What the file says where it does, and otherwise the collector's habits. */
 export function firstChoices(
   table: Table,
-  usual: FormDefaults,
+  usual: Habits,
   hasHeader = table.hasHeader,
   uses = matchColumns(table, hasHeader)
 ): Choices {
   const header = headerOf(table, hasHeader)
   const body = bodyOf(table, hasHeader)
   const price = uses.indexOf("price")
-  const heading = readHeading(header[price] ?? "", usual.currency)
-  const amounts = samplesOf(body, price).filter((text) => /\d/.test(text))
-  // People put a sign on the exception, so only most of a column can set its currency.
-  const signed = [
-    ...groupBy(amounts, (text) => {
-      const read = readPrice(text.replace(/\d[\d.,' ]*/, "1"), usual)
-      return read.ok ? read.value?.currency : undefined
-    }),
-  ].find(([, cells]) => 2 * cells.length > amounts.length)?.[0]
+  const heading = readHeading(header[price] ?? "", [
+    usual.currency,
+    ...usual.homeCurrencies,
+  ])
   return {
     hasHeader,
     uses,
     sizeSystem: fittingSystem(samplesOf(body, uses.indexOf("size")), usual),
-    currency: heading.currency ?? signed ?? usual.currency,
+    currency: heading.currency ?? signedCurrency(samplesOf(body, price), usual),
     fixes: {},
   }
 }
 
+/**
+ * People put a sign on the exception, so only most of a column can set its currency.
+ * It never changes what a sign means: beside "C$220", "$150" is another dollar.
+ */
+function signedCurrency(cells: string[], usual: Habits): string {
+  const marks = cells
+    .filter((text) => /\d/.test(text))
+    .map((text) => text.replace(/\d[\d.,' ]*/, "1"))
+  const currencyOf = (mark: string, currency = usual.currency) => {
+    const read = readPrice(mark, { ...usual, currency })
+    return read.ok ? read.value?.currency : undefined
+  }
+  const [most = usual.currency] =
+    [...groupBy(marks, (mark) => currencyOf(mark))].find(
+      ([, same]) => 2 * same.length > marks.length
+    ) ?? []
+  const shiftsSign = marks.some(
+    (mark) =>
+      withoutCurrency(mark) !== mark &&
+      (currencyOf(mark) ?? most) !== most &&
+      currencyOf(mark, most) === most
+  )
+  return shiftsSign ? usual.currency : most
+}
+
 /** The usual system, unless most of the sizes cannot be in it. */
-function fittingSystem(sizes: string[], usual: FormDefaults): SizeSystem {
+function fittingSystem(sizes: string[], usual: Habits): SizeSystem {
   const systems: SizeSystem[] = [usual.sizeSystem, "US", "CM", "EU"]
   const fits = (system: SizeSystem): boolean =>
     2 * sizes.filter((size) => isLikely(size, system)).length >= sizes.length

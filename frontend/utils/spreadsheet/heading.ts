@@ -1,7 +1,7 @@
 import { COLUMN_NAMES } from "@/constants/spreadsheet/column-names"
 import { SIZE_SYSTEMS, type SizeSystem } from "@/types/pair"
 import type { ColumnUse } from "@/types/transfer/spreadsheet"
-import { currencyBesideAmount } from "../input/currency"
+import { currencyBesideAmount, type Preferred } from "../input/currency"
 import { foldText } from "../text"
 
 const LONGEST_HEADER = 60
@@ -25,8 +25,11 @@ function keyOf(name: string): string {
   return foldText(name).replace(/[\s!-@[-`{-~]+/g, "")
 }
 
-/** `currency` settles a sign that several share. */
-export function readHeading(header: string, currency = "USD"): Heading {
+/** `preferred` settles a sign that several share. */
+export function readHeading(
+  header: string,
+  preferred: Preferred = ["USD"]
+): Heading {
   if (header.length > LONGEST_HEADER || /\d\d/.test(header)) return {}
   if (header === "#") return { use: "skip", rank: 0 }
   const words = foldText(header)
@@ -53,7 +56,7 @@ export function readHeading(header: string, currency = "USD"): Heading {
   }
 
   for (const word of words) {
-    const sign = currencyBesideAmount(word, currency)
+    const sign = currencyBesideAmount(word, preferred)
     if (!sign?.ok) continue
     const rest = words.filter((one) => one !== word && one !== "in").join("")
     const price = NAMES.get(keyOf(rest))

@@ -10,6 +10,7 @@ import type {
   Table,
   TableRow,
 } from "@/types/transfer/spreadsheet"
+import type { Habits } from "../editor/habits"
 import { fail, succeed } from "../outcome"
 import { createColumns, type Cells } from "./cells/readers"
 import { headerOf } from "./columns"
@@ -23,7 +24,7 @@ const ROWS_PER_STEP = 100
 const SKIPPED_TEXT = 120
 
 export type Surroundings = {
-  locale: string
+  habits: Habits
   owned: readonly Pair[]
   /** Hears of progress, and may let the screen draw. */
   onProgress?(done: number, total: number): Promise<void> | void
@@ -33,11 +34,11 @@ export type Surroundings = {
 export async function buildPreview(
   table: Table,
   choices: Choices,
-  { locale, owned, onProgress }: Surroundings
+  { habits, owned, onProgress }: Surroundings
 ): Promise<Outcome<Preview>> {
   const header = headerOf(table, choices.hasHeader)
   const brands = [...new Set(owned.map(({ brand }) => brand))]
-  const columns = createColumns(header, choices, { locale, brands })
+  const columns = createColumns(header, choices, { habits, brands })
   const causeOf = createRowSorter(choices.uses)
   const context = createRowContext(header, choices.uses)
   const total = 2 * table.rows.length

@@ -2,7 +2,6 @@ import { TEXT_LIMITS } from "@/constants/limits"
 import type { Contents, Draft, PairForm } from "@/types/draft"
 import type { Wish } from "@/types/wish"
 import { pairForm, type FormDefaults } from "../editor/pair-form"
-import { usualSizeSystem } from "../input/size"
 import { countCharacters } from "../text"
 
 /** The pair editor's fields for a wish that was bought. Links go in while they fit. */
@@ -23,8 +22,6 @@ export function boughtForm(wish: Wish, usual: FormDefaults): PairForm {
   return {
     ...pairForm({ brand, model, colourway, currency, ...bought }, usual),
     size: wish.targetSize ?? "",
-    // A bare number means the region's system, whatever the last pair used.
-    ...(wish.targetSize && { sizeSystem: usualSizeSystem(usual.locale) }),
   }
 }
 

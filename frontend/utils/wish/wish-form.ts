@@ -6,7 +6,7 @@ import { formReader, type Reading } from "../editor/form-reader"
 import { readMoney } from "../editor/money-fields"
 import type { FormDefaults } from "../editor/pair-form"
 import { wallTime, type Clock } from "../input/clock"
-import { priceText } from "../input/price"
+import { priceText, type PriceHabits } from "../input/price"
 import { fail, succeed } from "../outcome"
 import { readDropTime } from "./drop-time"
 import { USUAL_LEADS, readLead, reminderTime, splitLead } from "./lead"
@@ -43,16 +43,17 @@ export function wishForm(
 export function readWishForm(
   form: WishForm,
   start: WishForm | null,
-  { locale, timeZone }: Clock,
+  habits: Clock & PriceHabits,
   now: Date
 ): Reading<Wish, keyof WishForm> {
   const { reading, touched, take, takeText } = formReader<WishForm, Wish>(
     form,
     start
   )
+  const { locale, timeZone } = habits
   takeText(["brand", "model", "colourway", "targetSize", "retailer", "notes"])
   if (touched("price", "currency")) {
-    const { field, read } = readMoney(form, locale)
+    const { field, read } = readMoney(form, habits)
     take(field, read, (price) => ({
       targetPrice: price?.amount,
       currency: price?.currency,

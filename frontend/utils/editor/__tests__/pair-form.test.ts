@@ -2,7 +2,8 @@ import fc from "fast-check"
 import { TEXT_LIMITS } from "@/constants/limits"
 import { CONDITIONS } from "@/types/pair"
 import { pairsOf } from "../../browse/__tests__/pairs"
-import { formDefaults, recentSizes } from "../last-time"
+import { habitsOf } from "../habits"
+import { recentSizes } from "../last-time"
 import { applyEdits, pairForm, readPairForm } from "../pair-form"
 import { checkText } from "../text-field"
 
@@ -69,7 +70,7 @@ const defaults = fc.record({
 test("a pair's form reads back as that pair", () => {
   fc.assert(
     fc.property(details, defaults, (pair, usual) => {
-      const read = readPairForm(pairForm(pair, usual), null, usual.locale)
+      const read = readPairForm(pairForm(pair, usual), null, usual)
       expect(read.errors).toEqual({})
       expect(applyEdits({}, read.edits)).toStrictEqual(pair)
     }),
@@ -81,7 +82,7 @@ test("editing one pair's form into another's gives the other pair", () => {
   fc.assert(
     fc.property(details, details, defaults, (from, to, usual) => {
       const [start, form] = [from, to].map((pair) => pairForm(pair, usual))
-      const { edits } = readPairForm(form, start, usual.locale)
+      const { edits } = readPairForm(form, start, usual)
       expect(applyEdits(from, edits)).toStrictEqual(to)
     }),
     { seed: 1, numRuns: 300 }
@@ -90,9 +91,9 @@ test("editing one pair's form into another's gives the other pair", () => {
 
 test("an untouched form makes no edit, even in another region", () => {
   fc.assert(
-    fc.property(details, defaults, defaults, (pair, usual, { locale }) => {
+    fc.property(details, defaults, defaults, (pair, usual, other) => {
       const form = pairForm(pair, usual)
-      expect(readPairForm({ ...form }, form, locale)).toStrictEqual({
+      expect(readPairForm({ ...form }, form, other)).toStrictEqual({
         edits: {},
         errors: {},
       })
@@ -122,19 +123,36 @@ test.each(Object.entries(TEXT_LIMITS))(
   }
 )
 
-test("size system, size and currency come from last time, else the region", () => {
-  const region = { locale: "en-GB", currency: "GBP" }
-  expect(formDefaults([], region)).toEqual({ ...region, sizeSystem: "UK" })
-  expect(formDefaults([], { ...region, currency: null }).currency).toBe("USD")
+test.each([
+  ["", "UK GBP"],
+  ["a a", "UK GBP"],
+  ["a a a", "US USD"],
+  ["a a a b", "US USD"],
+  ["a a a b b b", "US USD"],
+  ["a a a b b b b", "EU EUR"],
+  ["a a a home home home", "UK GBP"],
+  ["home home home a a a a - - - - -", "US USD"],
+])("after pairs %j, a bare size and price are %s", (kinds, usual) => {
+  const details = {
+    a: { sizeValue: 9, sizeSystem: "US", currency: "USD" },
+    b: { sizeValue: 43, sizeSystem: "EU", currency: "EUR" },
+    home: { sizeValue: 8, sizeSystem: "UK", currency: "GBP" },
+  }
+  const pairs = pairsOf(...kinds.split(" ").map((kind) => details[kind] ?? {}))
+  const habits = habitsOf(pairs, { locale: "en-GB", currency: "GBP" })
+  expect(`${habits.sizeSystem} ${habits.currency}`).toBe(usual)
+})
+
+test("a region with no currency starts with dollars", () => {
+  expect(habitsOf([], { locale: "en", currency: null }).currency).toBe("USD")
+})
+
+test("recent sizes are offered once each, the newest first", () => {
   const pairs = pairsOf(
-    { sizeValue: 9, sizeSystem: "US", currency: "JPY" },
+    { sizeValue: 9, sizeSystem: "US" },
     { sizeValue: 43, sizeSystem: "EU" },
     { sizeValue: 43, sizeSystem: "EU" },
     {}
   )
-  expect(formDefaults(pairs, region)).toMatchObject({
-    sizeSystem: "EU",
-    currency: "JPY",
-  })
   expect(recentSizes(pairs)).toEqual(["EU 43", "US 9"])
 })

@@ -1,6 +1,7 @@
 import fc from "fast-check"
 import { SIZE_CATEGORIES, SIZE_SYSTEMS } from "@/types/pair"
 import { formatSize, readSize, sizeText } from "../size"
+import { withSystem } from "../size-system"
 
 const steps = (min, max, per) =>
   fc.integer({ min: min * per, max: max * per }).map((n) => n / per)
@@ -53,6 +54,30 @@ test("a second system on the box never changes the size", () => {
       }
     ),
     { seed: 1, numRuns: 500 }
+  )
+})
+
+test("after any taps on its systems, a label gives the last one's own number", () => {
+  const order = fc.shuffledSubarray([...SIZE_SYSTEMS], { minLength: 2 })
+  fc.assert(
+    fc.property(
+      fc.record(values),
+      order,
+      fc.array(systems),
+      (numbers, printed, taps) => {
+        const own = (system) =>
+          formatSize({ sizeSystem: system, sizeValue: numbers[system] })
+        let text = `${printed.map(own).join(" / ")} / BR 40`
+        let [chosen] = printed
+        for (const system of taps) {
+          const next = withSystem(text, chosen, system)
+          expect(next !== undefined).toBe(printed.includes(system))
+          if (next) [text, chosen] = [next, system]
+        }
+        expect(formatSize(readSize(text, chosen).value)).toBe(own(chosen))
+      }
+    ),
+    { seed: 1, numRuns: 300 }
   )
 })
 

@@ -1,5 +1,6 @@
 import { SIZE_SYSTEMS } from "@/types/pair"
 import { formatSize, readSize, sizeText, usualSizeSystem } from "../size"
+import { withSystem } from "../size-system"
 
 function reading(text, chosen) {
   const size = readSize(text, chosen)
@@ -72,6 +73,20 @@ test.each(
       "US 10 Women's US 11.5",
       "US 10 UK 9½ FR 44 JP 280",
     ],
+    "US 11": [
+      "US 11 UK 10 EUR 45 CM 29 BR 43",
+      "US 11\nUK 10\nEUR 45\ncm 29\nBR 43\nCN 290 (2.5)",
+      "BR 43 US 11",
+      "11 US 10 UK 43 BRA 29 MEX",
+      "US 11 • UK 10 • KR 290",
+      "US: 11, UK: 10½, FR: 45⅓, JP: 290, CHN: 280, AU: 10, RU: 44, MX: 9",
+    ],
+    "US 8": ["US 8 UK 7½ F 41⅓ J 260", "US 8 F41 1/3 J260 CHN255"],
+    "US 7M": [
+      "MEN'S 7 WO'S 9",
+      "MEN’S 7 WO’S 9 UK 7 EUR 40 CM 25.5",
+      "US MEN 7 US WOMEN 8.5 UK 6 EUR 39 MEX 25 CM 25",
+    ],
     "US 7Y": ["7Y/8.5W", "7Y | 8.5W"],
     "US 12W": ["12W/10.5M", "US 12 W UK 9.5"],
     "EU 43 1/3": ["EU 43 1/3 / UK 9"],
@@ -122,7 +137,11 @@ test.each(
       "2E",
       "abc 10 D",
       "10+",
+      "7J",
+      "8F",
+      "US BR 9",
     ],
+    foreign: ["BR 43", "W 8 AU", "CN 280 KR 280"],
     outOfRange: ["0", "105", "EU 420", "28mm", "2800 mm"],
     step: ["10.3", "10 2/3", "EU 42.1", "280.3mm"],
     several: [
@@ -137,6 +156,9 @@ test.each(
       "US 10 / EU 9",
       "US 10 / abc 9",
       "9/10 wide",
+      "US 9 or 10",
+      "BR 43 10",
+      "9 m m m ".repeat(14) + "x",
     ],
   })
 )("refuses as %s", (cause, texts) => {
@@ -144,6 +166,25 @@ test.each(
     texts.map(() => `input.size.${cause}`)
   )
 })
+
+test.each([
+  ["US 10C UK 9.5 EUR 27", "UK", "UK 9.5C"],
+  ["US 5.5Y UK 5 EUR 38", "UK", "UK 5"],
+  ["BR 43 UK 10 US 11", "US", "US 11"],
+  ["9 (EU 44)", "EU", "EU 44"],
+  ["9 (EU 44)", "UK", "UK 9"],
+  ["44 / US 10", "US", "US 10"],
+  ["8W", "UK", "UK 8W"],
+  ["EU 42 2/3", "US", "input.size.otherSystem"],
+  ["BR 43", "EU", "input.size.foreign"],
+])("%s, then a tap on %s, is %s", (text, picked, shown) => {
+  expect(reading(withSystem(text, "US", picked), picked)).toBe(shown)
+})
+
+test.each(["US 11 BR 43", "10.5M/12W", "US 11 EU 45"])(
+  "%s has no number to give to UK",
+  (text) => expect(withSystem(text, "US", "UK")).toBeUndefined()
+)
 
 test("a bare first size stays in the chosen system", () => {
   expect(reading("9 (EU 44)", "UK")).toBe("UK 9")

@@ -1,5 +1,6 @@
 import fc from "fast-check"
 import { input } from "@/locales/en/input"
+import { isBlank } from "@/utils/text"
 import { readCurrency } from "../currency"
 import { readDay } from "../day"
 import { readPrice } from "../price"
@@ -39,7 +40,7 @@ describe.each([
   ],
 ])("the %s reader", (_name, read, isSound) => {
   test("takes blank as no value", () => {
-    for (const text of ["", " \t\n\u00a0"])
+    for (const text of ["", " \t\n\u00a0", "\u200b\u2060"])
       expect(read(text)).toEqual({ ok: true, value: undefined })
   })
 
@@ -50,7 +51,7 @@ describe.each([
   test("gives a sound value, or a message with every blank filled", () => {
     fc.assert(
       fc.property(
-        anyText.filter((text) => text.trim() !== ""),
+        anyText.filter((text) => !isBlank(text)),
         (text) => {
           const outcome = read(text)
           if (outcome.ok) return isSound(outcome.value)

@@ -1,7 +1,7 @@
 import type { Outcome } from "@/types/outcome"
 import type { DecimalMark, Question } from "@/types/transfer/spreadsheet"
 import { minorDigits } from "@/utils/input/currency"
-import { readPrice, type Price } from "@/utils/input/price"
+import { readPrice, type Price, type PriceHabits } from "@/utils/input/price"
 import { plainText } from "@/utils/input/typed"
 import { memoByText } from "@/utils/memo"
 import { succeed } from "@/utils/outcome"
@@ -24,12 +24,15 @@ export type PriceColumn = {
   }
 }
 
-export function createPriceColumn(column: string, locale: string): PriceColumn {
+export function createPriceColumn(
+  column: string,
+  habits: PriceHabits
+): PriceColumn {
   const shown = new Set<string>()
   const unclear = new Map<string, [text: string, currency: string]>()
   const seen = new Set<string>()
   const readWith = (text: string, currency: string, mark?: DecimalMark) =>
-    readPrice(text, { currency, locale, decimalMark: mark })
+    readPrice(text, { ...habits, currency, decimalMark: mark })
 
   /**
    * The decimal mark for an unclear cell, unless it is in doubt. Other cells or

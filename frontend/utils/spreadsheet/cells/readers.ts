@@ -10,6 +10,7 @@ import type {
   SheetField,
   TableRow,
 } from "@/types/transfer/spreadsheet"
+import type { Habits } from "@/utils/editor/habits"
 import { readCurrency } from "@/utils/input/currency"
 import type { Price } from "@/utils/input/price"
 import { memoByText } from "@/utils/memo"
@@ -53,7 +54,7 @@ export type Columns = {
 export function createColumns(
   header: readonly string[],
   choices: Choices,
-  { locale, brands }: { locale: string; brands: readonly string[] }
+  { habits, brands }: { habits: Habits; brands: readonly string[] }
 ): Columns {
   const { uses } = choices
   const nameOf = (field: SheetField) => header[uses.indexOf(field)] ?? ""
@@ -62,15 +63,18 @@ export function createColumns(
   const isLiteral = header.includes(OWN_EXPORT_COLUMN)
   /** Each column's last text, for a ditto mark. */
   const latest: string[] = []
-  const dates = createDateColumn(nameOf("purchaseDate"), locale)
-  const prices = createPriceColumn(nameOf("price"), locale)
+  const dates = createDateColumn(nameOf("purchaseDate"), habits.locale)
+  const prices = createPriceColumn(nameOf("price"), habits)
   const assumed = { sizeSystem: false, currency: false }
   const sizeOf = createSizeColumn(nameOf("size"), choices.sizeSystem)
 
   const currencyOf = memoByText((text): Outcome<string | undefined> => {
     const read = readCurrency(text)
     if (read.ok) return read
-    const beside = readHeading(`price ${text}`, choices.currency).currency
+    const beside = readHeading(`price ${text}`, [
+      choices.currency,
+      ...habits.homeCurrencies,
+    ]).currency
     return beside ? succeed(beside) : read
   })
 

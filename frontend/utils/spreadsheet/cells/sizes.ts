@@ -1,13 +1,14 @@
 import type { Outcome } from "@/types/outcome"
 import type { Size, SizeCategory, SizeSystem } from "@/types/pair"
-import { readSize } from "@/utils/input/size"
+import { LONGEST_LABEL, readSize } from "@/utils/input/size"
 import { readSizeLabels, withoutWidth } from "@/utils/input/size-labels"
+import { leadWith } from "@/utils/input/size-system"
 import { plainText } from "@/utils/input/typed"
 import { memoByText } from "@/utils/memo"
 import { succeed } from "@/utils/outcome"
 import { readHeading } from "../heading"
 
-const NAMES_SYSTEM = /us|uk|eu|cm|mm|jp/i
+const NAMES_SYSTEM = /us|uk|gb|eu|fr|cm|mm|jp|\b[fj] ?\d\d/i
 /** "9M / 10.5W", but not the fraction in "42 2/3". */
 const TWO_SIZES = /\d[^\d.,]*[a-z][^\d.,]*\d/i
 
@@ -35,12 +36,15 @@ export function createSizeColumn(
 
   const read = memoByText((key): Outcome<SizeCell> => {
     const [text = "", system = "", category = ""] = key.split("\0")
+    const beside = system ? labelsOf(system, 0) : undefined
+    const stated = beside?.system ?? heading.sizeSystem
+    const narrow = text.length > LONGEST_LABEL ? text : withoutWidth(text)
     // "8W" alone is a US size, but not under "Size (UK)".
-    const stated = (system && labelsOf(system, 0)?.system) || heading.sizeSystem
-    const narrow = text.length > 60 ? text : withoutWidth(text)
+    const prefix = beside?.isForeign ? system : stated
     const full =
-      stated && !NAMES_SYSTEM.test(text) ? `${stated} ${narrow}` : narrow
-    const sized = readSize(full, chosen)
+      (stated && leadWith(narrow, stated, stated)) ??
+      (prefix && !NAMES_SYSTEM.test(text) ? `${prefix} ${narrow}` : narrow)
+    const sized = readSize(full, stated ?? chosen)
     if (!sized.ok) return sized
 
     const value = sized.value?.sizeValue ?? 0
