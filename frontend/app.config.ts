@@ -3,6 +3,7 @@ import "tsx/cjs"
 
 import type { ExpoConfig } from "expo/config"
 
+import { buildNumberOf } from "./config/build-number"
 import { findFirebaseFiles } from "./config/firebase-files"
 import { withAndroidStorage } from "./config/with-android-storage"
 import { withCrashReports } from "./config/with-crash-reports"
@@ -25,6 +26,7 @@ if (apiUrl && !development && !apiUrl.startsWith("https://")) {
     "EXPO_PUBLIC_API_URL must start with https:// in a production build."
   )
 }
+const buildNumber = buildNumberOf(version, process.env.BUILD_NUMBER)
 const firebase = findFirebaseFiles()
 
 const photosPermission =
@@ -45,6 +47,7 @@ const config: ExpoConfig = {
   },
   ios: {
     bundleIdentifier: appId,
+    buildNumber: String(buildNumber),
     supportsTablet: true,
     infoPlist: {
       // Otherwise a device backup holds the photos without their records.
@@ -58,6 +61,7 @@ const config: ExpoConfig = {
   },
   android: {
     package: appId,
+    versionCode: buildNumber,
     adaptiveIcon: {
       foregroundImage: "./assets/images/adaptive-icon.png",
       monochromeImage: "./assets/images/monochrome-icon.png",
