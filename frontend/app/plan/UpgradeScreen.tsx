@@ -11,7 +11,7 @@ import { Group, Page, PageBody } from "@/components/layout/Page"
 import { toast } from "@/components/layout/Toasts"
 import { Benefits } from "@/components/plan/Benefits"
 import { Footer } from "@/components/plan/Footer"
-import { useIsPro } from "@/hooks/useServices"
+import { useIsPro, useServices } from "@/hooks/useServices"
 import { useUpgrade } from "@/hooks/useUpgrade"
 import type { ScreenProps } from "@/types/routes"
 import { Legal } from "./Legal"
@@ -24,6 +24,7 @@ export function UpgradeScreen({
   const say = useSay()
   const colours = useColours()
   const isPro = useIsPro()
+  const { account } = useServices()
   const { product, busy, news, retry, subscribe, restore } = useUpgrade()
   const fault = product && !product.ok ? product.problem : undefined
   const isSoldHere = fault?.key !== "plan.fault.phoneOnly"
@@ -42,7 +43,10 @@ export function UpgradeScreen({
     <Page testID="upgrade-screen">
       <Bar title={t("plan.title")} exit="close" onExit={navigation.goBack} />
       <PageBody>
-        <Benefits reason={t(`plan.reason.${params.reason}`)} />
+        <Benefits
+          reason={t(`plan.reason.${params.reason}`)}
+          hasCloud={account.isAvailable}
+        />
         <Group>
           <Copy kind="meta" colour="muted" style={styles.centred}>
             {t("plan.terms")}

@@ -19,9 +19,16 @@ const BENEFITS = [
   { name: "keep", icon: "lock-open-outline" },
 ] as const
 
+type Props = {
+  reason: string
+  /** False in a build with no server, which must not sell cloud backup. */
+  hasCloud: boolean
+}
+
 /** The drawings come first, as a toast from the screen before may lie over them. */
-export function Benefits({ reason }: { reason: string }): ReactElement {
+export function Benefits({ reason, hasCloud }: Props): ReactElement {
   const { t } = useTranslation()
+  const offered = BENEFITS.filter(({ name }) => hasCloud || name !== "cloud")
   return (
     <View>
       <View style={styles.shelf}>
@@ -35,7 +42,7 @@ export function Benefits({ reason }: { reason: string }): ReactElement {
         ))}
       </View>
       <Copy colour="muted">{reason}</Copy>
-      {BENEFITS.map(({ name, icon }) => (
+      {offered.map(({ name, icon }) => (
         <Row
           key={name}
           icon={icon}
