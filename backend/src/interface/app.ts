@@ -5,6 +5,7 @@ import { Refusal } from "../domain/refusal"
 import { MINUTE } from "../domain/time"
 import { addAccountRoutes, addEntryRoutes } from "./account-routes"
 import { addBackupRoutes } from "./backup-routes"
+import { addDeletionRoutes } from "./deletion-routes"
 import { answerError } from "./errors"
 import { tokenOf } from "./requests"
 import { addWebRoutes } from "./web-routes"
@@ -55,6 +56,7 @@ export function createApp(
     return { status: "ok" }
   })
   app.register(async (open) => addEntryRoutes(open, services))
+  app.register(async (page) => addDeletionRoutes(page, services))
   app.register(async (signedIn) => {
     signedIn.addHook("onRequest", async (request) => {
       request.account = await services.sessions.identify(tokenOf(request))

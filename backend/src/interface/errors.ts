@@ -21,6 +21,17 @@ export function answerError(
   request: FastifyRequest,
   reply: FastifyReply
 ): void {
+  const { status, message } = answerOf(error, request, reply)
+  if (status === 401) reply.header("www-authenticate", "Bearer")
+  reply.code(status).type("application/json").send({ message })
+}
+
+/** What to tell the client. It logs an error that is no refusal. */
+export function answerOf(
+  error: Error,
+  request: FastifyRequest,
+  reply: FastifyReply
+): { status: number; message: string } {
   let status = 500
   let message = "Something went wrong on the server. Try again later."
   const { statusCode = 500, code } = error as FastifyError
@@ -42,6 +53,5 @@ export function answerError(
   }
   // A client that is still sending hears the answer only if the rest is read.
   request.raw.resume()
-  if (status === 401) reply.header("www-authenticate", "Bearer")
-  reply.code(status).type("application/json").send({ message })
+  return { status, message }
 }
