@@ -1,4 +1,5 @@
 import { LISTS, manifestSchema, type Manifest } from "@sneakers/contract/backup"
+import { createDensityCheck } from "@sneakers/contract/json-density"
 import { BACKUP_LIMITS, MEGABYTE } from "@sneakers/contract/limits"
 import { BACKUP_FORMAT_VERSION } from "@sneakers/contract/values"
 import type { Arrival, MediaSource, Task } from "@/types/transfer/backup"
@@ -8,6 +9,7 @@ import { readBackupData } from "@/utils/backup/from-backup"
 import { storedFilesOf } from "@/utils/entries"
 import { isObject, parseJson } from "@/utils/json"
 import { Refusal } from "@/utils/outcome"
+import { createPace } from "@/utils/pace"
 import { advancer } from "./task"
 import { openZip, type ZipEntry } from "./zip-reader"
 
@@ -51,7 +53,10 @@ export async function checkBackup(
   const advance = advancer(task, totalSize(wanted))
   for (const { stored, zipped } of wanted) {
     const hash = await crypto.sha256(
-      await zipped.read({ checkCrc: true, advance })
+      await zipped.read({
+        checkCrc: true,
+        onChunk: ({ length }) => advance(length),
+      })
     )
     if (hash !== (stored.sha256 ||= hash)) {
       throw new Refusal("backup.cause.damaged", { path: stored.file })
@@ -102,7 +107,17 @@ async function openPart(file: PickedFile): Promise<Opened> {
   }
 
   async function readJson(path: string, limit: number): Promise<unknown> {
-    const bytes = await find(path, limit).read({ checkCrc: true })
+    const isPlausible = createDensityCheck()
+    const pace = createPace()
+    const bytes = await find(path, limit).read({
+      checkCrc: true,
+      async onChunk(chunk) {
+        if (!isPlausible(chunk)) {
+          throw new Refusal("backup.cause.tooDense", { path })
+        }
+        await pace()
+      },
+    })
     const json = parseJson(new TextDecoder().decode(bytes))
     if (!isObject(json)) throw new Refusal("backup.cause.damaged", { path })
     return json

@@ -3,15 +3,18 @@ import type { FileEntry } from "@zip.js/zip.js/reader-native"
 import type { PickedFile } from "@/types/device"
 import { Refusal } from "@/utils/outcome"
 import { createPace } from "@/utils/pace"
-import type { Advance } from "./task"
+import { PACKED_STEP, STEP, sourceOf, type Source } from "./zip-source"
 
 const STORED = 0
 
 export type ZipEntry = {
   /** What the zip declares. Reading fails as soon as more than this comes out. */
   size: number
-  read(options: { checkCrc: boolean; advance?: Advance }): Promise<Uint8Array>
+  read(options: { checkCrc: boolean; onChunk?: OnChunk }): Promise<Uint8Array>
 }
+
+/** Gets each piece as it is unpacked. What it throws ends the read. */
+type OnChunk = (chunk: Uint8Array) => Promise<void>
 
 /** A zip's files by name, read from disk when asked. A name is only ever a key. */
 export async function openZip(
@@ -23,17 +26,13 @@ export async function openZip(
   }
   const zip = await import("@zip.js/zip.js/reader-native")
   // Hermes has neither workers nor compression streams.
-  zip.configure({
-    useWebWorkers: false,
-    useCompressionStream: false,
-    chunkSize: MEGABYTE / 2,
-  })
-  const source = Object.assign(new zip.Reader(null), {
+  zip.configure({ useWebWorkers: false, useCompressionStream: false })
+  const source = sourceOf(file)
+  const bytes = Object.assign(new zip.Reader(null), {
     size: file.size,
-    readUint8Array: (offset: number, length: number) =>
-      file.read(offset, Math.min(length, file.size - offset)),
+    readUint8Array: source.read,
   })
-  const reader = new zip.ZipReader(source, { filenameValidation: "tolerant" })
+  const reader = new zip.ZipReader(bytes, { filenameValidation: "tolerant" })
 
   const pace = createPace()
   const entries = new Map<string, ZipEntry>()
@@ -43,7 +42,7 @@ export async function openZip(
       // Windows PowerShell writes backslashes, and a Mac adds a shadow of each file.
       const name = entry.filename.replaceAll("\\", "/")
       if (!name.startsWith("__MACOSX/") && !entry.directory) {
-        entries.set(name, toZipEntry(file, name, entry))
+        entries.set(name, toZipEntry(zip, source, name, entry))
       }
       if (
         entries.size > BACKUP_LIMITS.entries ||
@@ -56,25 +55,29 @@ export async function openZip(
       await pace()
     }
   } catch (error) {
-    throw error instanceof Refusal ? error : new Refusal("backup.cause.notZip")
+    if (error instanceof Refusal) throw error
+    throw source.takeFailure() ?? new Refusal("backup.cause.notZip")
   }
   return entries
 }
 
 function toZipEntry(
-  file: PickedFile,
+  zip: typeof import("@zip.js/zip.js/reader-native"),
+  source: Source,
   path: string,
   entry: FileEntry
 ): ZipEntry {
   return {
     size: entry.uncompressedSize,
-    async read({ checkCrc, advance }) {
+    async read({ checkCrc, onChunk }) {
       if (entry.encrypted) throw new Refusal("backup.cause.encrypted")
       // Once zip.js has found an uncompressed entry, its bytes need no stream.
       const start = entry.localDirectory?.dataOffset
-      if (!checkCrc && start && entry.compressionMethod === STORED) {
-        return file.read(start, entry.uncompressedSize)
+      const isStored = entry.compressionMethod === STORED
+      if (!checkCrc && start && isStored) {
+        return source.read(start, entry.uncompressedSize)
       }
+      zip.configure({ chunkSize: isStored ? STEP : PACKED_STEP })
       const bytes = new Uint8Array(entry.uncompressedSize)
       let at = 0
       let stopped: unknown
@@ -83,7 +86,7 @@ function toZipEntry(
           // Throws past the end, which is what stops an entry that lied about its size.
           bytes.set(chunk, at)
           at += chunk.length
-          await advance?.(chunk.length).catch((error: unknown) => {
+          await onChunk?.(chunk).catch((error: unknown) => {
             throw (stopped = error)
           })
         },
@@ -92,7 +95,12 @@ function toZipEntry(
         () => at === bytes.length,
         () => false
       )
-      if (!whole) throw stopped ?? new Refusal("backup.cause.damaged", { path })
+      if (!whole)
+        throw (
+          stopped ??
+          source.takeFailure() ??
+          new Refusal("backup.cause.damaged", { path })
+        )
       return bytes
     },
   }

@@ -1,4 +1,5 @@
 import { RECORDS, manifestSchema } from "@sneakers/contract/backup"
+import { createDensityCheck } from "@sneakers/contract/json-density"
 import fc from "fast-check"
 
 import { MEGABYTE } from "@/constants/limits"
@@ -136,6 +137,141 @@ it("refuses an entry that inflates past its limit, whatever size it declares", a
   declared.writeUInt32LE(26 * MEGABYTE)
   for (let at; (at = bomb.indexOf(declared)) >= 0;) bomb.writeUInt32LE(100, at)
   expect(await refusalOf(bomb)).toBe("cause.damaged")
+})
+
+it.each(["STORE", "DEFLATE"])(
+  "never calls a backup made with %s damaged when a read of it fails",
+  async (compression) => {
+    const zip = await rezip(good, () => undefined, { compression })
+    let failing = 1
+    for (; ; failing++) {
+      const rig = await launch()
+      let reads = 0
+      rig.device.controls.beforeCall = ({ name }) => {
+        if (name === "picked.read" && ++reads === failing)
+          throw new Error("EIO")
+      }
+      const { step, problem } = await importZips(rig, [zip], "replace")
+      if (reads < failing && step === "imported") break
+      expect(problem).toEqual({ key: "backup.cause.unread" })
+      expect([contentsOf(rig), await rig.mediaFiles()]).toEqual([[], []])
+    }
+    expect(failing).toBeGreaterThan(20)
+  }
+)
+
+describe("JSON that would take gigabytes to parse", () => {
+  const pairsOf = (text) => `{"pairs":[${text}0]}`
+  it.each([
+    ["data.json", "empty objects", pairsOf("{},".repeat(1e6))],
+    [
+      "data.json",
+      "indented objects",
+      pairsOf(`${" ".repeat(30)}{},`.repeat(2e5)),
+    ],
+    ["data.json", "numbers", pairsOf("0,".repeat(1e6))],
+    [
+      "data.json",
+      "objects after a long text",
+      pairsOf(`"${"a".repeat(4e6)}",${"{},".repeat(2e5)}`),
+    ],
+    ["data.json", "nested lists", "[".repeat(1e6)],
+    ["manifest.json", "nested objects", '{"a":'.repeat(100)],
+  ])("is refused unparsed: %s of %s", async (path, _, text) => {
+    const bomb = await rezip(good, ({ files }) => (files[path] = text), {
+      compression: "DEFLATE",
+    })
+    const parse = jest.spyOn(JSON, "parse")
+    const refusal = await refusalOf(bomb)
+    const wasParsed = parse.mock.calls.some(([given]) => given === text)
+    parse.mockRestore()
+    expect([refusal, wasParsed]).toEqual(["cause.tooDense", false])
+  })
+
+  it("is refused with most of it still packed", async () => {
+    const flood = pairsOf("{},".repeat(10e6))
+    const bomb = await rezip(
+      good,
+      ({ files }) => (files["data.json"] = flood),
+      {
+        compression: "DEFLATE",
+      }
+    )
+    const written = jest.spyOn(WritableStreamDefaultWriter.prototype, "write")
+    expect(await refusalOf(bomb)).toBe("cause.tooDense")
+    const sizes = written.mock.calls.map(([chunk]) => chunk.length)
+    written.mockRestore()
+    // What the unpacker was handed, of about 30 KB.
+    expect(sizes.reduce((sum, size) => sum + size)).toBeLessThan(15_000)
+  })
+
+  it("is not what the barest records make, however many and however written", () => {
+    const id = "0".repeat(36)
+    const at = "2024-01-01T00:00"
+    const shoe = {
+      id,
+      brand: "a",
+      model: "b",
+      photoIds: [],
+      createdAt: at,
+      updatedAt: at,
+    }
+    const barest = {
+      pairs: { ...shoe, isFavorite: true, isGrail: true, receiptIds: [] },
+      wishItems: {
+        ...shoe,
+        links: [],
+        reminderEnabled: true,
+        reminderLeadMin: 0,
+      },
+      photos: {
+        id,
+        ownerType: "pair",
+        ownerId: id,
+        filePath: "a",
+        width: 1,
+        height: 1,
+        order: 0,
+        sha256: "0".repeat(64),
+      },
+      receipts: { id, pairId: id, filePath: "a", mimeType: "a/b", addedAt: at },
+    }
+    for (const [list, record] of Object.entries(barest)) {
+      const blanks = Object.keys(RECORDS[list].shape).map((name) => [
+        name,
+        null,
+      ])
+      for (const one of [
+        record,
+        { ...Object.fromEntries(blanks), ...record },
+      ]) {
+        for (const indent of [0, 4]) {
+          const piece = Buffer.from(
+            `${JSON.stringify(one, null, indent)},`.repeat(1000)
+          )
+          const isPlausible = createDensityCheck()
+          expect(Array(10).fill(piece).every(isPlausible)).toBe(true)
+          // Nearly all of the first allowance is left, so the records paid their way.
+          expect(isPlausible(Buffer.from("{},".repeat(58_000)))).toBe(true)
+        }
+      }
+    }
+  })
+
+  it("is never seen in a user's text, wherever the pieces are cut", () => {
+    const text = fc.string({ unit: fc.constantFrom(...'"\\[{é👟') })
+    fc.assert(
+      fc.property(text, fc.integer({ min: 1, max: 9 }), (story, length) => {
+        const json = Buffer.from(JSON.stringify([story, "[".repeat(99), story]))
+        const isPlausible = createDensityCheck()
+        for (let at = 0; at < json.length; at += length) {
+          expect(isPlausible(json.subarray(at, at + length))).toBe(true)
+        }
+        expect(isPlausible(Buffer.from("[".repeat(99)))).toBe(false)
+      }),
+      { seed: 7, numRuns: 100 }
+    )
+  })
 })
 
 it("never imports anything altered by one flipped bit", async () => {

@@ -87,6 +87,8 @@ export const backup = {
     "These files are not the parts of one backup. Import them one at a time.",
   cause: {
     unopened: "The file could not be opened.",
+    unread:
+      "The file could not be read from where it is kept. Choose it again, or copy it to this device first.",
     notZip: "It is not a zip file, or it is cut short.",
     encrypted: "It is locked with a password.",
     several: "It holds more than one backup.",
@@ -95,6 +97,8 @@ export const backup = {
     tooLarge: "{{path}} is over the limit of {{limit}} MB.",
     missing: "{{path}} is missing from it.",
     damaged: "{{path}} is damaged.",
+    tooDense:
+      "{{path}} holds far more values, or nests them far deeper, than any backup does.",
     manifest: "Its summary has no valid $t(backup.summary.{{field}}).",
     count:
       "Its summary counts {{promised, number}} under $t(backup.list.{{list}}), but it holds {{found, number}}.",
