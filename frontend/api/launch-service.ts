@@ -7,6 +7,7 @@ import type { BrowseService } from "./collection/browse-service"
 import type { CollectionService } from "./collection/collection-service"
 import type { UpkeepService } from "./collection/upkeep-service"
 import type { DraftService } from "./editor/draft-service"
+import { clearLeftoverPicks } from "./media/leftover-picks"
 import type { OutboxService } from "./outbox-service"
 import type { PlanService } from "./plan/plan-service"
 import type { Wiring } from "./wiring"
@@ -58,7 +59,10 @@ export function createLaunchService(
       ])
     },
 
-    tidy: upkeep.run,
+    async tidy() {
+      await clearLeftoverPicks(wiring).catch(report)
+      await upkeep.run()
+    },
 
     watch() {
       const stops = [

@@ -3,6 +3,7 @@ import { BACKUP_LIMITS, MEGABYTE } from "@sneakers/contract/limits"
 export { MEGABYTE, TEXT_LIMITS } from "@sneakers/contract/limits"
 
 export const PICKED_IMAGE_BYTES = 100 * MEGABYTE
+export const PICKED_IMAGE_MEGAPIXELS = 250
 export const RECEIPT_BYTES = BACKUP_LIMITS.mediaBytes
 export const RECEIPTS_PER_PAIR = 20
 export const FREE_SPACE_FLOOR_BYTES = 50 * MEGABYTE

@@ -60,6 +60,10 @@ jest.mock("expo-file-system", () => {
   })
   return actual
 })
+jest.mock(
+  "expo-file-system/legacy",
+  () => jest.requireActual("./phone-mocks/file-system").legacyFileSystem
+)
 jest.mock("expo-localization", () => {
   const { phone } = jest.requireActual("./phone-mocks/state")
   return {

@@ -25,7 +25,7 @@ export type RunningApp = Phone & {
 }
 
 /** The real services on the phone's own device modules, with no screen yet. */
-async function openOnPhone({ serverAddress, ...outside }: Setting = {}) {
+export async function openOnPhone({ serverAddress, ...outside }: Setting = {}) {
   let alive = true
   const mortal = <T extends object>(module: T): T =>
     Object.fromEntries(

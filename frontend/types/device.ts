@@ -55,6 +55,7 @@ export interface PickedFile {
   name: string
   size: number
   uri: string
+  /** Shorter than `length` only at the end of the file. It rejects otherwise. */
   read(offset: number, length: number): Promise<Uint8Array>
   /** Frees the picker's temporary copy. It never touches the user's original. */
   release(): Promise<void>
@@ -66,12 +67,14 @@ export interface Pickers {
   library(most: number): Promise<PickedFile[]>
   /** Images and PDFs from the file browser. */
   documents(): Promise<PickedFile[]>
-  /** Files of any type, read where they are. */
+  /** Files of any type, which stay readable until they are released. */
   backups(): Promise<PickedFile[]>
   /** One file of any type, so that a workbook can be told how to become a CSV. */
   spreadsheet(): Promise<PickedFile[]>
   /** What was picked while Android had the app killed. */
   pending(): Promise<PickedFile[]>
+  /** Removes the copies that an earlier run of the app did not release. */
+  clearLeftovers(options: { keepPending: boolean }): Promise<void>
 }
 
 export type Jpeg = Dimensions & { bytes: Uint8Array }
@@ -79,7 +82,7 @@ export type Jpeg = Dimensions & { bytes: Uint8Array }
 export interface Images {
   /**
    * An upright JPEG with no metadata and white behind transparent parts, or
-   * null when `uri` cannot be decoded. `fit` gets the upright decoded size.
+   * null when `uri` cannot be read or decoded. `fit` gets the upright decoded size.
    */
   toJpeg(
     uri: string,

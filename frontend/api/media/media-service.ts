@@ -1,8 +1,8 @@
-import { MEGABYTE, PICKED_IMAGE_BYTES, RECEIPT_BYTES } from "@/constants/limits"
+import { RECEIPT_BYTES } from "@/constants/limits"
 import { mediaFile } from "@/database/media-repository"
-import type { Jpeg, PickedFile } from "@/types/device"
-import type { Dimensions, Photo, Receipt, StoredFile } from "@/types/media"
-import type { Failure, Outcome } from "@/types/outcome"
+import type { PickedFile } from "@/types/device"
+import type { Photo, Receipt, StoredFile } from "@/types/media"
+import type { Outcome } from "@/types/outcome"
 import {
   HEAD_BYTES,
   JPEG,
@@ -14,8 +14,7 @@ import { fitPhoto, fitReceipt } from "@/utils/media/fit"
 import { DONE, fail, succeed } from "@/utils/outcome"
 import { checkSpace } from "../collection/space"
 import { attempt, type Wiring } from "../wiring"
-
-const JPEG_QUALITY = 0.85
+import { encodePicked, tooLarge } from "./picked-image"
 
 type Store = (
   bytes: Uint8Array,
@@ -49,19 +48,6 @@ export function createMediaService(wiring: Wiring): MediaService {
     return fileTypeOf(await picked.read(0, Math.min(HEAD_BYTES, picked.size)))
   }
 
-  async function encode(
-    picked: PickedFile,
-    type: FileType,
-    fit: (decoded: Dimensions) => Dimensions,
-    unknown: Failure
-  ): Promise<Outcome<Jpeg>> {
-    if (picked.size > PICKED_IMAGE_BYTES) return tooLarge(PICKED_IMAGE_BYTES)
-    const jpeg = await images.toJpeg(picked.uri, fit, JPEG_QUALITY)
-    if (jpeg) return succeed(jpeg)
-    if (type === "heic") return fail("media.heic")
-    return type === "jpeg" || type === "png" ? fail("media.damaged") : unknown
-  }
-
   function take<T>(
     picked: PickedFile,
     job: (type: FileType, store: Store) => Promise<Outcome<T>>
@@ -85,12 +71,11 @@ export function createMediaService(wiring: Wiring): MediaService {
     addPhoto: (picked) =>
       take(picked, async (type, store) => {
         if (type === "pdf") return fail("media.pdfAsPhoto")
-        const jpeg = await encode(
-          picked,
+        const jpeg = await encodePicked(images, picked, {
           type,
-          fitPhoto,
-          fail("media.notImage")
-        )
+          fit: fitPhoto,
+          otherwise: "media.notImage",
+        })
         if (!jpeg.ok) return jpeg
         const { bytes, width, height } = jpeg.value
         const stored = await store(bytes, "jpg")
@@ -100,13 +85,21 @@ export function createMediaService(wiring: Wiring): MediaService {
     addReceipt: (picked) =>
       take(picked, async (type, store) => {
         const isPdf = type === "pdf"
-        if (isPdf && picked.size > RECEIPT_BYTES) return tooLarge(RECEIPT_BYTES)
+        if (isPdf && picked.size > RECEIPT_BYTES) {
+          return tooLarge(picked.size, RECEIPT_BYTES)
+        }
         const content = isPdf
           ? succeed({ bytes: await picked.read(0, picked.size) })
-          : await encode(picked, type, fitReceipt, fail("media.notReceipt"))
+          : await encodePicked(images, picked, {
+              type,
+              fit: fitReceipt,
+              otherwise: "media.notReceipt",
+            })
         if (!content.ok) return content
         const { bytes } = content.value
-        if (bytes.length > RECEIPT_BYTES) return tooLarge(RECEIPT_BYTES)
+        if (bytes.length > RECEIPT_BYTES) {
+          return tooLarge(bytes.length, RECEIPT_BYTES)
+        }
         const stored = await store(bytes, isPdf ? "pdf" : "jpg")
         if (!stored.ok) return stored
         return succeed({
@@ -146,8 +139,4 @@ export function createMediaService(wiring: Wiring): MediaService {
         })
       ),
   }
-}
-
-function tooLarge(limit: number): Failure {
-  return fail("media.tooLarge", { limit: limit / MEGABYTE })
 }

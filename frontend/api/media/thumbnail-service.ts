@@ -21,12 +21,12 @@ export function createThumbnailService({
     const ready = await files.uri(thumbnail)
     if (ready) return ready
     const original = await files.uri(mediaFile(name))
-    const jpeg =
-      original && (await images.toJpeg(original, fitThumbnail, QUALITY))
-    if (!jpeg) return null
+    if (!original) return null
     // Renamed into place, so that a kill cannot leave half a thumbnail.
     const unfinished: FileRef = thumbnailFile(`${crypto.newId()}.tmp`)
     try {
+      const jpeg = await images.toJpeg(original, fitThumbnail, QUALITY)
+      if (!jpeg) return null
       await files.write(unfinished, jpeg.bytes)
       await files.move(unfinished, thumbnail)
       // A photo that was deleted meanwhile must not live on in the cache.

@@ -5,6 +5,7 @@ import type { Images, Jpeg } from "@/types/device"
 import type { Dimensions } from "@/types/media"
 
 import { createSerial } from "@/utils/serial"
+import { SAVED_IN_PART } from "../storage/full-error"
 import { deleteIfPresent, readRange } from "../storage/locations"
 import { whiteBmp } from "./bmp"
 import { isJpeg, withoutMetadata } from "./jpeg"
@@ -13,6 +14,9 @@ import { isJpeg, withoutMetadata } from "./jpeg"
 const PROBE: Dimensions = { width: 256, height: 256 }
 // As many as the probe, which the interface can wait for.
 const STRIP_PIXELS = PROBE.width * PROBE.height
+
+// JPEG's end marker, and the checksum of PNG's last chunk.
+const ENDINGS = { JPEG: [0xff, 0xd9], PNG: [0xae, 0x42, 0x60, 0x82] }
 
 type Edits = { size?: Dimensions; crop?: ActionCrop["crop"] }
 
@@ -44,10 +48,14 @@ async function withBitmap<T>(
   }
 }
 
+function endsWith(bytes: Uint8Array, ending: number[]): boolean {
+  return bytes.subarray(-ending.length).join() === ending.join()
+}
+
 async function withSavedCopy<T>(
   image: ImageRef,
   options: Edits & { format: "PNG" | "JPEG"; compress?: number },
-  job: (file: File) => Promise<T>
+  job: (bytes: Uint8Array) => T
 ): Promise<T> {
   const { SaveFormat } = await import("expo-image-manipulator")
   const { format, compress = 1 } = options
@@ -55,7 +63,10 @@ async function withSavedCopy<T>(
     edited.saveAsync({ format: SaveFormat[format], compress })
   )
   try {
-    return await job(new File(uri))
+    const bytes = await new File(uri).bytes()
+    // Android's encoder hides a failed write, and reports what it has as saved.
+    if (!endsWith(bytes, ENDINGS[format])) throw new Error(SAVED_IN_PART)
+    return job(bytes)
   } finally {
     deleteIfPresent(uri)
   }
@@ -63,8 +74,10 @@ async function withSavedCopy<T>(
 
 async function isTransparent(image: ImageRef): Promise<boolean> {
   const { hasTransparentPixels } = await import("./transparency")
-  return withSavedCopy(image, { size: PROBE, format: "PNG" }, async (file) =>
-    hasTransparentPixels(await file.bytes())
+  return withSavedCopy(
+    image,
+    { size: PROBE, format: "PNG" },
+    hasTransparentPixels
   )
 }
 
@@ -80,8 +93,8 @@ async function flatten(image: ImageRef, size: Dimensions): Promise<ImageRef> {
     for (let top = 0; top < size.height; top += rows) {
       const height = Math.min(rows, size.height - top)
       const crop = { originX: 0, originY: top, width: size.width, height }
-      await withSavedCopy(resized, { crop, format: "PNG" }, async (strip) =>
-        drawOnWhite(await strip.bytes(), sheet, top)
+      await withSavedCopy(resized, { crop, format: "PNG" }, (strip) =>
+        drawOnWhite(strip, sheet, top)
       )
     }
   })
@@ -100,14 +113,10 @@ function encode(
   size: Dimensions,
   compress: number
 ): Promise<Jpeg> {
-  return withSavedCopy(
-    image,
-    { size, format: "JPEG", compress },
-    async (file) => ({
-      ...size,
-      bytes: withoutMetadata(await file.bytes()),
-    })
-  )
+  return withSavedCopy(image, { size, format: "JPEG", compress }, (bytes) => ({
+    ...size,
+    bytes: withoutMetadata(bytes),
+  }))
 }
 
 export function createImages(): Images {

@@ -1,4 +1,3 @@
-import { File } from "expo-file-system"
 import type {
   ImagePickerErrorResult,
   ImagePickerResult,
@@ -7,36 +6,25 @@ import { Platform } from "react-native"
 
 import type { PickedFile, Pickers } from "@/types/device"
 
-import { deleteIfPresent, readRange } from "../storage/locations"
+import { SCRATCH, clearCacheFolder } from "../storage/locations"
+import { keepPicked, type Place } from "./picked-file"
 
 // Android's photo picker throws when it is given a higher limit.
 const HIGHEST_LIMIT = 100
 const NO_LIMIT = 0
 
-function toPickedFile(
-  uri: string,
-  name?: string | null,
-  isOwn = true
-): PickedFile {
-  const file = new File(uri)
-  return {
-    name: name ?? file.name,
-    size: file.size,
-    uri,
-    read: async (offset, length) => readRange(uri, offset, length),
-    // Copies are file: addresses. For a type that it does not know, Android's
-    // picker hands over the content: address of the original.
-    async release() {
-      if (uri.startsWith("file:") && isOwn) deleteIfPresent(uri)
-    },
-  }
-}
-
 function toPickedFiles(
   result: ImagePickerResult | ImagePickerErrorResult | null
-): PickedFile[] {
+): Promise<PickedFile[]> {
   const assets = result && "assets" in result ? result.assets : null
-  return (assets ?? []).map(({ uri, fileName }) => toPickedFile(uri, fileName))
+  return keepPicked(
+    (assets ?? []).map(({ uri, fileName }) => ({
+      uri,
+      name: fileName,
+      // Android's picker does not copy a file whose type it does not know.
+      place: uri.startsWith("file:") ? "cache" : "original",
+    }))
+  )
 }
 
 async function browse(
@@ -50,52 +38,73 @@ async function browse(
     multiple,
     copyToCacheDirectory,
   })
-  // An Android file manager can hand over a file: address of the original.
-  const isOwn = copyToCacheDirectory || Platform.OS === "ios"
-  return (assets ?? []).map(({ uri, name }) => toPickedFile(uri, name, isOwn))
+  const uncopied: Place = Platform.OS === "ios" ? "inbox" : "original"
+  const place = copyToCacheDirectory ? "cache" : uncopied
+  return keepPicked(
+    (assets ?? []).map(({ uri, name }) => ({ uri, name, place }))
+  )
+}
+
+async function camera(): ReturnType<Pickers["camera"]> {
+  const picker = await import("expo-image-picker")
+  const { granted } = await picker.requestCameraPermissionsAsync()
+  if (!granted) return "denied"
+  try {
+    return await toPickedFiles(
+      await picker.launchCameraAsync({ mediaTypes: "images", quality: 1 })
+    )
+  } catch (error) {
+    // Android 9 and older ask for storage permission as well.
+    const { code } = error as { code?: string }
+    if (code === "ERR_USER_REJECTED_PERMISSIONS") return "denied"
+    throw error
+  }
+}
+
+/** The system's picker runs outside the app, so it needs no permission. */
+async function library(most: number): Promise<PickedFile[]> {
+  const picker = await import("expo-image-picker")
+  const result = await picker.launchImageLibraryAsync({
+    mediaTypes: "images",
+    allowsMultipleSelection: most > 1,
+    selectionLimit: most > HIGHEST_LIMIT ? NO_LIMIT : most,
+    orderedSelection: true,
+    // With these two the picker copies files without decoding them, so one
+    // bad file cannot fail the whole pick.
+    quality: 1,
+    preferredAssetRepresentationMode:
+      picker.UIImagePickerPreferredAssetRepresentationMode.Current,
+  })
+  return toPickedFiles(result)
+}
+
+async function pending(): Promise<PickedFile[]> {
+  const picker = await import("expo-image-picker")
+  return toPickedFiles(await picker.getPendingResultAsync())
 }
 
 export function createPickers(): Pickers {
+  // From the first pick on, the cache may hold files that are in use.
+  let hasPicked = false
+  function noted<T>(picking: T): T {
+    hasPicked = true
+    return picking
+  }
+
   return {
-    async camera() {
-      const picker = await import("expo-image-picker")
-      const { granted } = await picker.requestCameraPermissionsAsync()
-      if (!granted) return "denied"
-      try {
-        return toPickedFiles(
-          await picker.launchCameraAsync({ mediaTypes: "images", quality: 1 })
-        )
-      } catch (error) {
-        // Android 9 and older ask for storage permission as well.
-        const { code } = error as { code?: string }
-        if (code === "ERR_USER_REJECTED_PERMISSIONS") return "denied"
-        throw error
-      }
-    },
-    // The system's picker runs outside the app, so it needs no permission.
-    async library(most) {
-      const picker = await import("expo-image-picker")
-      const result = await picker.launchImageLibraryAsync({
-        mediaTypes: "images",
-        allowsMultipleSelection: most > 1,
-        selectionLimit: most > HIGHEST_LIMIT ? NO_LIMIT : most,
-        orderedSelection: true,
-        // With these two the picker copies files without decoding them, so one
-        // bad file cannot fail the whole pick.
-        quality: 1,
-        preferredAssetRepresentationMode:
-          picker.UIImagePickerPreferredAssetRepresentationMode.Current,
-      })
-      return toPickedFiles(result)
-    },
-    documents: () => browse(["image/*", "application/pdf"], true),
-    // Providers disagree on a zip's type. Uncopied, a file is still iOS's own
-    // temporary copy, or on Android a content: address.
-    backups: () => browse(["*/*"], false),
-    spreadsheet: () => browse(["*/*"], false, false),
-    async pending() {
-      const picker = await import("expo-image-picker")
-      return toPickedFiles(await picker.getPendingResultAsync())
+    camera: () => noted(camera()),
+    library: (most) => noted(library(most)),
+    pending: () => noted(pending()),
+    documents: () => noted(browse(["image/*", "application/pdf"], true)),
+    // Providers disagree on a zip's type. The picker's own copy would double a
+    // large file, and block the interface while it is made.
+    backups: () => noted(browse(["*/*"], false)),
+    spreadsheet: () => noted(browse(["*/*"], false, false)),
+    async clearLeftovers({ keepPending }) {
+      if (hasPicked) return
+      clearCacheFolder(SCRATCH)
+      clearCacheFolder("DocumentPicker")
+      if (!keepPending) clearCacheFolder("ImagePicker")
     },
   }
 }

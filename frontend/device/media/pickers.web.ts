@@ -42,5 +42,6 @@ export function createPickers(): Pickers {
     backups: () => choose({ accept: "", multiple: true }),
     spreadsheet: () => choose({ accept: "" }),
     pending: async () => [],
+    clearLeftovers: async () => undefined,
   }
 }

@@ -2,6 +2,8 @@ import { Paths } from "expo-file-system"
 
 import { MEGABYTE } from "@/constants/limits"
 
+export const SAVED_IN_PART = "ENOSPC: the image was saved only in part"
+
 // The libraries give these no code of their own, and pass on the system's words.
 const NO_SPACE = [
   // The system's own error, on both.
@@ -11,9 +13,9 @@ const NO_SPACE = [
   // An NSError, by its code or in the app's language, which is English.
   /NSCocoaErrorDomain Code=640\b|is out of space|isn.t enough space/,
 ]
-// Android says only this when a folder cannot be made.
+// All that is said when a folder or an empty file cannot be made.
 const NO_CAUSE =
-  /could not be created|Writing image data to the file has failed/
+  /could not be created|Failed to (create the|write a) file|Writing image data to the file has failed/
 
 export function isFullError(error: unknown): boolean {
   // AsyncStorage's `multiSet` rejects with a list, which this joins.

@@ -27,9 +27,16 @@ export function writableFile(file: FileRef): File {
   return new File(addressOf(file))
 }
 
-/** A place in the cache that only the device's own modules use. */
+/** A folder of the cache that only the device's own modules use. */
+export const SCRATCH = "Scratch"
+
+export function clearCacheFolder(name: string): void {
+  const directory = new Directory(Paths.cache, name)
+  if (directory.exists) directory.delete()
+}
+
 export function scratchFile(name: string): File {
-  const directory = new Directory(Paths.cache, "Scratch")
+  const directory = new Directory(Paths.cache, SCRATCH)
   directory.create({ idempotent: true })
   return new File(directory, name)
 }

@@ -88,9 +88,13 @@ export const media = {
   notImage: "This file is not an image.",
   notReceipt: "This file is not an image or a PDF.",
   pdfAsPhoto: "This is a PDF, not an image. Add it as a receipt.",
-  damaged: "This image is damaged, or too large to open.",
+  damaged: "This image is damaged.",
+  tooManyPixels:
+    "This image is {{width, number}} × {{height, number}} pixels, or {{size, number}} megapixels. The limit is {{limit}} megapixels.",
+  tooLargeHere:
+    "This image is {{width, number}} × {{height, number}} pixels, and could not be opened on this device. Add a smaller copy.",
   heic: "This HEIC image can't be opened here. Save it as JPEG and add that.",
-  tooLarge: "This file is over the limit of {{limit}} MB.",
+  tooLarge: "This file is {{size, number}} MB, over the limit of {{limit}} MB.",
   receiptLimit: "A pair can hold up to {{limit}} receipts.",
   interrupted_one:
     "The app closed before {{count}} more file was added. Pick it again.",
@@ -98,7 +102,8 @@ export const media = {
     "The app closed before {{count}} more files were added. Pick them again.",
   addFailed: "This file could not be read or stored. Try again.",
   copyFailed: "The file is missing, or could not be stored.",
-  pickerFailed: "The camera or picker could not be opened.",
+  pickerFailed:
+    "The camera or picker could not be opened, or could not read the file. Try again.",
   cameraDenied: "Allow the camera in system settings to take a photo.",
   missing: "This file is missing from the device.",
 }

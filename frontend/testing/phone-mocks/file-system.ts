@@ -53,7 +53,9 @@ class FileSystemFile extends native.FileSystemFile {
   }
   /** A copy that fails leaves its target behind. Returns the target's address. */
   copySync(to, { overwrite = false } = {}) {
-    const bytes = this.bytesSync()
+    // It copies as many bytes as the descriptor says it has.
+    const { isStream } = phone.provided.get(this.uri) ?? {}
+    const bytes = isStream ? new Uint8Array() : this.bytesSync()
     const isFolder = to instanceof FileSystemDirectory
     const name = decodeURIComponent(this.uri.split("/").at(-1))
     let uri = isFolder ? to.uri + encodeURIComponent(name) : to.uri
@@ -112,5 +114,14 @@ export const fileSystem = {
   async pickDirectoryAsync() {
     if (phone.folder) return { uri: phone.folder }
     throw nativeError("The file picker was cancelled by the user")
+  },
+}
+
+export const legacyFileSystem = {
+  async copyAsync({ from, to }) {
+    const copy = new FileSystemFile(to)
+    const bytes = new FileSystemFile(from).bytesSync()
+    copy.create({ overwrite: true })
+    copy.write(bytes)
   },
 }

@@ -1,6 +1,7 @@
 import { File } from "expo-file-system"
 import type { ActionCrop } from "expo-image-manipulator"
 import { decode, encode } from "fast-png"
+import { Platform } from "react-native"
 
 import {
   type FakeImage,
@@ -85,7 +86,10 @@ class ImageRef extends SharedObject {
   }
   async saveAsync({ format }: { format: string }) {
     const bytes = format === "png" ? toPng(this.bitmap) : toJpeg(this.bitmap)
-    const uri = writeToCache("ImageManipulator", `.${format}`, bytes)
+    // Android's `Bitmap.compress` swallows a failed write.
+    const room = Platform.OS === "android" ? phone.freeBytes : undefined
+    const saved = bytes.subarray(0, room)
+    const uri = writeToCache("ImageManipulator", `.${format}`, saved)
     return { uri, width: this.width, height: this.height }
   }
 }

@@ -1,14 +1,42 @@
+import { randomUUID } from "node:crypto"
 import { extname } from "node:path"
 
 import { File } from "expo-file-system"
+import { Platform } from "react-native"
 
 import { writeToCache } from "./cache-file"
+import { provide } from "./providers"
 import { type OfferedFile, phone } from "./state"
 
-function resultOf(folder: string, offered?: OfferedFile[] | null) {
+const INBOX_LIFE_MS = 60_000
+
+type Hand = (file: OfferedFile) => string
+
+const copyTo =
+  (folder: string): Hand =>
+  ({ name, bytes }) =>
+    writeToCache(folder, extname(name), bytes)
+
+/** Android's picker copies only a file whose type it knows. */
+const handImage: Hand = (file) =>
+  Platform.OS === "android" && !extname(file.name)
+    ? provide(file, "another address")
+    : copyTo("ImagePicker")(file)
+
+/** iOS makes a copy of its own, and soon deletes it. */
+const handUncopied: Hand = (offered) => {
+  if (Platform.OS === "android") return provide(offered)
+  const file = new File("file:///mock/tmp/app-Inbox", randomUUID())
+  file.create({ intermediates: true })
+  file.write(offered.bytes)
+  setTimeout(() => file.exists && file.delete(), INBOX_LIFE_MS)
+  return file.uri
+}
+
+function resultOf(hand: Hand, offered?: OfferedFile[] | null) {
   if (!offered?.length) return { canceled: true, assets: null }
   const assets = offered.map(({ name, bytes }) => ({
-    uri: writeToCache(folder, extname(name), bytes),
+    uri: hand({ name, bytes }),
     name,
     fileName: name,
     // The picker's own measurements cannot be relied on.
@@ -32,7 +60,7 @@ export const imagePicker = {
   },
   async launchCameraAsync() {
     if (!phone.permissions.camera) throw new Error("Missing camera permission")
-    return resultOf("ImagePicker", phone.offers.shift())
+    return resultOf(handImage, phone.offers.shift())
   },
   async launchImageLibraryAsync({
     allowsMultipleSelection = false,
@@ -44,19 +72,19 @@ export const imagePicker = {
       )
     }
     const most = allowsMultipleSelection ? selectionLimit || Infinity : 1
-    return resultOf("ImagePicker", phone.offers.shift()?.slice(0, most))
+    return resultOf(handImage, phone.offers.shift()?.slice(0, most))
   },
   async getPendingResultAsync() {
     const { pending } = phone
     phone.pending = null
-    return pending && resultOf("ImagePicker", pending)
+    return pending && resultOf(handImage, pending)
   },
 }
 
 export const documentPicker = {
-  getDocumentAsync: async ({ multiple = false }) =>
+  getDocumentAsync: async ({ multiple = false, copyToCacheDirectory = true }) =>
     resultOf(
-      "DocumentPicker",
+      copyToCacheDirectory ? copyTo("DocumentPicker") : handUncopied,
       phone.offers.shift()?.slice(0, multiple ? Infinity : 1)
     ),
 }

@@ -1,5 +1,5 @@
 import { nativeError, noSpaceError } from "./native-errors"
-import { phone, type ProvidedFile } from "./state"
+import { phone, type OfferedFile, type ProvidedFile } from "./state"
 
 // Android's content providers, as expo-file-system reaches them.
 
@@ -12,6 +12,14 @@ export function providedAt(uri: string): ProvidedFile {
   const file = phone.provided.get(uri)
   if (!file) throw nativeError(`java.io.FileNotFoundException: ${uri}`)
   return file
+}
+
+/** The address of a file that the user picked, which stays the user's. */
+export function provide(file: OfferedFile, how = phone.handsOver): string {
+  const kind = how === "another address" ? "external" : "document"
+  const uri = `content://com.example.files/${kind}/${++lastId}`
+  phone.provided.set(uri, { ...file, isStream: how === "a stream" })
+  return uri
 }
 
 export function childrenOf(folder: string): string[] {
@@ -50,13 +58,16 @@ export function openProvided(uri: string, mode = "r") {
   if (!/^content:\/\/[^/]+\/(document|tree)\//.test(uri)) {
     throw nativeError(`File handle is not supported for ${uri}`)
   }
-  const { bytes } = providedAt(uri)
+  const { bytes, isStream } = providedAt(uri)
   let isCollected = false
+  let at = 0
   return {
-    offset: 0,
-    readBytes(length: number) {
-      return bytes.slice(this.offset, (this.offset += length))
+    size: isStream ? 0 : bytes.length,
+    set offset(offset: number) {
+      if (isStream) throw nativeError("java.io.IOException: Illegal seek")
+      at = offset
     },
+    readBytes: (length: number) => bytes.slice(at, (at += length)),
     // Nothing holds the descriptor's owner, so it lasts until a garbage collection.
     writeBytes(piece: Uint8Array) {
       if (mode === "r" || isCollected) throw nativeError("Bad file descriptor")

@@ -1,7 +1,7 @@
 export type OfferedFile = { name: string; bytes: Uint8Array }
 
 /** What an Android provider holds behind a content: address. */
-export type ProvidedFile = OfferedFile & { folder?: string }
+export type ProvidedFile = OfferedFile & { folder?: string; isStream?: boolean }
 
 const zoneAtLaunch = new Intl.DateTimeFormat().resolvedOptions().timeZone
 
@@ -20,6 +20,8 @@ function initialState() {
     folder: null as string | null,
     /** Room on whatever storage that folder is on. */
     folderFreeBytes: Infinity,
+    /** How Android's file browser hands over a file that it does not copy. */
+    handsOver: "a document" as "a document" | "another address" | "a stream",
     provided: new Map<string, ProvidedFile>(),
     savedToPhotos: [] as Uint8Array[],
     shared: [] as (OfferedFile & { mimeType?: string })[],

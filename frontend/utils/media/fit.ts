@@ -33,7 +33,7 @@ export function fitInside(size: Dimensions, frame: Dimensions): Dimensions {
   return { width: size.width * scale, height: size.height * scale }
 }
 
-function longEdge({ width, height }: Dimensions): number {
+export function longEdge({ width, height }: Dimensions): number {
   return Math.max(width, height)
 }
 

@@ -89,7 +89,7 @@ test.each([
   const toJpeg = jest.spyOn(rig.device.images, "toJpeg")
   expect((await rig.media[way](large)).problem).toEqual({
     key: "media.tooLarge",
-    values: { limit },
+    values: { size: limit + 0.1, limit },
   })
   expect(read.mock.calls).toEqual([[0, HEAD_BYTES]])
   expect(toJpeg).not.toHaveBeenCalled()

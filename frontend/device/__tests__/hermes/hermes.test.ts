@@ -59,6 +59,7 @@ test("a PNG with a text chunk is decoded", () => {
   const data = Uint8Array.of(1, 2, 3, 0)
   const png = encode({ width: 1, height: 1, data, text: { Software: "é" } })
   expect(phone.isTransparent(png)).toBe(true)
+  expect(phone.sizeOfImage(png)).toEqual({ width: 1, height: 1 })
 })
 
 test("the summary and the spreadsheet export agree with Node's", () => {

@@ -4,6 +4,7 @@ import { openZip } from "@/api/backup/zip-reader"
 import { writeZip } from "@/api/backup/zip-writer"
 import { hasTransparentPixels } from "@/device/media/transparency"
 import { createTranslator } from "@/locales"
+import { headerSize } from "@/utils/media/header-size"
 import { readTable } from "@/utils/spreadsheet/table"
 
 export { BODIES, RECORDS, createTranslator }
@@ -16,6 +17,7 @@ export { readDropTime } from "@/utils/wish/drop-time"
 
 // Libraries test bytes with `instanceof`, so they are copied into this context.
 export const tableOf = (bytes) => readTable(Uint8Array.from(bytes))
+export const sizeOfImage = (bytes) => headerSize(Uint8Array.from(bytes))
 export const isTransparent = (png) => hasTransparentPixels(Uint8Array.from(png))
 
 export async function zip(name, bytes) {
