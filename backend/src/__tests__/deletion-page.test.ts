@@ -35,6 +35,8 @@ describe("the account deletion page", () => {
     assert.match(page, /Account deleted/)
     await user.refused(401, "GET /me")
     await other.ok("GET /me")
+    const again = await submit(user, { password: PASSWORD })
+    assert.match(again.page, /may be deleted already/)
     await user.enter("signup")
     assert.ok(!rig.lines.join().includes("horse"))
   })

@@ -14,6 +14,9 @@ import { read } from "./requests"
 
 type Form = Partial<Record<"email" | "password" | "code" | "send", string>>
 
+const MAY_BE_GONE =
+  "If you sent this form twice, the account may be deleted already."
+
 function show(reply: FastifyReply, page: DeletionPage): FastifyReply {
   return reply
     .type("text/html; charset=utf-8")
@@ -37,9 +40,12 @@ export function addDeletionRoutes(
     const { email, code } = (request.body ?? {}) as Form
     const { status, message } = answerOf(error, request, reply)
     const step = code === undefined ? "password" : "code"
+    const isUnknown = status === 401
     // A 401 would have to name a way of signing in that browsers know.
-    reply.code(status === 401 ? 403 : status)
-    show(reply, { step, email, problem: message })
+    reply.code(isUnknown ? 403 : status)
+    // A double tap or a reload sends the form again.
+    const problem = isUnknown ? `${message} ${MAY_BE_GONE}` : message
+    show(reply, { step, email, problem })
   })
 
   /** A code proves the owner as it does in the app: by setting a new password. */
