@@ -31,7 +31,7 @@ test("an iPhone still has the picked backup minutes later", async () => {
   const app = await openOnPhone()
   await choose(app)
   await jest.advanceTimersByTimeAsync(5 * 60_000)
-  await app.backup.apply("merge")
+  await app.backup.merge()
   expect(app.allPairs()).toHaveLength(3)
   expect(copies()).toEqual([])
 })
@@ -56,7 +56,7 @@ describe.each(["a document", "another address", "a stream"])(
       const app = await openOnPhone()
       await choose(app)
       expect(copies()).toHaveLength(how === "a document" ? 0 : 1)
-      await app.backup.apply("merge")
+      await app.backup.merge()
       expect(app.allPairs()).toHaveLength(3)
       expect([copies(), phone.provided.size]).toEqual([[], 1])
     })
@@ -106,7 +106,7 @@ test.each([
     const app = await openOnPhone()
     await choose(app)
     spoil()
-    await app.backup.apply("merge")
+    await app.backup.merge()
     expect(app.stores.transfer.getState().problem.key).toBe(
       "backup.cause.unread"
     )
