@@ -68,6 +68,7 @@ export const RECORDS = {
       .array(z.string().check(z.maxLength(LINK_LENGTH), z.regex(WEB_LINK)))
       .check(z.maxLength(LINKS_PER_WISH)),
     dropAt: maybe(instant),
+    dropZone: maybe(text(100)),
     reminderEnabled: z.boolean(),
     reminderLeadMin: count,
     notes: maybe(text(TEXT_LIMITS.notes)),

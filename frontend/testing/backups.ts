@@ -88,6 +88,7 @@ export async function fillCollection(rig: Rig): Promise<void> {
     retailer: "SNKRS",
     links: ["https://example.com/drop"],
     dropAt: "2031-03-30T08:00:00.000Z",
+    dropZone: "America/New_York",
     reminderEnabled: true,
     notes: "Raffle",
     photos: [valueOf(await rig.media.copyPhoto(photo))],

@@ -12,6 +12,8 @@ export type WishDetails = {
   links: string[]
   /** An instant. */
   dropAt?: string
+  /** The IANA zone or the offset in which the drop was entered. */
+  dropZone?: string
   reminderEnabled: boolean
   reminderLeadMin: number
   notes?: string

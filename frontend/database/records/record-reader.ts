@@ -23,6 +23,7 @@ const OPTIONAL_TEXT = {
     "currency",
     "retailer",
     "dropAt",
+    "dropZone",
     "notes",
   ],
 }

@@ -161,6 +161,7 @@ export const backup = {
     retailer: "retailer",
     links: "links",
     dropAt: "drop date and time",
+    dropZone: "time zone",
     reminderEnabled: "reminder setting",
     reminderLeadMin: "reminder time",
     notes: "notes",
