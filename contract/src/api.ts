@@ -1,5 +1,5 @@
 import * as z from "zod/mini"
-import type { BackupData, Manifest } from "./backup"
+import { LISTS, manifestSchema, type BackupData, type Manifest } from "./backup"
 import { PASSWORD_LENGTH } from "./limits"
 
 const email = z.pipe(
@@ -48,32 +48,68 @@ export type SnapshotUpload = {
   overwrite?: string
 }
 
-export type Session = { token: string }
-export type Me = { userId: string; email: string; emailVerified: boolean }
-export type Subscription = { isPro: boolean; expiresAt: string | null }
+const instant = z.iso.datetime()
+const count = z.int().check(z.gte(0))
 
-export type SnapshotInfo = {
-  id: string
-  installationId: string
+const snapshotInfo = z.object({
+  id: z.guid(),
+  installationId: z.string(),
   /** The last successful upload, even one that changed nothing. */
-  savedAt: string
+  savedAt: instant,
   /** Records and media together. */
-  bytes: number
-  pairs: number
-  wishes: number
+  bytes: count,
+  pairs: count,
+  wishes: count,
+})
+
+/** A restore checks the records one by one, and can then name a bad one. */
+const lists = z.custom<BackupData>((data) =>
+  LISTS.every((list) => Array.isArray(Object(data)[list]))
+)
+
+/** Every JSON answer. Any other success is a media file, or a 204 with no body. */
+export const REPLIES = {
+  session: z.object({ token: z.string().check(z.minLength(1)) }),
+  me: z.object({
+    userId: z.string(),
+    email: z.string(),
+    emailVerified: z.boolean(),
+  }),
+  subscription: z.object({
+    isPro: z.boolean(),
+    expiresAt: z.nullable(instant),
+  }),
+  backupState: z.object({
+    device: z.nullable(
+      z.object({
+        installationId: z.string(),
+        name: z.string(),
+        designatedAt: instant,
+      })
+    ),
+    snapshot: z.nullable(snapshotInfo),
+  }),
+  missingMedia: z.object({ missing: z.array(sha256) }),
+  /** `GET /backup/snapshots`, the latest first. */
+  snapshotList: z.object({ snapshots: z.array(snapshotInfo) }),
+  /** `GET /backup/snapshot` for the latest, or `GET /backup/snapshots/:id`. */
+  snapshotDownload: z.object({
+    id: z.guid(),
+    manifest: manifestSchema,
+    data: lists,
+    /** The size of each media file, by hash. A lost or damaged one gives 404. */
+    sizes: z.record(z.string(), count),
+  }),
+  error: z.object({ message: z.string() }),
 }
 
-export type BackupState = {
-  device: { installationId: string; name: string; designatedAt: string } | null
-  snapshot: SnapshotInfo | null
-}
+type Reply<Name extends keyof typeof REPLIES> = z.infer<(typeof REPLIES)[Name]>
 
-export type MissingMedia = { missing: string[] }
-
-export type SnapshotDownload = {
-  id: string
-  manifest: Manifest
-  data: BackupData
-  /** The size of each media file, by hash. */
-  sizes: Record<string, number>
-}
+export type Session = Reply<"session">
+export type Me = Reply<"me">
+export type Subscription = Reply<"subscription">
+export type SnapshotInfo = z.infer<typeof snapshotInfo>
+export type BackupState = Reply<"backupState">
+export type MissingMedia = Reply<"missingMedia">
+export type SnapshotList = Reply<"snapshotList">
+export type SnapshotDownload = Reply<"snapshotDownload">

@@ -1,4 +1,6 @@
+import { oldestMidnight, RECENT_KEPT } from "../domain/retention"
 import { after, DAY } from "../domain/time"
+import { pruneSnapshots } from "./backup/snapshot-service"
 import type { Context } from "./context"
 
 /** A first backup can take many launches, and names its media only at the end. */
@@ -20,6 +22,19 @@ export function createUpkeepService({
 }: Context): UpkeepService {
   let running = Promise.resolve()
   let isStopped = false
+
+  async function removeOldSnapshots(): Promise<void> {
+    const ids = await database.snapshots.accountsWithOver(
+      RECENT_KEPT,
+      oldestMidnight(now())
+    )
+    for (const id of ids) {
+      if (isStopped) return
+      await database.withAccount(id, (tables) =>
+        pruneSnapshots(tables, id, now())
+      )
+    }
+  }
 
   async function discardUnusedMedia(): Promise<void> {
     const cutoff = after(now(), -UNUSED_MEDIA_KEPT)
@@ -43,7 +58,13 @@ export function createUpkeepService({
 
   async function tidy(): Promise<void> {
     const removeExpired = (): Promise<void> => database.removeExpired(now())
-    for (const step of [removeExpired, discardUnusedMedia, deleteDiscards]) {
+    const steps = [
+      removeExpired,
+      removeOldSnapshots,
+      discardUnusedMedia,
+      deleteDiscards,
+    ]
+    for (const step of steps) {
       if (isStopped) return
       await step().catch((error) => warn("The upkeep failed", error))
     }

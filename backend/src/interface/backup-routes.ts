@@ -12,6 +12,8 @@ const MEDIA_PARAMS = z.object({
   sha256: BODIES.missingMedia.shape.hashes.def.element,
 })
 
+const SNAPSHOT_PARAMS = z.object({ id: z.optional(z.guid()) })
+
 /** The manifest and the records are checked by the domain. */
 const SNAPSHOT_BODY = z.object({
   manifest: z.unknown(),
@@ -42,9 +44,14 @@ export function addBackupRoutes(
     snapshots.designate(account, read(BODIES.designate, body))
   )
 
-  app.get("/backup/snapshot", async ({ account }, reply) =>
-    reply.type("application/json").send(await snapshots.download(account))
-  )
+  app.get("/backup/snapshots", ({ account }) => snapshots.list(account))
+  for (const route of ["/backup/snapshot", "/backup/snapshots/:id"]) {
+    app.get(route, async ({ account, params }, reply) => {
+      const { id } = read(SNAPSHOT_PARAMS, params)
+      const json = await snapshots.download(account, id)
+      return reply.type("application/json").send(json)
+    })
+  }
   app.put(
     "/backup/snapshot",
     {

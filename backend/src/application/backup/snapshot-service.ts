@@ -1,13 +1,17 @@
-import type { BackupState, Body, SnapshotUpload } from "@sneakers/contract/api"
+import type {
+  BackupState,
+  Body,
+  SnapshotList,
+  SnapshotUpload,
+} from "@sneakers/contract/api"
 import { BACKUP_LIMITS, MEGABYTE } from "@sneakers/contract/limits"
 import { needsConsent } from "@sneakers/contract/overwrite"
 import { requireDesignated, type Account } from "../../domain/account"
 import { Refusal } from "../../domain/refusal"
+import { outdated } from "../../domain/retention"
 import { readSnapshot } from "../../domain/snapshot"
 import type { Context } from "../context"
 import type { Tables } from "../ports/database"
-
-const SNAPSHOTS_KEPT = 10
 
 type Upload = Pick<SnapshotUpload, "restored" | "overwrite"> & {
   installationId: string
@@ -19,8 +23,9 @@ export type SnapshotService = {
   state(account: Account): Promise<BackupState>
   designate(account: Account, device: Body<"designate">): Promise<BackupState>
   save(account: Account, upload: Upload): Promise<BackupState>
+  list(account: Account): Promise<SnapshotList>
   /** A `SnapshotDownload` as JSON, put together without parsing the records. */
-  download(account: Account): Promise<string>
+  download(account: Account, snapshotId?: string): Promise<string>
 }
 
 export function snapshotTooLarge(): Refusal {
@@ -34,7 +39,15 @@ async function stateOf(
   { snapshots }: Tables,
   { id, device }: Account
 ): Promise<BackupState> {
-  return { device, snapshot: (await snapshots.latest(id))?.info ?? null }
+  return { device, snapshot: (await snapshots.list(id))[0]?.info ?? null }
+}
+
+export async function pruneSnapshots(
+  { snapshots }: Tables,
+  accountId: string,
+  now: Date
+): Promise<void> {
+  await snapshots.remove(outdated(await snapshots.list(accountId), now))
 }
 
 export function createSnapshotService({
@@ -58,7 +71,7 @@ export function createSnapshotService({
 
       return database.withAccount(id, async (tables, account) => {
         requireDesignated(account, installationId)
-        const latest = await tables.snapshots.latest(id)
+        const [latest] = await tables.snapshots.list(id)
         const isEmpty = content.pairs + content.wishes === 0
         if (needsConsent(latest?.info ?? null, { ...upload, isEmpty })) {
           throw new Refusal(
@@ -82,15 +95,26 @@ export function createSnapshotService({
         }
         const bytes = [...sizes.values()].reduce((a, b) => a + b, recordBytes)
         const snapshot = { ...content, ...stamp, bytes }
-        await tables.snapshots.add(id, snapshot, SNAPSHOTS_KEPT)
+        await tables.snapshots.add(id, snapshot)
+        await pruneSnapshots(tables, id, now())
         return stateOf(tables, account)
       })
     },
 
-    async download(account) {
-      const snapshot = await database.snapshots.latestContent(account.id)
+    async list({ id }) {
+      const kept = await database.snapshots.list(id)
+      return { snapshots: kept.map(({ info }) => info) }
+    },
+
+    async download(account, snapshotId) {
+      const snapshot = await database.snapshots.content(account.id, snapshotId)
       if (!snapshot) {
-        throw new Refusal("notFound", "There is no cloud backup yet.")
+        throw new Refusal(
+          "notFound",
+          snapshotId
+            ? "That backup is no longer kept. Choose another."
+            : "There is no cloud backup yet."
+        )
       }
       const { id, manifest, data, hashes } = snapshot
       const held = await database.media.sizes(account.id, hashes)

@@ -75,19 +75,24 @@ export interface Discards {
 
 type SnapshotStamp = { installationId: string; savedAt: Date }
 
+type KeptSnapshot = { info: SnapshotInfo; digest: string; firstSavedAt: Date }
+
 export interface Snapshots {
-  latest(
-    accountId: string
-  ): Promise<{ info: SnapshotInfo; digest: string } | undefined>
-  latestContent(
-    accountId: string
+  /** The latest first. */
+  list(accountId: string): Promise<KeptSnapshot[]>
+  /** The latest, unless `id` names another. */
+  content(
+    accountId: string,
+    id?: string
   ): Promise<(SnapshotContent & { id: string }) | undefined>
-  /** Adds it as the latest, and keeps only the last `kept` that differ. */
+  /** Adds it as the latest. */
   add(
     accountId: string,
-    snapshot: SnapshotContent & SnapshotStamp & { bytes: number },
-    kept: number
+    snapshot: SnapshotContent & SnapshotStamp & { bytes: number }
   ): Promise<void>
+  remove(snapshots: KeptSnapshot[]): Promise<void>
+  /** Accounts with over `count` snapshots, of which one was replaced before then. */
+  accountsWithOver(count: number, replacedBefore: Date): Promise<string[]>
   restamp(id: string, stamp: SnapshotStamp): Promise<void>
 }
 

@@ -1,4 +1,4 @@
-import { and, desc, eq, lt, lte, notInArray, sql, type SQL } from "drizzle-orm"
+import { and, desc, eq, inArray, lt, lte, sql, type SQL } from "drizzle-orm"
 import type {
   Discards,
   Media,
@@ -92,44 +92,49 @@ export function snapshotsIn(db: Sql): Snapshots {
     snapshots
 
   return {
-    async latest(accountId) {
-      const [row] = await db
+    async list(accountId) {
+      const rows = await db
         .select({
-          info: { id, installationId, bytes, pairs, wishes },
-          savedAt,
+          info: { id, installationId, savedAt, bytes, pairs, wishes },
+          firstSavedAt: snapshots.firstSavedAt,
           digest,
         })
         .from(snapshots)
         .where(of(accountId))
         .orderBy(newestFirst)
-        .limit(1)
-      if (!row) return undefined
-      const info = { ...row.info, savedAt: row.savedAt.toISOString() }
-      return { info, digest: row.digest }
+      return rows.map(({ info, ...row }) => ({
+        ...row,
+        info: { ...info, savedAt: info.savedAt.toISOString() },
+      }))
     },
-    async latestContent(accountId) {
+    async content(accountId, snapshotId) {
       const [row] = await db
         .select()
         .from(snapshots)
-        .where(of(accountId))
+        .where(and(of(accountId), snapshotId ? eq(id, snapshotId) : undefined))
         .orderBy(newestFirst)
         .limit(1)
       return row
     },
-    async add(accountId, snapshot, kept) {
+    async add(accountId, snapshot) {
       await db
-        .delete(snapshots)
-        .where(and(of(accountId), eq(digest, snapshot.digest)))
-      await db.insert(snapshots).values({ ...snapshot, accountId })
-      const newest = db
-        .select({ id })
+        .insert(snapshots)
+        .values({ ...snapshot, accountId, firstSavedAt: snapshot.savedAt })
+    },
+    async remove(unwanted) {
+      const ids = unwanted.map(({ info }) => info.id)
+      await db.delete(snapshots).where(inArray(id, ids))
+    },
+    async accountsWithOver(count, replacedBefore) {
+      const isOld = lt(snapshots.firstSavedAt, replacedBefore)
+      const owners = await db
+        .select({ id: snapshots.accountId })
         .from(snapshots)
-        .where(of(accountId))
-        .orderBy(newestFirst)
-        .limit(kept)
-      await db
-        .delete(snapshots)
-        .where(and(of(accountId), notInArray(id, newest)))
+        .groupBy(snapshots.accountId)
+        .having(
+          sql`count(*) > ${count} and count(*) filter (where ${isOld}) > 1`
+        )
+      return owners.map((owner) => owner.id)
     },
     async restamp(snapshotId, stamp) {
       await db.update(snapshots).set(stamp).where(eq(id, snapshotId))

@@ -105,6 +105,7 @@ export const snapshots = pgTable(
     position: size("position").generatedAlwaysAsIdentity(),
     accountId: owner(),
     installationId: text("installation_id").notNull(),
+    firstSavedAt: instant("first_saved_at").notNull(),
     savedAt: instant("saved_at").notNull(),
     bytes: size("bytes"),
     pairs: integer().notNull(),
