@@ -22,6 +22,10 @@ import {
 } from "./cloud/account-service"
 import { createCloudService, type CloudService } from "./cloud/cloud-service"
 import {
+  createRestoreService,
+  type RestoreService,
+} from "./cloud/restore-service"
+import {
   createBrowseService,
   type BrowseService,
 } from "./collection/browse-service"
@@ -98,6 +102,7 @@ export type Services = Pick<Outside, "report"> & {
   readonly account: AccountService
   readonly backup: BackupService
   cloud(): CloudService
+  restore(): RestoreService
   spreadsheet(): SpreadsheetService
 }
 
@@ -138,8 +143,13 @@ export function createServices(outside: Outside): Services {
       backupLimits
     )
   )
-  const cloud = once(() =>
-    createCloudService(wiring, account(), billing(), importer())
+  const cloud = once(() => createCloudService(wiring, account(), billing()))
+  const restore = once(() =>
+    createRestoreService(wiring, {
+      client: account().client,
+      cloud: cloud(),
+      importer: importer(),
+    })
   )
 
   return {
@@ -182,6 +192,7 @@ export function createServices(outside: Outside): Services {
       return backup()
     },
     cloud,
+    restore,
     spreadsheet: once(() =>
       createSpreadsheetService(wiring, collection, plan, undo, outbox)
     ),

@@ -6,6 +6,7 @@ import type { Draft } from "@/types/draft"
 import type { Pair, UndoJob } from "@/types/pair"
 import type { CachedEntitlement } from "@/types/plan"
 import type { ReminderPermission } from "@/types/reminders"
+import type { Restore } from "@/types/transfer/restore"
 import type { SheetImport } from "@/types/transfer/spreadsheet"
 import type { Wish } from "@/types/wish"
 
@@ -61,6 +62,7 @@ export type Stores = {
   reminders: StoreApi<RemindersState>
   account: StoreApi<AccountState>
   cloud: StoreApi<CloudState>
+  restore: StoreApi<Restore>
   transfer: StoreApi<Transfer>
   exportLog: StoreApi<ExportLog>
   sheetImport: StoreApi<SheetImport>
@@ -97,8 +99,8 @@ export function createStores(): Stores {
       problem: null,
       conflict: null,
       missing: [],
-      restoredCounts: null,
     })),
+    restore: createStore<Restore>(() => ({ step: "idle" })),
     transfer: createStore<Transfer>(() => ({ step: "idle" })),
     exportLog: createStore<ExportLog>(() => ({})),
     sheetImport: createStore<SheetImport>(() => ({

@@ -41,8 +41,9 @@ export function scheduleBackups(
   const stops = [
     stores.collection.subscribe(({ pairs, wishes }, before) => {
       if (pairs === before.pairs && wishes === before.wishes) return
-      const { conflict, job } = stores.cloud.getState()
-      if (!conflict || job?.name === "restore") return after(AFTER_CHANGE_MS)
+      const { conflict } = stores.cloud.getState()
+      const isRestoring = stores.restore.getState().step === "running"
+      if (!conflict || isRestoring) return after(AFTER_CHANGE_MS)
       // An Undo or an import may have removed the reason for a pause.
       clearTimeout(timer)
       timer = undefined

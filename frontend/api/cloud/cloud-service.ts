@@ -7,24 +7,21 @@ import type { Outcome } from "@/types/outcome"
 import type { Billing } from "@/types/plan"
 import { dropsMost, rollOf } from "@/utils/backup/cloud-loss"
 import { entriesOf } from "@/utils/entries"
-import { DONE, Refusal, orRefuse } from "@/utils/outcome"
+import { DONE, Refusal } from "@/utils/outcome"
 import { createSerial } from "@/utils/serial"
-import type { ImportService } from "../backup/import-service"
 import { attempt, type Wiring } from "../wiring"
 import type { AccountService } from "./account-service"
 import { hasStatus } from "./backend-client"
-import { downloadSnapshot } from "./snapshot-download"
+import type { RestoreLink } from "./restore-service"
 import { uploadSnapshot } from "./snapshot-upload"
 
 /** Each leaves its progress and its problem in the cloud store. */
-export type CloudService = {
+export type CloudService = RestoreLink & {
   refresh(): Promise<Outcome>
   /** Makes this the backup device, and backs up unless that needs consent. */
   designate(): Promise<Outcome>
   /** `overwrite` is the snapshot that the user has agreed to replace. */
   backUp(overwrite?: string, isCancelled?: () => boolean): Promise<Outcome>
-  restore(): Promise<Outcome>
-  cancelRestore(): void
   /** Runs the last job again. */
   retry(): Promise<Outcome>
 }
@@ -32,15 +29,13 @@ export type CloudService = {
 export function createCloudService(
   wiring: Wiring,
   { client, remember }: AccountService,
-  billing: Billing,
-  importer: ImportService
+  billing: Billing
 ): CloudService {
   const { device, stores } = wiring
   const { settings } = wiring.database
   const store = stores.cloud
   const serial = createSerial()
   let linked: string | undefined
-  let isRestoreCancelled = false
   let again = () => run("ask", askState)
 
   function run(
@@ -49,10 +44,10 @@ export function createCloudService(
     isCancelled = () => false
   ): Promise<Outcome> {
     return serial(async () => {
-      again = name === "restore" ? restore : () => run(name, job)
+      again = () => run(name, job)
       const onProgress = (done: number, total: number) =>
         store.setState({ job: { name, done, total } })
-      store.setState({ lastJob: name, problem: null, restoredCounts: null })
+      store.setState({ lastJob: name, problem: null })
       onProgress(0, 0)
       const outcome = await attempt(wiring, "cloud.failed", async () => {
         await job({ onProgress, isCancelled })
@@ -126,28 +121,6 @@ export function createCloudService(
     }
   }
 
-  /** It starts only in an empty collection. What is added meanwhile is kept too. */
-  function restore(): Promise<Outcome> {
-    isRestoreCancelled = false
-    async function job(task: Task): Promise<void> {
-      const { pairs, wishes } = stores.collection.getState()
-      if (pairs.length + wishes.length > 0) throw new Refusal("cloud.notEmpty")
-      const { snapshot } = await askState()
-      if (!snapshot) throw new Refusal("cloud.noBackup")
-      const { id, arrivals } = await downloadSnapshot(client, snapshot.bytes)
-      const restoredCounts = orRefuse(
-        await importer.bringIn(arrivals, [], task)
-      )
-      store.setState({ restoredCounts, conflict: null })
-      await remember({ restored: id })
-      await keepRoll(
-        id,
-        arrivals.map(({ entry }) => entry)
-      )
-    }
-    return run("restore", job, () => isRestoreCancelled)
-  }
-
   stores.account.subscribe(({ account }, before) => {
     if (account?.me.userId === before.account?.me.userId) return
     linked = undefined
@@ -155,7 +128,6 @@ export function createCloudService(
       problem: null,
       conflict: null,
       missing: [],
-      restoredCounts: null,
     })
   })
 
@@ -166,11 +138,15 @@ export function createCloudService(
   })
 
   return {
-    // Queued behind a restore, it would clear that restore's result.
-    refresh: async () =>
-      store.getState().job?.name === "restore" ? DONE : run("ask", askState),
-    restore,
-    cancelRestore: () => void (isRestoreCancelled = true),
+    inTurn: serial,
+    askState,
+    async adopt(id, entries) {
+      store.setState({ conflict: null })
+      await remember({ restored: id })
+      await keepRoll(id, entries)
+    },
+
+    refresh: () => run("ask", askState),
     retry: () => again(),
 
     designate: () =>

@@ -1,7 +1,6 @@
 import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { useStore } from "zustand"
-import { Button } from "@/components/base/Button"
 import { useSay } from "@/components/base/useSay"
 import { Notice } from "@/components/layout/Notice"
 import { Progress } from "@/components/layout/Progress"
@@ -9,7 +8,7 @@ import { useSheet } from "@/components/sheet/useSheet"
 import { useClock } from "@/hooks/useClock"
 import { useGo } from "@/hooks/useGo"
 import { useIsPro, useServices } from "@/hooks/useServices"
-import { hasMoved, isBackupDevice } from "@/utils/backup/designation"
+import { hasMoved } from "@/utils/backup/designation"
 import { someOf } from "@/utils/sentences"
 import { formatInstant } from "@/utils/input/clock"
 import { useCounts } from "../backup/useCounts"
@@ -23,12 +22,9 @@ export function CloudNews(): ReactElement {
   const sheet = useSheet()
   const isPro = useIsPro()
   const { cloud, stores } = useServices()
-  const { job, problem, conflict, missing, restoredCounts } = useStore(
-    stores.cloud
-  )
+  const { job, problem, conflict, missing } = useStore(stores.cloud)
   const { pairs, wishes } = useStore(stores.collection)
   const moved = useStore(stores.account, hasMoved)
-  const isDesignated = useStore(stores.account, isBackupDevice)
   const { installationId } = useStore(stores.account)
   const clock = useClock()
   const here = list({ pairs: pairs.length, wishes: wishes.length })
@@ -66,14 +62,6 @@ export function CloudNews(): ReactElement {
   return (
     <>
       {job && <Progress {...job} label={t(`cloud.job.${job.name}`)} />}
-      {job?.name === "restore" && (
-        <Button
-          testID="cloud-cancel"
-          look="neutral"
-          label={t("common.cancel")}
-          onPress={cloud().cancelRestore}
-        />
-      )}
       {moved && <Notice text={t("cloud.moved")} />}
       {problem && !(moved && problem.key === "cloud.moved") && (
         <Notice
@@ -95,13 +83,6 @@ export function CloudNews(): ReactElement {
               onPress: () => overwrite(clash),
             },
           ]}
-        />
-      )}
-      {restoredCounts && (
-        <Notice
-          testID="cloud-restored"
-          text={t("cloud.restored", { counts: list(restoredCounts) })}
-          detail={isDesignated ? undefined : t("cloud.designateNext")}
         />
       )}
       {missing.length > 0 && (

@@ -1,6 +1,5 @@
 import { useEffect, type ReactElement } from "react"
 import { useTranslation } from "react-i18next"
-import { View } from "react-native"
 import { useStore } from "zustand"
 import { Button } from "@/components/base/Button"
 import { Copy } from "@/components/base/Copy"
@@ -12,27 +11,29 @@ import { useIsPro, useServices } from "@/hooks/useServices"
 import type { Message } from "@/types/outcome"
 import type { ScreenProps } from "@/types/routes"
 import { isBackupDevice } from "@/utils/backup/designation"
-import { useCounts } from "../backup/useCounts"
 import { CloudFacts } from "./CloudFacts"
 import { CloudNews } from "./CloudNews"
+import { RestoreAction } from "./RestoreAction"
+import { RestoreNews } from "./RestoreNews"
 
 export function CloudScreen({
   navigation,
 }: ScreenProps<"Cloud">): ReactElement {
   const { t } = useTranslation()
-  const list = useCounts()
   const isPro = useIsPro()
   const { cloud, stores } = useServices()
   const state = useStore(stores.account)
   const { job, problem, conflict } = useStore(stores.cloud)
   const { pairs, wishes } = useStore(stores.collection)
+  const isRestoring = useStore(stores.restore, ({ step }) => step === "running")
   const { account, expired } = state
   const { device, snapshot } = account?.cloud ?? {}
   const isEmpty = pairs.length + wishes.length === 0
   const isVerified = account?.me.emailVerified === true
   const isDesignated = isBackupDevice(state)
   // The server decides who has Pro: on a new phone, only the account may have it.
-  const canAct = isVerified && !job && problem?.key !== "cloud.needsPro"
+  const canAct =
+    isVerified && !job && !isRestoring && problem?.key !== "cloud.needsPro"
   const offersRestore =
     isEmpty && !!snapshot && snapshot.pairs + snapshot.wishes > 0
 
@@ -52,33 +53,13 @@ export function CloudScreen({
   }
 
   const restore = (
-    <Group>
-      {offersRestore && !isDesignated && (
-        <Copy kind="small">{t("cloud.restoreFirst")}</Copy>
-      )}
-      <Button
-        testID="cloud-restore"
-        look={offersRestore ? "filled" : "neutral"}
-        label={t("cloud.restore")}
-        disabled={!canAct || !isEmpty || !snapshot}
-        onPress={() => cloud().restore()}
-      />
-      {!isEmpty && (
-        <View>
-          <Copy kind="smallStrong" colour="muted">
-            {t("cloud.notEmpty")}
-          </Copy>
-          <Copy kind="small" colour="muted">
-            {t("cloud.holds", {
-              counts: list({ pairs: pairs.length, wishes: wishes.length }),
-            })}
-            {snapshot &&
-              (!isDesignated || conflict) &&
-              ` ${t("cloud.makeRoom")}`}
-          </Copy>
-        </View>
-      )}
-    </Group>
+    <RestoreAction
+      canAct={canAct}
+      hasBackup={!!snapshot}
+      isDesignated={isDesignated}
+      isMain={offersRestore}
+      isPaused={!!conflict}
+    />
   )
 
   return (
@@ -87,7 +68,10 @@ export function CloudScreen({
       <PageBody>
         <Copy colour="muted">{t("cloud.about")}</Copy>
         {isVerified ? (
-          <CloudNews />
+          <>
+            <RestoreNews isDesignated={isDesignated} />
+            <CloudNews />
+          </>
         ) : (
           <Notice
             text={t(need())}

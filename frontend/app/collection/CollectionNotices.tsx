@@ -8,6 +8,7 @@ import { useServices } from "@/hooks/useServices"
 import { ExportReminder } from "../backup/ExportReminder"
 import { ImportNotice } from "../backup/ImportNotice"
 import { CloudNotice } from "../cloud/CloudNotice"
+import { RestoreNotice } from "../cloud/RestoreNotice"
 import { DraftNotice } from "../editor/DraftNotice"
 
 /** One at a time, the most pressing first, so that the grid keeps its room. */
@@ -27,9 +28,13 @@ export function CollectionNotices(): ReactElement {
     return (
       <ImportNotice
         otherwise={
-          <CloudNotice
+          <RestoreNotice
             otherwise={
-              <DraftNotice kind="pair" otherwise={<ExportReminder />} />
+              <CloudNotice
+                otherwise={
+                  <DraftNotice kind="pair" otherwise={<ExportReminder />} />
+                }
+              />
             }
           />
         }

@@ -6,6 +6,7 @@ import { editor, media, viewer } from "./editor"
 import { glance } from "./glance"
 import { input } from "./input"
 import { plan } from "./plan"
+import { restore } from "./transfer/restore"
 import { settings } from "./settings"
 import { spreadsheet } from "./transfer/spreadsheet"
 import { storage } from "./storage"
@@ -22,6 +23,7 @@ export const en = {
   media,
   pair,
   plan,
+  restore,
   settings,
   spreadsheet,
   storage,

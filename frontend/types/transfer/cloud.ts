@@ -1,5 +1,4 @@
 import type { BackupState, Me, SnapshotInfo } from "@sneakers/contract/api"
-import type { Counts } from "./backup"
 import type { FileRef } from "../file"
 import type { Message } from "../outcome"
 
@@ -47,7 +46,7 @@ export type AccountState = {
   expired: boolean
 }
 
-export type CloudJob = "backup" | "restore" | "ask"
+export type CloudJob = "backup" | "ask"
 
 export type CloudState = {
   job: { name: CloudJob; done: number; total: number } | null
@@ -58,5 +57,4 @@ export type CloudState = {
   conflict: SnapshotInfo | null
   /** The titles of records whose files the last backup had to leave out. */
   missing: string[]
-  restoredCounts: Counts | null
 }

@@ -34,13 +34,15 @@ it("restores whole after a dropped connection, which changes nothing", async () 
   moved.device.transport.beforeCall = ({ path }) => {
     if (path.includes("/media/") && ++downloads > 2) throw new Error("Dropped")
   }
-  expect(await moved.cloud().restore()).toMatchObject(refusal("cloud.offline"))
+  expect(await moved.restore().start()).toMatchObject(refusal("cloud.offline"))
   expect([contentsOf(moved), await moved.mediaFiles()]).toEqual([[], []])
 
   moved.device.transport.beforeCall = undefined
-  valueOf(await moved.cloud().restore())
+  valueOf(await moved.restore().start())
   expect(contentsOf(moved)).toEqual(contentsOf(old))
-  expect(await moved.cloud().restore()).toMatchObject(refusal("cloud.notEmpty"))
+  expect(await moved.restore().start()).toMatchObject(
+    refusal("restore.notEmpty")
+  )
 
   valueOf(await moved.cloud().designate())
   expect(moved.stores.cloud.getState().conflict).toBeNull()
@@ -87,7 +89,7 @@ it.each(["wrote", "restored"])(
   async (how) => {
     const { old, moved } = await backedUp()
     const rig = how === "wrote" ? old : moved
-    if (rig === moved) valueOf(await moved.cloud().restore())
+    if (rig === moved) valueOf(await moved.restore().start())
     await rig.undo.remove(rig.allPairs().map(({ id }) => id))
     for (let added = 0; added < 4; added++) await addPair(rig)
 
@@ -103,7 +105,7 @@ it("keeps both a restore and a pair that was added during it", async () => {
   moved.device.transport.beforeCall = ({ path }) => {
     if (path.includes("/media/")) adding ??= addPair(moved, { model: "New" })
   }
-  valueOf(await moved.cloud().restore())
+  valueOf(await moved.restore().start())
   await adding
   expect(moved.allPairs()).toHaveLength(4)
 })
@@ -111,15 +113,15 @@ it("keeps both a restore and a pair that was added during it", async () => {
 it("leaves nothing behind when a restore is cancelled, and can start again", async () => {
   const { moved } = await backedUp()
   moved.device.transport.beforeCall = ({ path }) => {
-    if (path.includes("/media/")) moved.cloud().cancelRestore()
+    if (path.includes("/media/")) moved.restore().cancel()
   }
-  expect(await moved.cloud().restore()).toMatchObject(
+  expect(await moved.restore().start()).toMatchObject(
     refusal("backup.cancelled")
   )
   expect([contentsOf(moved), await moved.mediaFiles()]).toEqual([[], []])
 
   moved.device.transport.beforeCall = undefined
-  valueOf(await moved.cloud().retry())
+  valueOf(await moved.restore().start())
   expect(moved.allPairs()).toHaveLength(3)
 })
 

@@ -77,12 +77,12 @@ it("never says that there is no backup when it could not ask, and tries again", 
     if (path.includes("/media/")) throw new Error("Dropped")
   }
   await press("cloud-restore")
-  await shows("cloud-problem", /You're offline/)
+  await shows("restore-problem", /You're offline/)
   expect(
     screen.getByTestId("cloud-notice", { includeHiddenElements: true })
   ).toHaveTextContent(/Nothing was restored.*You're offline/)
   app.device.transport.beforeCall = undefined
-  await tap("cloud-retry")
+  await tap("restore-retry")
   await shows("cloud-restored", /3 pairs/)
   expect(app.allPairs()).toHaveLength(3)
 })

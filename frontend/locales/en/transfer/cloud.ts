@@ -78,17 +78,7 @@ export const cloud = {
   backUp: "Back up now",
   backedUp: "Backed up",
   takesOver: "The other device ({{name}}) will stop backing up.",
-  restore: "Restore from cloud",
-  notEmpty: "Collection must be empty",
-  holds: "This device holds {{counts}}.",
-  restoreFirst:
-    "Moving to this phone? Restore first, then make it the backup device.",
-  makeRoom:
-    "To restore, export a backup file, delete what is here, restore, then import that file with Merge.",
-  notRestored: "Nothing was restored",
-  restored: "Restored {{counts}}.",
-  designateNext: "To keep backing up, make this the backup device.",
-  job: { backup: "Backing up…", restore: "Restoring…", ask: "Checking…" },
+  job: { backup: "Backing up…", ask: "Checking…" },
   paused: "Backups are paused",
   conflict:
     "The cloud backup holds {{there}}, and this device holds {{here}}. Backing up would replace it, and lose whatever this device lacks.",

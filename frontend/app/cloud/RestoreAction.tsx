@@ -1,0 +1,63 @@
+import type { ReactElement } from "react"
+import { useTranslation } from "react-i18next"
+import { View } from "react-native"
+import { useStore } from "zustand"
+import { Button } from "@/components/base/Button"
+import { Copy } from "@/components/base/Copy"
+import { Group } from "@/components/layout/Page"
+import { useServices } from "@/hooks/useServices"
+import { useCounts } from "../backup/useCounts"
+
+type Props = {
+  /** False while the account may not use the cloud, or a job is running. */
+  canAct: boolean
+  hasBackup: boolean
+  isDesignated: boolean
+  /** Whether this is the screen's main action. */
+  isMain: boolean
+  isPaused: boolean
+}
+
+export function RestoreAction({
+  canAct,
+  hasBackup,
+  isDesignated,
+  isMain,
+  isPaused,
+}: Props): ReactElement {
+  const { t } = useTranslation()
+  const list = useCounts()
+  const { restore, stores } = useServices()
+  const { pairs, wishes } = useStore(stores.collection)
+  const isEmpty = pairs.length + wishes.length === 0
+
+  return (
+    <Group>
+      {isMain && !isDesignated && (
+        <Copy kind="small">{t("restore.first")}</Copy>
+      )}
+      <Button
+        testID="cloud-restore"
+        look={isMain ? "filled" : "neutral"}
+        label={t("restore.action")}
+        disabled={!canAct || !isEmpty || !hasBackup}
+        onPress={() => restore().start()}
+      />
+      {!isEmpty && (
+        <View>
+          <Copy kind="smallStrong" colour="muted">
+            {t("restore.notEmpty")}
+          </Copy>
+          <Copy kind="small" colour="muted">
+            {t("restore.holds", {
+              counts: list({ pairs: pairs.length, wishes: wishes.length }),
+            })}
+            {hasBackup &&
+              (!isDesignated || isPaused) &&
+              ` ${t("restore.makeRoom")}`}
+          </Copy>
+        </View>
+      )}
+    </Group>
+  )
+}
