@@ -57,7 +57,9 @@ export function useRig(adjust = (settings: Settings) => settings) {
         servers.map(({ address }) => address),
         site.outbox
       ),
-    storedFiles: () => site.storedFiles(),
+    storedKeys: () => site.storedKeys(),
+    storedFiles: async () => (await site.storedKeys()).length,
+    tamper: (key: string, content: Buffer | null) => site.tamper(key, content),
     tidy: () => Promise.all(servers.map((server) => server.tidy())),
   }
 }

@@ -1,10 +1,12 @@
 import { randomUUID } from "node:crypto"
-import { mkdtempSync, readdirSync, rmSync } from "node:fs"
+import { mkdtempSync, readdirSync, rmSync, writeFileSync } from "node:fs"
 import { tmpdir } from "node:os"
 import path from "node:path"
 import {
   CreateBucketCommand,
+  DeleteObjectCommand,
   ListObjectsV2Command,
+  PutObjectCommand,
   S3Client,
 } from "@aws-sdk/client-s3"
 import { Client } from "pg"
@@ -28,11 +30,19 @@ export async function createSite() {
       settings: local,
       env: { NODE_ENV: "development", DATA_DIR: folder },
       outbox: path.join(folder, "outbox"),
-      storedFiles: async () =>
+      storedKeys: async () =>
         readdirSync(path.join(folder, "media"), {
           recursive: true,
           withFileTypes: true,
-        }).filter((entry) => entry.isFile()).length,
+        })
+          .filter((entry) => entry.isFile())
+          .map(({ name }) => name),
+      /** Rewrites a stored file behind the server's back, or deletes it. */
+      async tamper(key: string, content: Buffer | null) {
+        const file = path.join(folder, "media", key.slice(0, 2), key)
+        if (content) writeFileSync(file, content)
+        else rmSync(file)
+      },
     }
   }
 
@@ -66,9 +76,14 @@ export async function createSite() {
       MAIL_FROM: mail.from,
     },
     outbox: TEST_OUTBOX!,
-    async storedFiles() {
+    async storedKeys() {
       const list = await client.send(new ListObjectsV2Command({ Bucket: name }))
-      return list.Contents?.length ?? 0
+      return list.Contents?.map(({ Key }) => Key) ?? []
+    },
+    async tamper(Key: string, Body: Buffer | null) {
+      const object = { Bucket: name, Key }
+      if (Body) await client.send(new PutObjectCommand({ ...object, Body }))
+      else await client.send(new DeleteObjectCommand(object))
     },
   }
 }

@@ -1,5 +1,5 @@
 import assert from "node:assert/strict"
-import { randomBytes } from "node:crypto"
+import { randomBytes, randomUUID } from "node:crypto"
 import { beforeEach, describe, it } from "node:test"
 import { BACKUP_LIMITS, MEGABYTE } from "@sneakers/contract/limits"
 import { useRig } from "../../testing/rig"
@@ -41,6 +41,8 @@ describe("backups", () => {
       "PUT /backup/device",
       "GET /backup/state",
       "GET /backup/snapshot",
+      "GET /backup/snapshots",
+      `GET /backup/snapshots/${randomUUID()}`,
       get(file),
     ]) {
       await rig.user().refused(401, route)
@@ -228,9 +230,6 @@ describe("backups", () => {
   })
 
   it("removes media only when no kept snapshot names it and it is 30 days idle", async () => {
-    // Clears what earlier tests left, so that the count below is this account's.
-    rig.pass(31 * DAY)
-    await rig.tidy()
     // Other tests' leftovers go first, since the count of files is the whole server's.
     rig.pass(31 * DAY)
     await rig.tidy()

@@ -75,7 +75,7 @@ describe("the server's process", () => {
     const restored = await user.restore()
     assert.deepEqual([restored.data, restored.photos], [snapshot.data, photos])
     await user.refused(404, `GET /backup/media/${digest(late)}`)
-    assert.equal(await site.storedFiles(), photos.length)
+    assert.equal((await site.storedKeys()).length, photos.length)
     await user.backUp([late])
   })
 

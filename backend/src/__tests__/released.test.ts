@@ -49,11 +49,24 @@ it("opens the database of release 1.0.0, and restores its snapshot", async (t) =
   const { device, snapshot } = await user.ok("GET /backup/state")
   assert.equal(device.name, "Test phone")
   assert.deepEqual([snapshot.pairs, snapshot.wishes], [5, 2])
+  assert.deepEqual(
+    (await user.ok("GET /backup/snapshots")).snapshots[0],
+    snapshot
+  )
 
-  const { data } = await user.restore()
+  const { manifest, data } = await user.restore()
   const files = [...data.photos, ...data.receipts]
   assert.deepEqual([data.pairs.length, files.length], [5, 8])
   for (const { sha256 } of files) {
     assert.equal(digest(await user.ok(`GET /backup/media/${sha256}`)), sha256)
   }
+
+  user.installationId = device.installationId
+  const hashes = files.map(({ sha256 }) => sha256)
+  const { missing } = await user.ok("POST /backup/media/missing", { hashes })
+  assert.deepEqual(missing, [])
+  const pairs = data.pairs.map((pair) => ({ ...pair, story: "Edited" }))
+  await user.ok("PUT /backup/snapshot", { manifest, data: { ...data, pairs } })
+  const earlier = await user.ok(`GET /backup/snapshots/${snapshot.id}`)
+  assert.deepEqual(earlier.data, data)
 })

@@ -1,10 +1,13 @@
 import { oldestMidnight, RECENT_KEPT } from "../domain/retention"
-import { after, DAY } from "../domain/time"
+import { after, DAY, MINUTE } from "../domain/time"
+import { createMediaChecker } from "./backup/media-checker"
 import { pruneSnapshots } from "./backup/snapshot-service"
 import type { Context } from "./context"
 
 /** A first backup can take many launches, and names its media only at the end. */
 const UNUSED_MEDIA_KEPT = 30 * DAY
+/** The next run waits for this one, and may have a deleted account to clear. */
+const READING_TIME = 10 * MINUTE
 const BATCH = 20
 
 export type UpkeepService = {
@@ -14,12 +17,9 @@ export type UpkeepService = {
   stop(): Promise<void>
 }
 
-export function createUpkeepService({
-  database,
-  mediaStore,
-  now,
-  warn,
-}: Context): UpkeepService {
+export function createUpkeepService(context: Context): UpkeepService {
+  const { database, mediaStore, now, warn } = context
+  const checker = createMediaChecker(context)
   let running = Promise.resolve()
   let isStopped = false
 
@@ -56,6 +56,15 @@ export function createUpkeepService({
     }
   }
 
+  async function verifyMedia(): Promise<void> {
+    const end = after(now(), READING_TIME)
+    while (!isStopped && now() < end) {
+      const due = await database.media.claimDue(now(), after(now(), DAY), BATCH)
+      if (due.length === 0) return
+      await Promise.all(due.map((file) => checker.verify(file)))
+    }
+  }
+
   async function tidy(): Promise<void> {
     const removeExpired = (): Promise<void> => database.removeExpired(now())
     const steps = [
@@ -63,6 +72,7 @@ export function createUpkeepService({
       removeOldSnapshots,
       discardUnusedMedia,
       deleteDiscards,
+      verifyMedia,
     ]
     for (const step of steps) {
       if (isStopped) return

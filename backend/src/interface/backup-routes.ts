@@ -73,11 +73,8 @@ export function addBackupRoutes(
   )
   app.get("/backup/media/:sha256", async ({ account, params }, reply) => {
     const { sha256 } = read(MEDIA_PARAMS, params)
-    const { bytes, content } = await media.open(account, sha256)
-    return reply
-      .type("application/octet-stream")
-      .header("content-length", bytes)
-      .send(content)
+    const content = await media.read(account, sha256)
+    return reply.type("application/octet-stream").send(content)
   })
   app.register(async (raw) => {
     raw.removeAllContentTypeParsers()

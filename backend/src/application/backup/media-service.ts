@@ -1,11 +1,11 @@
 import { createHash, randomUUID } from "node:crypto"
-import type { Readable } from "node:stream"
 import type { MissingMedia } from "@sneakers/contract/api"
 import { BACKUP_LIMITS, MEGABYTE } from "@sneakers/contract/limits"
 import { requireDesignated, type Account } from "../../domain/account"
 import { Refusal } from "../../domain/refusal"
 import { after, DAY } from "../../domain/time"
 import type { Context } from "../context"
+import { createMediaChecker, soundAt } from "./media-checker"
 
 type Upload = {
   installationId: string
@@ -18,10 +18,8 @@ type Upload = {
 export type MediaService = {
   missing(account: Account, hashes: string[]): Promise<MissingMedia>
   store(account: Account, upload: Upload): Promise<void>
-  open(
-    account: Account,
-    sha256: string
-  ): Promise<{ bytes: number; content: Readable }>
+  /** The whole file, since only its end tells whether it is sound. */
+  read(account: Account, sha256: string): Promise<Buffer>
 }
 
 function requireFileSize(bytes: number): void {
@@ -32,13 +30,10 @@ function requireFileSize(bytes: number): void {
   )
 }
 
-export function createMediaService({
-  database,
-  mediaStore,
-  limits,
-  now,
-  warn,
-}: Context): MediaService {
+export function createMediaService(context: Context): MediaService {
+  const { database, mediaStore, limits, now, warn } = context
+  const checker = createMediaChecker(context)
+
   function requireRoom({ mediaBytes }: Account, bytes: number): void {
     if (mediaBytes + bytes <= limits.quotaBytes) return
     const gigabytes = +(limits.quotaBytes / (1024 * MEGABYTE)).toPrecision(6)
@@ -77,6 +72,7 @@ export function createMediaService({
 
   return {
     async missing({ id }, hashes) {
+      await checker.survey(await database.media.find(id, hashes))
       const held = await database.withAccount(id, ({ media }) =>
         media.touch(id, hashes, now())
       )
@@ -87,7 +83,12 @@ export function createMediaService({
       const { id } = account
       const { sha256, declaredBytes, installationId } = upload
       requireFileSize(declaredBytes)
-      if (!(await database.media.find(id, sha256))) {
+      const [held] = await database.media.find(id, [sha256])
+      if (held) {
+        await checker
+          .verify(held)
+          .catch((error) => warn("A media file could not be read", error))
+      } else {
         requireRoom(account, declaredBytes)
       }
 
@@ -98,13 +99,16 @@ export function createMediaService({
       let isKept = false
       try {
         const bytes = await write(key, upload)
+        const finding = soundAt(now(), await mediaStore.stampOf(key))
+        const file = { ...finding, accountId: id, sha256, key, bytes }
         await database.withAccount(id, async (tables, current) => {
           requireDesignated(current, installationId)
           if ((await tables.media.touch(id, [sha256], now())).size > 0) return
-          requireRoom(current, bytes)
-          await tables.media.add(id, { sha256, key, bytes }, now())
+          const growth = bytes - (await tables.media.discard(id, sha256))
+          if (growth > 0) requireRoom(current, growth)
+          await tables.media.add(file, now())
           await tables.discards.forget(key)
-          const mediaBytes = current.mediaBytes + bytes
+          const mediaBytes = current.mediaBytes + growth
           await tables.accounts.change(id, { mediaBytes })
           // Set before the commit, which can succeed and still report a failure.
           isKept = true
@@ -114,12 +118,19 @@ export function createMediaService({
       }
     },
 
-    async open({ id }, sha256) {
-      const file = await database.media.find(id, sha256)
+    async read({ id }, sha256) {
+      const [file] = await database.media.find(id, [sha256])
       if (!file) {
         throw new Refusal("notFound", "That file is not in your backup.")
       }
-      return { bytes: file.bytes, content: await mediaStore.read(file.key) }
+      const chunks: Buffer[] = []
+      if (!(await checker.verify(file, (chunk) => chunks.push(chunk)))) {
+        throw new Refusal(
+          "notFound",
+          "That file was lost or damaged on the server."
+        )
+      }
+      return Buffer.concat(chunks)
     },
   }
 }

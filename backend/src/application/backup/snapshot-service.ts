@@ -80,20 +80,24 @@ export function createSnapshotService({
           )
         }
 
+        const files = await tables.media.find(id, content.hashes)
+        if (
+          files.length < content.hashes.length ||
+          files.some(({ isDamaged }) => isDamaged)
+        ) {
+          throw new Refusal(
+            "mediaMissing",
+            "Some photos or receipts have not been uploaded. Back up again."
+          )
+        }
+
         const stamp = { installationId, savedAt: now() }
         if (latest?.digest === content.digest) {
           await tables.snapshots.restamp(latest.info.id, stamp)
           return stateOf(tables, account)
         }
 
-        const sizes = await tables.media.sizes(id, content.hashes)
-        if (sizes.size < content.hashes.length) {
-          throw new Refusal(
-            "mediaMissing",
-            "Some photos or receipts have not been uploaded. Back up again."
-          )
-        }
-        const bytes = [...sizes.values()].reduce((a, b) => a + b, recordBytes)
+        const bytes = files.reduce((sum, file) => sum + file.bytes, recordBytes)
         const snapshot = { ...content, ...stamp, bytes }
         await tables.snapshots.add(id, snapshot)
         await pruneSnapshots(tables, id, now())
@@ -117,8 +121,10 @@ export function createSnapshotService({
         )
       }
       const { id, manifest, data, hashes } = snapshot
-      const held = await database.media.sizes(account.id, hashes)
-      const sizes = JSON.stringify(Object.fromEntries(held))
+      const held = await database.media.find(account.id, hashes)
+      const sizes = JSON.stringify(
+        Object.fromEntries(held.map(({ sha256, bytes }) => [sha256, bytes]))
+      )
       return `{"id":"${id}","manifest":${manifest},"data":${data},"sizes":${sizes}}`
     },
   }

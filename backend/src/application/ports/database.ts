@@ -51,15 +51,32 @@ export interface Purchases {
   update(purchase: Purchase): Promise<void>
 }
 
-type MediaFile = { sha256: string; key: string; bytes: number }
+/** What the last full read of a file found. */
+export type Finding = {
+  stamp: string | null
+  isDamaged: boolean
+  readDueAt: Date
+}
+
+export type MediaFile = Finding & {
+  accountId: string
+  sha256: string
+  key: string
+  bytes: number
+}
 
 export interface Media {
-  find(accountId: string, sha256: string): Promise<MediaFile | undefined>
-  /** The sizes of those that the account holds, by hash. */
-  sizes(accountId: string, hashes: string[]): Promise<Map<string, number>>
-  /** Marks them as wanted, and gives those that the account holds. */
+  /** Those that the account holds, damaged or not. */
+  find(accountId: string, hashes: string[]): Promise<MediaFile[]>
+  /** Marks them as wanted, and gives those that the account holds undamaged. */
   touch(accountId: string, hashes: string[], now: Date): Promise<Set<string>>
-  add(accountId: string, file: MediaFile, now: Date): Promise<void>
+  add(file: MediaFile, now: Date): Promise<void>
+  /** Leaves a copy that has since replaced this one alone. */
+  record(file: MediaFile, finding: Finding): Promise<void>
+  /** Files that are due to be read. Nobody is given them again before `retryAt`. */
+  claimDue(now: Date, retryAt: Date, most: number): Promise<MediaFile[]>
+  /** Moves the file to the discards, and gives its size, or zero without one. */
+  discard(accountId: string, sha256: string): Promise<number>
   accountsWithUnused(touchedBefore: Date): Promise<string[]>
   /** Moves files that no snapshot names to the discards, and gives their size. */
   discardUnused(accountId: string, touchedBefore: Date): Promise<number>

@@ -26,31 +26,42 @@ export function mediaIn(db: Sql): Media {
   }
 
   return {
-    async find(accountId, sha256) {
-      const [file] = await db
-        .select()
-        .from(media)
-        .where(and(of(accountId), eq(media.sha256, sha256)))
-      return file
-    },
-    async sizes(accountId, hashes) {
-      const files = await db
-        .select({ sha256: media.sha256, bytes: media.bytes })
-        .from(media)
-        .where(among(accountId, hashes))
-      return new Map(files.map(({ sha256, bytes }) => [sha256, bytes]))
-    },
+    find: (accountId, hashes) =>
+      db.select().from(media).where(among(accountId, hashes)),
     async touch(accountId, hashes, touchedAt) {
       const files = await db
         .update(media)
         .set({ touchedAt })
         .where(among(accountId, hashes))
-        .returning({ sha256: media.sha256 })
-      return new Set(files.map(({ sha256 }) => sha256))
+        .returning({ sha256: media.sha256, isDamaged: media.isDamaged })
+      const sound = files.filter(({ isDamaged }) => !isDamaged)
+      return new Set(sound.map(({ sha256 }) => sha256))
     },
-    async add(accountId, file, touchedAt) {
-      await db.insert(media).values({ ...file, accountId, touchedAt })
+    async add(file, touchedAt) {
+      await db.insert(media).values({ ...file, touchedAt })
     },
+    async record({ accountId, sha256, key }, finding) {
+      await db
+        .update(media)
+        .set(finding)
+        .where(and(among(accountId, [sha256]), eq(media.key, key)))
+    },
+    claimDue(now, retryAt, most) {
+      const { accountId, sha256 } = media
+      const due = db
+        .select({ accountId, sha256 })
+        .from(media)
+        .where(lte(media.readDueAt, now))
+        .orderBy(media.readDueAt)
+        .limit(most)
+        .for("update", { skipLocked: true })
+      return db
+        .update(media)
+        .set({ readDueAt: retryAt })
+        .where(sql`(${accountId}, ${sha256}) in ${due}`)
+        .returning()
+    },
+    discard: (accountId, sha256) => discard(among(accountId, [sha256])),
     async accountsWithUnused(touchedBefore) {
       const owners = await db
         .selectDistinct({ id: media.accountId })

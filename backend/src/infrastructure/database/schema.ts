@@ -88,8 +88,14 @@ export const media = pgTable(
     key: uuid().notNull(),
     bytes: integer().notNull(),
     touchedAt: instant("touched_at").notNull(),
+    stamp: text(),
+    isDamaged: boolean("is_damaged").notNull().default(false),
+    readDueAt: instant("read_due_at").notNull().defaultNow(),
   },
-  (table) => [primaryKey({ columns: [table.accountId, table.sha256] })]
+  (table) => [
+    primaryKey({ columns: [table.accountId, table.sha256] }),
+    index().on(table.readDueAt),
+  ]
 )
 
 export const discards = pgTable("discards", {

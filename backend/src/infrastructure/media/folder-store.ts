@@ -1,4 +1,4 @@
-import { mkdir, open, rm, writeFile } from "node:fs/promises"
+import { mkdir, open, rm, stat, writeFile } from "node:fs/promises"
 import path from "node:path"
 import type { MediaStore } from "../../application/ports/media-store"
 
@@ -11,6 +11,15 @@ export async function openFolderStore(root: string): Promise<MediaStore> {
       await writeFile(fileOf(key), content, { flush: true, mode: 0o600 })
     },
     read: async (key) => (await open(fileOf(key))).createReadStream(),
+    async stampOf(key) {
+      try {
+        const { size, ctimeNs } = await stat(fileOf(key), { bigint: true })
+        return `${size} ${ctimeNs}`
+      } catch (error) {
+        if ((error as NodeJS.ErrnoException).code === "ENOENT") return null
+        throw error
+      }
+    },
     remove: (key) => rm(fileOf(key), { force: true }),
   }
 }

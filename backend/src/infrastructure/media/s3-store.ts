@@ -8,6 +8,8 @@ import {
   DeleteObjectCommand,
   GetObjectCommand,
   HeadBucketCommand,
+  HeadObjectCommand,
+  NotFound,
   PutObjectCommand,
   S3Client,
   type S3ClientConfig,
@@ -93,6 +95,15 @@ export async function openS3Store({
     async read(Key) {
       const { Body } = await client.send(new GetObjectCommand({ Bucket, Key }))
       return Body as Readable
+    },
+    async stampOf(Key) {
+      try {
+        const head = await client.send(new HeadObjectCommand({ Bucket, Key }))
+        return `${head.ContentLength} ${head.ETag}`
+      } catch (error) {
+        if (error instanceof NotFound) return null
+        throw error
+      }
     },
     async remove(Key) {
       await client.send(new DeleteObjectCommand({ Bucket, Key }))
