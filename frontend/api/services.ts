@@ -143,7 +143,8 @@ export function createServices(outside: Outside): Services {
       backupLimits
     )
   )
-  const cloud = once(() => createCloudService(wiring, account(), billing()))
+  const withFiles = { ...wiring, files }
+  const cloud = once(() => createCloudService(withFiles, account(), billing()))
   const restore = once(() =>
     createRestoreService(wiring, {
       client: account().client,

@@ -1,4 +1,5 @@
-import type { Secrets, Transport } from "./transfer/cloud"
+import type { Secrets } from "./transfer/cloud"
+import type { Transport } from "./transfer/network"
 import type { FileRef, Folder } from "./file"
 import type { Dimensions } from "./media"
 import type { Reminders } from "./reminders"

@@ -1,8 +1,8 @@
-import type { Me } from "@sneakers/contract/api"
+import { REPLIES, type Me } from "@sneakers/contract/api"
 import { INSTALLATION_HEADER } from "@sneakers/contract/values"
-import type { Call, Reply } from "@/types/transfer/cloud"
 import type { FileRef } from "@/types/device"
-import { isObject } from "@/utils/json"
+import type { Message } from "@/types/outcome"
+import type { Call, FailureKind, Reply } from "@/types/transfer/network"
 import { Refusal } from "@/utils/outcome"
 import type { Wiring } from "../wiring"
 
@@ -10,41 +10,81 @@ export const TOKEN = "session-token"
 
 type Route = `${Call["method"]} /${string}`
 
-/** The server's own refusal. Any other failure of a call is "You're offline". */
-class ServerRefusal extends Refusal {
+/** What each route answers with. Any other answers 204. */
+const ANSWERS: [RegExp, keyof typeof REPLIES][] = [
+  [/ \/auth\/(signup|signin|reset-password)$/, "session"],
+  [/^(GET \/me|POST \/auth\/verify-email)$/, "me"],
+  [/ \/me\/purchase$/, "subscription"],
+  [/^(GET \/backup\/state|PUT \/backup\/(device|snapshot))$/, "backupState"],
+  [/ \/backup\/media\/missing$/, "missingMedia"],
+  [/^GET \/backup\/snapshots$/, "snapshotList"],
+  [/^GET \/backup\/snapshot(s\/.+)?$/, "snapshotDownload"],
+]
+
+const WORDS: Record<FailureKind, Message["key"]> = {
+  offline: "cloud.offline",
+  unanswered: "network.unanswered",
+  garbled: "cloud.serverFault",
+  refused: "cloud.serverFault",
+  expired: "cloud.expired",
+  cancelled: "backup.cancelled",
+}
+
+class CallFailure extends Refusal {
   constructor(
-    readonly status: number,
-    body: unknown
+    readonly kind: FailureKind,
+    readonly status = 0,
+    message?: string
   ) {
-    const message =
-      isObject(body) && typeof body.message === "string" && body.message
-    super(message ? "cloud.serverSays" : "cloud.serverFault", {
-      message: message || "",
-    })
+    super(
+      message ? "cloud.serverSays" : WORDS[kind],
+      message ? { message } : undefined
+    )
   }
 }
 
-export function hasStatus(error: unknown, ...statuses: number[]): boolean {
-  return error instanceof ServerRefusal && statuses.includes(error.status)
+/** Undefined for an error that did not come from a call. */
+export function kindOf(error: unknown): FailureKind | undefined {
+  return error instanceof CallFailure ? error.kind : undefined
 }
 
+export function hasStatus(error: unknown, ...statuses: number[]): boolean {
+  return error instanceof CallFailure && statuses.includes(error.status)
+}
+
+/** A call gives only what the contract allows, or throws a failure that has a kind. */
 export type BackendClient = {
-  json<T = void>(route: Route, body?: unknown, timeoutMs?: number): Promise<T>
+  json<T = void>(route: Route, body?: unknown, signal?: AbortSignal): Promise<T>
   /** Who a new token belongs to, before the app has taken it as its session. */
   identify(token: string): Promise<Me>
-  upload(route: Route, file: FileRef): Promise<void>
-  download(route: Route): Promise<Uint8Array>
+  upload(sha256: string, file: FileRef, signal?: AbortSignal): Promise<void>
+  download(sha256: string, signal?: AbortSignal): Promise<Uint8Array>
+}
+
+function contentOf<T>(route: Route, { status, body }: Reply): T {
+  if (status >= 400) {
+    const { data } = REPLIES.error.safeParse(body)
+    if (data) throw new CallFailure("refused", status, data.message)
+  }
+  const [, name] = ANSWERS.find(([routes]) => routes.test(route)) ?? []
+  const content = name && REPLIES[name].safeParse(body).data
+  const isSound = name ? status === 200 && content : status === 204
+  if (!isSound) throw new CallFailure("garbled")
+  return content as T
 }
 
 export function createBackendClient(
-  { device: { transport, secrets, system }, stores }: Wiring,
+  { device, stores }: Wiring,
   onExpired: () => Promise<void>
 ): BackendClient {
-  async function send<T>(
+  const { transport, secrets, system, files, crypto } = device
+
+  async function send(
     route: Route,
-    by: (call: Call) => Promise<Reply>
-  ): Promise<T> {
-    if (!(await system.isOnline())) throw new Refusal("cloud.offline")
+    by: (call: Call) => Promise<Reply>,
+    signal?: AbortSignal
+  ): Promise<Reply> {
+    if (!(await system.isOnline())) throw new CallFailure("offline")
     const [method, path] = route.split(" ") as [Call["method"], string]
     const { account, installationId } = stores.account.getState()
     const token = account && (await secrets.read(TOKEN))
@@ -54,27 +94,46 @@ export function createBackendClient(
           [INSTALLATION_HEADER]: installationId,
         }
       : {}
-    const { status, body } = await by({ method, path, headers }).catch(() => {
-      throw new Refusal("cloud.offline")
-    })
-    if (status >= 200 && status < 300) return body as T
-    if (status !== 401 || !account) throw new ServerRefusal(status, body)
+    const reply = await by({ method, path, headers, signal }).catch(
+      (error: unknown) => {
+        if (files.isFullError(error)) throw error
+        throw new CallFailure(signal?.aborted ? "cancelled" : "unanswered")
+      }
+    )
+    if (reply.status !== 401 || !account) return reply
     await onExpired()
-    throw new Refusal("cloud.expired")
+    throw new CallFailure("expired")
   }
 
+  const checked = async <T>(...[route, ...rest]: Parameters<typeof send>) =>
+    contentOf<T>(route, await send(route, ...rest))
+
   return {
-    json: (route, body, timeoutMs) =>
-      send(route, (call) => transport.json(call, body, timeoutMs)),
+    json: (route, body, signal) =>
+      checked(route, (call) => transport.json(call, body), signal),
     identify: (token) =>
-      send("GET /me", (call) =>
+      checked("GET /me", (call) =>
         transport.json({
           ...call,
           headers: { authorization: `Bearer ${token}` },
         })
       ),
-    upload: (route, file) =>
-      send(route, (call) => transport.upload(call, file)),
-    download: (route) => send(route, (call) => transport.download(call)),
+    upload: (sha256, file, signal) =>
+      checked(
+        `PUT /backup/media/${sha256}`,
+        (call) => transport.upload(call, file),
+        signal
+      ),
+    async download(sha256, signal) {
+      const { status, body } = await send(
+        `GET /backup/media/${sha256}`,
+        (call) => transport.download(call),
+        signal
+      )
+      if (status >= 400) throw new CallFailure("refused", status)
+      const bytes = body as Uint8Array | undefined
+      if (bytes && (await crypto.sha256(bytes)) === sha256) return bytes
+      throw new CallFailure("garbled")
+    },
   }
 }

@@ -48,7 +48,7 @@ export function createRestoreService(
     if (pairs.length + wishes.length > 0) throw new Refusal("restore.notEmpty")
     const { snapshot } = await cloud.askState()
     if (!snapshot) throw new Refusal("cloud.noBackup")
-    const { id, arrivals } = await downloadSnapshot(client, snapshot.bytes)
+    const { id, arrivals } = await downloadSnapshot(client)
     const task = { onProgress, isCancelled: () => isCancelled }
     const counts = orRefuse(await importer.bringIn(arrivals, [], task))
     await cloud.adopt(

@@ -6,30 +6,46 @@ import type {
 import { mediaFile } from "@/database/media-repository"
 import type { Task } from "@/types/transfer/backup"
 import type { Entry } from "@/types/entry"
-import { utf8Length } from "@/utils/backup/parts"
 import { toBackupData } from "@/utils/backup/to-backup"
 import { batches } from "@/utils/batches"
-import { storedFilesOf, titleOf } from "@/utils/entries"
+import { filesOf, storedFilesOf, titleOf } from "@/utils/entries"
 import { manifestOf } from "../backup/export-service"
 import { advancer } from "../backup/task"
+import type { ReleaseService } from "../media/release-service"
 import type { Wiring } from "../wiring"
 import type { BackendClient } from "./backend-client"
 
 const HASHES_PER_CALL = 5000
 
-/** The usual 10 seconds, and time for the records at 50 KB a second. */
-export function timeoutFor(bytes: number): number {
-  return 10_000 + Math.round(bytes / 50)
+type Consent = Pick<SnapshotUpload, "restored" | "overwrite">
+/** Its signal stops the call that is under way. */
+type Job = Task & { signal?: AbortSignal }
+type Sent = { state: BackupState; missing: string[] }
+
+/**
+ * Sends the media that the server lacks, then the records that name it. It holds
+ * their files, so a photo that is removed meanwhile does not count as lost.
+ */
+export function uploadSnapshot(
+  wiring: Wiring & { files?: ReleaseService },
+  client: BackendClient,
+  entries: readonly Entry[],
+  consent: Consent,
+  task: Job
+): Promise<Sent> {
+  const letGo = wiring.files?.hold(() =>
+    entries.flatMap(({ record }) => filesOf(record))
+  )
+  return send(wiring, client, entries, consent, task).finally(letGo)
 }
 
-/** Sends the media that the server lacks, then the records that name it. */
-export async function uploadSnapshot(
+async function send(
   { device: { system }, database, appVersion }: Wiring,
   client: BackendClient,
   entries: readonly Entry[],
-  consent: Pick<SnapshotUpload, "restored" | "overwrite">,
-  task: Task
-): Promise<{ state: BackupState; missing: string[] }> {
+  consent: Consent,
+  task: Job
+): Promise<Sent> {
   const names = new Map<string, string[]>()
   for (const { sha256, file } of entries.flatMap(({ record }) =>
     storedFilesOf(record)
@@ -40,7 +56,8 @@ export async function uploadSnapshot(
   for (const hashes of batches([...names.keys()], HASHES_PER_CALL)) {
     const { missing } = await client.json<MissingMedia>(
       "POST /backup/media/missing",
-      { hashes }
+      { hashes },
+      task.signal
     )
     missing.forEach((hash) => lacking.add(hash))
   }
@@ -49,7 +66,7 @@ export async function uploadSnapshot(
   for (const hash of [...lacking]) {
     for (const file of names.get(hash) ?? []) {
       if (!(await database.media.readSound({ file, sha256: hash }))) continue
-      await client.upload(`PUT /backup/media/${hash}`, mediaFile(file))
+      await client.upload(hash, mediaFile(file), task.signal)
       lacking.delete(hash)
       break
     }
@@ -65,11 +82,7 @@ export async function uploadSnapshot(
     ...consent,
   }
   return {
-    state: await client.json(
-      "PUT /backup/snapshot",
-      upload,
-      timeoutFor(utf8Length(data))
-    ),
+    state: await client.json("PUT /backup/snapshot", upload, task.signal),
     missing: entries.flatMap(({ record }) =>
       storedFilesOf(record)
         .filter(({ sha256 }) => lacking.has(sha256))

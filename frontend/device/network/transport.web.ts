@@ -1,31 +1,26 @@
-import type { Reply, Transport } from "@/types/transfer/cloud"
 import type { Files } from "@/types/device"
-import { parseJson } from "@/utils/json"
-import { jsonCall } from "./json-call"
-
-/** The largest file, on a slow link. */
-const MEDIA_TIMEOUT_MS = 5 * 60_000
-
-async function send(path: string, request: RequestInit): Promise<Reply> {
-  const signal = AbortSignal.timeout(MEDIA_TIMEOUT_MS)
-  const reply = await fetch(path, { ...request, signal, cache: "no-store" })
-  const body = reply.ok
-    ? new Uint8Array(await reply.arrayBuffer())
-    : parseJson(await reply.text())
-  return { status: reply.status, body }
-}
+import type { Transport } from "@/types/transfer/network"
+import { axiosCall, jsonCall } from "./axios-call"
 
 /** The server that serves the page is its backend. */
 export function createTransport(files: Files): Transport {
   return {
     isSetUp: true,
     json: jsonCall(undefined),
-    upload: async ({ path, method, headers }, file) =>
-      send(path, {
-        method,
-        headers: { ...headers, "content-type": "application/octet-stream" },
-        body: (await files.read(file)) as BodyInit,
+    upload: async (call, file) =>
+      axiosCall(call, {
+        headers: { "content-type": "application/octet-stream" },
+        data: new Blob([(await files.read(file)) as BlobPart]),
       }),
-    download: ({ path, headers }) => send(path, { headers }),
+    async download(call) {
+      const { status, body } = await axiosCall(call, {
+        responseType: "arraybuffer",
+      })
+      const isFile = status === 200
+      return {
+        status,
+        body: isFile ? new Uint8Array(body as ArrayBuffer) : undefined,
+      }
+    },
   }
 }

@@ -5,6 +5,7 @@ import { common } from "./common"
 import { editor, media, viewer } from "./editor"
 import { glance } from "./glance"
 import { input } from "./input"
+import { network } from "./transfer/network"
 import { plan } from "./plan"
 import { restore } from "./transfer/restore"
 import { settings } from "./settings"
@@ -22,6 +23,7 @@ export const en = {
   input,
   media,
   pair,
+  network,
   plan,
   restore,
   settings,

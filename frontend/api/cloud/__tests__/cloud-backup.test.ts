@@ -34,7 +34,9 @@ it("restores whole after a dropped connection, which changes nothing", async () 
   moved.device.transport.beforeCall = ({ path }) => {
     if (path.includes("/media/") && ++downloads > 2) throw new Error("Dropped")
   }
-  expect(await moved.restore().start()).toMatchObject(refusal("cloud.offline"))
+  expect(await moved.restore().start()).toMatchObject(
+    refusal("network.unanswered")
+  )
   expect([contentsOf(moved), await moved.mediaFiles()]).toEqual([[], []])
 
   moved.device.transport.beforeCall = undefined

@@ -24,7 +24,7 @@ beforeEach(async () => {
   await resetPhone()
 })
 
-it("sends JSON with a 10 s timeout, and resolves on any status", async () => {
+it("sends JSON, and resolves on any status", async () => {
   jest
     .mocked(axios.request)
     .mockResolvedValue({ status: 409, data: { message: "No" } })
@@ -35,7 +35,6 @@ it("sends JSON with a 10 s timeout, and resolves on any status", async () => {
   expect(axios.request).toHaveBeenCalledWith(
     expect.objectContaining({
       baseURL: "https://api.example",
-      timeout: 10_000,
       validateStatus: null,
     })
   )
@@ -71,6 +70,64 @@ it("downloads through a file that it removes, and tells a refusal from an outage
   }
   download.mockRejectedValue(new Error("timeout"))
   await expect(transport.download(call)).rejects.toThrow("timeout")
+})
+
+describe.each([
+  ["a call's body", "json", () => axios.request, "onUploadProgress"],
+  ["a call's reply", "json", () => axios.request, "onDownloadProgress"],
+  [
+    "an upload",
+    "upload",
+    () => jest.spyOn(File.prototype, "upload"),
+    "onProgress",
+  ],
+  [
+    "a download",
+    "download",
+    () => jest.spyOn(File, "downloadFileAsync"),
+    "onProgress",
+  ],
+])("%s", (_, way, library, progress) => {
+  beforeEach(() => jest.useFakeTimers())
+  afterEach(() => jest.useRealTimers())
+
+  /** The library never settles, not even when it is aborted. */
+  async function hanging(signal?) {
+    const sent = { options: undefined, hasFailed: false }
+    library().mockImplementation((...given) => {
+      sent.options = given.at(-1)
+      return new Promise(() => undefined)
+    })
+    const { transport } = createDevice()
+    transport[way](
+      { ...call, signal },
+      { folder: "media", name: "a.jpg" }
+    ).catch(() => (sent.hasFailed = true))
+    await jest.advanceTimersByTimeAsync(0)
+    return sent
+  }
+
+  it("goes on while it moves, and ends 10 seconds after it stops", async () => {
+    const sent = await hanging()
+    for (let step = 0; step < 6; step++) {
+      sent.options[progress]()
+      await jest.advanceTimersByTimeAsync(9_999)
+    }
+    expect([sent.hasFailed, sent.options.signal.aborted]).toEqual([
+      false,
+      false,
+    ])
+    await jest.advanceTimersByTimeAsync(1)
+    expect([sent.hasFailed, sent.options.signal.aborted]).toEqual([true, true])
+  })
+
+  it("ends at once when it is cancelled", async () => {
+    const controller = new AbortController()
+    const sent = await hanging(controller.signal)
+    controller.abort()
+    await jest.advanceTimersByTimeAsync(0)
+    expect([sent.hasFailed, sent.options.signal.aborted]).toEqual([true, true])
+  })
 })
 
 it("keeps secrets on this device only", async () => {

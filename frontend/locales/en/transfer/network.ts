@@ -1,0 +1,3 @@
+export const network = {
+  unanswered: "You're offline, or the server did not answer.",
+}
