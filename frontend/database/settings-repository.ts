@@ -6,7 +6,7 @@ import type { CachedEntitlement } from "@/types/plan"
 import { parseJson } from "@/utils/json"
 
 type Settings = {
-  sort: Sort
+  sort: Sort | null
   dropZone: string
   account: Account
   cloudRoll: Roll

@@ -1,6 +1,11 @@
 import { createStore, type StoreApi } from "zustand/vanilla"
 import type { ExportLog, Transfer } from "@/types/transfer/backup"
-import type { Filters, Sort } from "@/types/collection/browse"
+import {
+  NEWEST_FIRST,
+  type FilterLabels,
+  type Filters,
+  type Sort,
+} from "@/types/collection/browse"
 import type { AccountState, CloudState } from "@/types/transfer/cloud"
 import type { Draft } from "@/types/draft"
 import type { Pair, UndoJob } from "@/types/pair"
@@ -36,7 +41,15 @@ type PlanState = {
   entitlement: CachedEntitlement | null
 }
 
-export type BrowseState = { query: string; filters: Filters; sort: Sort }
+export type BrowseState = {
+  query: string
+  filters: Filters
+  /** A filter outlives the last pair that had its value. */
+  labels: FilterLabels
+  sort: Sort
+  /** Until it is, a search puts its best matches first. */
+  isSortPicked: boolean
+}
 
 type UndoState = {
   /** `pairs` are as they were before. */
@@ -81,7 +94,9 @@ export function createStores(): Stores {
     browse: createStore<BrowseState>(() => ({
       query: "",
       filters: {},
-      sort: { by: "added", descending: true },
+      labels: {},
+      sort: NEWEST_FIRST,
+      isSortPicked: false,
     })),
     undo: createStore<UndoState>(() => ({ offer: null })),
     reminders: createStore<RemindersState>(() => ({

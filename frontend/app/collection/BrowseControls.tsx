@@ -30,12 +30,14 @@ export function BrowseControls({
   const { t } = useTranslation()
   const { browse } = useServices()
   const sheet = useSheet()
-  const { query, filters, sort } = view
+  const { query, filters, labels, sort, isSortPicked } = view
   const options = useMemo(
-    () => activeFilters > 0 && facetOptions(pairs, {}),
-    [activeFilters, pairs]
+    () => activeFilters > 0 && facetOptions(pairs, filters, labels),
+    [activeFilters, pairs, filters, labels]
   )
-  const isNarrowed = activeFilters > 0 || query.trim() !== ""
+  const isSearching = query.trim() !== ""
+  const isNarrowed = activeFilters > 0 || isSearching
+  const isRanked = isSearching && !isSortPicked
 
   const openFilters = () =>
     sheet.open(t("collection.filter"), (close) => (
@@ -43,14 +45,22 @@ export function BrowseControls({
     ))
 
   const openSorts = () =>
-    sheet.menu(
-      t("collection.sort"),
-      SORTS.map(({ by, descending }) => ({
+    sheet.menu(t("collection.sort"), [
+      ...(isSearching
+        ? [
+            {
+              label: t("collection.bestMatch"),
+              chosen: isRanked,
+              run: () => browse.sort(null),
+            },
+          ]
+        : []),
+      ...SORTS.map(({ by, descending }) => ({
         label: t(`collection.sortBy.${by}.${descending ? "down" : "up"}`),
-        chosen: by === sort.by && descending === sort.descending,
+        chosen: !isRanked && by === sort.by && descending === sort.descending,
         run: () => browse.sort({ by, descending }),
-      }))
-    )
+      })),
+    ])
 
   return (
     <View style={styles.controls}>
@@ -93,10 +103,10 @@ function FilterSheet({
   onDone(): void
 }): ReactElement {
   const { browse, stores } = useServices()
-  const filters = useStore(stores.browse, (state) => state.filters)
+  const { filters, labels } = useStore(stores.browse)
   return (
     <FilterPanel
-      options={facetOptions(found, filters)}
+      options={facetOptions(found, filters, labels)}
       filters={filters}
       matching={filterPairs(found, filters).length}
       onChange={browse.filter}

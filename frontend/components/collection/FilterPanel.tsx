@@ -113,20 +113,22 @@ export function ActiveFilters({
   return (
     <ChipLine>
       {FACETS.flatMap((facet) =>
-        (filters[facet] ?? []).map((key) => {
-          const option = options[facet].find((one) => one.key === key)
-          const label = labelOf(facet, option ?? { key, label: key })
-          return (
-            <Chip
-              key={`${facet}/${key}`}
-              removable
-              label={label}
-              aria-label={t("collection.removeFilter", { label })}
-              gold={facet === "mark" && key === "grail"}
-              onPress={() => onChange(toggleFilter(filters, facet, key))}
-            />
-          )
-        })
+        options[facet]
+          .filter(({ key }) => filters[facet]?.includes(key))
+          .map((option) => {
+            const { key } = option
+            const label = labelOf(facet, option)
+            return (
+              <Chip
+                key={`${facet}/${key}`}
+                removable
+                label={label}
+                aria-label={t("collection.removeFilter", { label })}
+                gold={facet === "mark" && key === "grail"}
+                onPress={() => onChange(toggleFilter(filters, facet, key))}
+              />
+            )
+          })
       )}
     </ChipLine>
   )

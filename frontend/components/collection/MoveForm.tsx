@@ -3,6 +3,7 @@ import { useTranslation } from "react-i18next"
 import type { Message, Outcome } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
 import { suggest } from "@/utils/browse/suggest"
+import { isBlank } from "@/utils/text"
 import { Button } from "../base/Button"
 import { Field } from "../base/Field"
 import { Offers } from "../editor/Offers"
@@ -25,9 +26,9 @@ export function MoveForm({
   const [location, setLocation] = useState("")
   const [error, setError] = useState<Message>()
   const [busy, setBusy] = useState(false)
-  const isBlank = location.trim() === ""
+  const clears = isBlank(location)
 
-  const action = isBlank ? "collection.clearLocation" : "collection.move"
+  const action = clears ? "collection.clearLocation" : "collection.move"
 
   async function submit(): Promise<void> {
     setBusy(true)
@@ -42,10 +43,10 @@ export function MoveForm({
       footer={
         <Button
           testID="confirm"
-          look={isBlank ? "neutral" : "filled"}
+          look={clears ? "neutral" : "filled"}
           label={t(busy ? "collection.moving" : action)}
           busy={busy}
-          onPress={isBlank ? onClear : submit}
+          onPress={clears ? onClear : submit}
         />
       }
     >
@@ -56,7 +57,7 @@ export function MoveForm({
         value={location}
         error={error}
         onChangeText={setLocation}
-        onSubmitEditing={isBlank || busy ? undefined : submit}
+        onSubmitEditing={clears || busy ? undefined : submit}
       >
         <Offers
           offers={suggest(pairs, "storageLocation", location, "")}

@@ -4,7 +4,7 @@ import type { BrowseState } from "@/stores"
 import type { Pair } from "@/types/pair"
 import { filterPairs } from "@/utils/browse/filter"
 import { createSearch, warmSearch } from "@/utils/browse/search"
-import { sortPairs } from "@/utils/browse/sort"
+import { inOrderOf, sortPairs } from "@/utils/browse/sort"
 import { usePairs, useServices } from "../useServices"
 
 const WARM_AFTER_MS = 1500
@@ -23,14 +23,18 @@ export type Browse = {
 
 export function useBrowse(): Browse {
   const view = useStore(useServices().stores.browse)
-  const { query, filters, sort } = view
+  const { query, filters, sort, isSortPicked } = view
   const pairs = usePairs()
   const [search] = useState(createSearch)
   const sorted = useMemo(() => sortPairs(pairs, sort), [pairs, sort])
   useWarmSearch(sorted)
-  const { pairs: found, near } = useMemo(
+  const { pairs: ranked, near } = useMemo(
     () => search(sorted, query),
     [search, sorted, query]
+  )
+  const found = useMemo(
+    () => (isSortPicked ? inOrderOf(sorted, ranked) : ranked),
+    [isSortPicked, sorted, ranked]
   )
   const shown = useMemo(() => filterPairs(found, filters), [found, filters])
   const activeFilters = Object.values(filters).flat().length

@@ -46,6 +46,7 @@ export const collection = {
   paidIn: "Paid in {{currency}}",
   boughtIn: "Bought in {{year}}",
   sort: "Sort",
+  bestMatch: "Best match",
   sortBy: {
     added: { down: "Date added: newest first", up: "Date added: oldest first" },
     brand: { up: "Brand: A to Z", down: "Brand: Z to A" },

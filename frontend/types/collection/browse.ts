@@ -24,6 +24,9 @@ export type Gap = "photo" | "receipt" | "price"
  */
 export type Filters = Partial<Record<Facet, string[]>>
 
+/** How chosen brands and locations were spelled, by facet and key. */
+export type FilterLabels = Partial<Record<Facet, Map<string, string>>>
+
 export type FacetOption = {
   key: string
   /** The collection's usual spelling. For marks and conditions, the key. */
@@ -37,3 +40,5 @@ export type Sort = {
   by: (typeof SORT_FIELDS)[number]
   descending: boolean
 }
+
+export const NEWEST_FIRST: Sort = { by: "added", descending: true }

@@ -1,5 +1,10 @@
 import fc from "fast-check"
-import { compareNatural, countCharacters, groupKey } from "@/utils/text"
+import {
+  compareNatural,
+  countCharacters,
+  groupKey,
+  isBlank,
+} from "@/utils/text"
 
 test("counts code points", () => {
   expect(countCharacters("a👟\n")).toBe(3)
@@ -69,4 +74,15 @@ test("orders numbers by value and ignores case", () => {
     "Jordan 11",
   ]
   expect([...ordered].reverse().sort(compareNatural)).toEqual(ordered)
+})
+
+test("every character that draws nothing is blank, and one letter is not", () => {
+  const unseen = /[\p{Default_Ignorable_Code_Point}\p{White_Space}\p{Cc}]/u
+  const all = Array.from({ length: 0xe1000 }, (_, code) =>
+    String.fromCodePoint(code)
+  ).filter((character) => unseen.test(character))
+  expect(all.filter((character) => !isBlank(character))).toEqual([])
+  for (const seen of ["a", "語", "👟", "❤️", "-", "\ufffd"]) {
+    expect(isBlank(`\u{e0041}\u200b${seen}\u2060`)).toBe(false)
+  }
 })

@@ -3,6 +3,7 @@ import {
   FACETS,
   type Facet,
   type FacetOption,
+  type FilterLabels,
   type Filters,
 } from "@/types/collection/browse"
 import { CONDITIONS, type Pair } from "@/types/pair"
@@ -86,14 +87,15 @@ export function filterPairs(
  */
 export function facetOptions(
   pairs: readonly Pair[],
-  filters: Filters
+  filters: Filters,
+  labels: FilterLabels = {}
 ): Record<Facet, FacetOption[]> {
   const chosenOf = (facet: ValueFacet, listed: FacetOption[]): FacetOption[] =>
     (filters[facet] ?? [])
       .filter((key) => !listed.some((option) => option.key === key))
       .map((key) => ({
         key,
-        label: key,
+        label: labels[facet]?.get(key) ?? key,
         count: filterPairs(pairs, { ...filters, [facet]: [key] }).length,
       }))
   const optionsOf = (facet: ListedFacet): FacetOption[] => {
@@ -124,6 +126,22 @@ export function facetOptions(
     year: chosenOf("year", []),
     missing: (filters.missing ?? []).map(testOption),
   }
+}
+
+/** The spellings of the chosen names, or the `earlier` ones where no pair has them now. */
+export function labelsOf(
+  pairs: readonly Pair[],
+  filters: Filters,
+  earlier: FilterLabels
+): FilterLabels {
+  const spellings = (facet: "brand" | "location") =>
+    new Map(
+      filters[facet]?.map((key) => {
+        const value = valuesOf(pairs)[facet].find((one) => one.key === key)
+        return [key, value?.label ?? earlier[facet]?.get(key) ?? key]
+      })
+    )
+  return { brand: spellings("brand"), location: spellings("location") }
 }
 
 /** A facet with nothing chosen is left out, so no filter is `{}`. */

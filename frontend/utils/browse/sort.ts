@@ -17,6 +17,16 @@ export function sortPairs(pairs: readonly Pair[], sort: Sort): readonly Pair[] {
   }
 }
 
+/** The matches of a search, in the order of `sorted`. */
+export function inOrderOf(
+  sorted: readonly Pair[],
+  matches: readonly Pair[]
+): readonly Pair[] {
+  if (matches.length === sorted.length) return sorted
+  const found = new Set(matches)
+  return sorted.filter((pair) => found.has(pair))
+}
+
 /** Collating is slow, so only the distinct names are compared. */
 function byName(
   pairs: readonly Pair[],

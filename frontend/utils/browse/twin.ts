@@ -34,8 +34,10 @@ export function findTwin(
   })
 }
 
-function codeKey(code: string): string {
-  return wordsOf(code).join("")
+/** "" for what only stands in for a code, such as "N/A", "none" or "000". */
+export function codeKey(code: string): string {
+  const key = wordsOf(code).join("")
+  return /[1-9]/.test(key) ? key : ""
 }
 
 /** What is not given cannot differ, but a size with no category is a men's. */

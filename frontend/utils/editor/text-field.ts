@@ -1,7 +1,7 @@
 import { TEXT_LIMITS } from "@/constants/limits"
 import type { Outcome } from "@/types/outcome"
 import { fail, succeed } from "../outcome"
-import { countCharacters } from "../text"
+import { countCharacters, isBlank } from "../text"
 
 export type LimitedField = keyof typeof TEXT_LIMITS
 
@@ -11,7 +11,7 @@ export function checkText(
   typed: string
 ): Outcome<string | undefined> {
   const text = typed.trim()
-  if (text === "") {
+  if (isBlank(text)) {
     return field === "brand" || field === "model"
       ? fail(`editor.required.${field}`)
       : succeed(undefined)

@@ -1,6 +1,7 @@
 import type { Pair, PairDetails } from "@/types/pair"
 import type { Candidate } from "@/types/transfer/spreadsheet"
 import { groupBy } from "../browse/group"
+import { codeKey } from "../browse/twin"
 import { sizeKey } from "../input/size"
 import { memoByText } from "../memo"
 import { groupKey } from "../text"
@@ -23,9 +24,8 @@ export function findKnown(
   const known = new Set<Candidate>()
   const taken = new Set<Pair>()
   const keyOf = memoByText((text) => groupKey(text).replace(/[ /-]/g, ""))
-  /** "N/A" and "-" are no codes. */
-  const codeOf = ({ styleCode = "" }: PairDetails): string =>
-    /\d/.test(styleCode) ? keyOf(styleCode) : ""
+  const keyOfCode = memoByText(codeKey)
+  const codeOf = ({ styleCode = "" }: PairDetails) => keyOfCode(styleCode)
   const nameOf = ({ brand, model, colourway = "" }: PairDetails): string =>
     keyOf(brand) + keyOf(model) + keyOf(colourway)
 

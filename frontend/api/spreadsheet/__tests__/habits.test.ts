@@ -41,3 +41,22 @@ it.each([
   const rig = await opened(column(header, cell))
   expect(rig.previewed().map(formatSize)).toEqual([size])
 })
+
+it.each(["no code", "0", "000000-000"])(
+  "the style code %s does not make a row an owned pair",
+  async (code) => {
+    const rig = await opened(column("SKU", code))
+    await rig.sheets.confirm()
+    await rig.open(`Brand\tModel\tSKU\nVans\tEra\t${code}`)
+    expect(rig.draft().preview.candidates).toMatchObject([{ isKnown: false }])
+  }
+)
+
+it("a name that shows nothing is no name", async () => {
+  const rig = await opened(
+    "Brand,Model\nVans,Era\nNike,\u200b\u3164\nPuma,Suede"
+  )
+  expect(rig.previewed().map(({ model }) => model)).not.toContain(
+    "\u200b\u3164"
+  )
+})

@@ -28,6 +28,16 @@ test.each([
   expect(findTwin(pairs, details)).toBeUndefined()
 })
 
+test.each(["N/A", "n.a.", "none", "Unknown", "TBD", "0", "000000-000", "無"])(
+  "two pairs whose style code is %s are not the same shoe",
+  (styleCode) => {
+    const owned = pairsOf({ ...names, styleCode })
+    const other = { brand: "Vans", model: "Era", styleCode }
+    expect(findTwin(owned, other)).toBeUndefined()
+    expect(findTwin(owned, { ...names, styleCode })).toBe(owned[0])
+  }
+)
+
 test("a pair is not its own duplicate", () => {
   expect(findTwin(pairs, pairs[0], pairs[0].id)).toBeUndefined()
 })

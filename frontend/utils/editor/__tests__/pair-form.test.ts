@@ -1,6 +1,7 @@
 import fc from "fast-check"
 import { TEXT_LIMITS } from "@/constants/limits"
 import { CONDITIONS } from "@/types/pair"
+import { isBlank } from "@/utils/text"
 import { pairsOf } from "../../browse/__tests__/pairs"
 import { habitsOf } from "../habits"
 import { recentSizes } from "../last-time"
@@ -10,7 +11,7 @@ import { checkText } from "../text-field"
 const text = fc
   .string({ unit: "binary", minLength: 1, maxLength: 20 })
   .map((typed) => typed.trim())
-  .filter(Boolean)
+  .filter((typed) => !isBlank(typed))
 const steps = (least, most, perUnit) =>
   fc
     .integer({ min: least * perUnit, max: most * perUnit })
