@@ -3,14 +3,14 @@ import {
   legacyHookDecode,
 } from "@exodus/bytes/encoding-lite.js"
 import isUtf8 from "isutf8"
-import Papa from "papaparse"
 import { SPREADSHEET_LIMITS } from "@/constants/limits"
 import type { Outcome } from "@/types/outcome"
 import type { Table, TableRow } from "@/types/transfer/spreadsheet"
 import { fail, succeed } from "../outcome"
-import { restore } from "./formula"
+import { shortenBlankRuns } from "./blank-runs"
 import { namedFields } from "./heading"
 import { splitName } from "./cells/name"
+import { scan } from "./scan"
 
 const SEPARATORS = [",", ";", "\t", "|"]
 /** The header is looked for among this many rows with text. */
@@ -20,8 +20,6 @@ const MOST_ROWS = 2 * SPREADSHEET_LIMITS.pairs
 /** Workbooks and images hold control codes. Other documents show in their first characters. */
 const NOT_A_TABLE = /[\0-\x08]|^\s*(?:%PDF|\{\\rtf|<[!?a-z]|[[{]\s*["{])/i
 
-type Scan = { rows: TableRow[]; brokenLine?: number }
-
 /** Finds the table in a file of separated values. */
 export function readTable(bytes: Uint8Array): Outcome<Table> {
   const isWestern = !getBOMEncoding(bytes) && !isUtf8(bytes)
@@ -29,15 +27,17 @@ export function readTable(bytes: Uint8Array): Outcome<Table> {
   if (NOT_A_TABLE.test(decoded.slice(0, 2000))) {
     return fail("spreadsheet.fault.notTable")
   }
-  const text = decoded.replace(/\r\n?/g, "\n")
+  const file = shortenBlankRuns(decoded)
 
   // A quotation mark opens a cell only straight after the separator.
-  const separators = text.includes(', "') ? [...SEPARATORS, ", "] : SEPARATORS
+  const separators = file.text.includes(', "')
+    ? [...SEPARATORS, ", "]
+    : SEPARATORS
   // A title above the header, or commas in prices, mislead a count of separators.
   const { separator, start, known } = separators
     .map((one) => ({
       separator: one,
-      ...findHeader(scan(text, one, TOP_ROWS).rows),
+      ...findHeader(scan(file, one, TOP_ROWS).rows),
     }))
     .reduce((best, next) => {
       const lead = next.known - best.known || next.fit - best.fit
@@ -46,50 +46,21 @@ export function readTable(bytes: Uint8Array): Outcome<Table> {
       return lead > 0 || (lead === 0 && winsTie) ? next : best
     })
 
-  const { rows, brokenLine } = scan(text, separator, MOST_ROWS + 1)
-  if (brokenLine) return fail("spreadsheet.fault.quote", { line: brokenLine })
+  const limit = SPREADSHEET_LIMITS.columns
+  const { rows, fault } = scan(file, separator, MOST_ROWS + 1)
+  if (fault) {
+    return fail(`spreadsheet.fault.${fault.kind}`, { line: fault.line, limit })
+  }
   if (rows.length > MOST_ROWS) {
     return fail("spreadsheet.fault.pairs", { limit: SPREADSHEET_LIMITS.pairs })
   }
-  const wide = rows.find((row) => row.cells.length > SPREADSHEET_LIMITS.columns)
-  if (wide) {
-    const limit = SPREADSHEET_LIMITS.columns
-    return fail("spreadsheet.fault.columns", { line: wide.line, limit })
-  }
+  const wide = rows.find((row) => row.cells.length > limit)
+  if (wide) return fail("spreadsheet.fault.columns", { line: wide.line, limit })
   const first = rows[start]
   if (!first) return fail("spreadsheet.fault.empty")
   const isPair = (cell: string) => /\d/.test(cell) || splitName(cell).brand
   const hasHeader = known > 0 || !first.cells.some(isPair)
   return succeed({ rows, start, hasHeader, isWestern })
-}
-
-function scan(text: string, delimiter: string, most: number): Scan {
-  const found: Scan = { rows: [] }
-  let row = 0
-  let line = 1
-  let cursor = 0
-  Papa.parse<string[]>(text, {
-    delimiter,
-    newline: "\n",
-    // The fast mode splits the whole file before it can be stopped.
-    fastMode: false,
-    step({ data, errors, meta }, parser) {
-      if (errors.length > 0) found.brokenLine = line
-      else {
-        const cells = data.map((cell) => cell && restore(cell.trim()))
-        cells.length = cells.findLastIndex(Boolean) + 1
-        row += 1
-        if (cells.length > 0) {
-          found.rows.push({ row, line, cells, width: data.length })
-        }
-      }
-      for (; cursor < meta.cursor; line++) {
-        cursor = text.indexOf("\n", cursor) + 1 || text.length
-      }
-      if (found.brokenLine || found.rows.length >= most) parser.abort()
-    },
-  })
-  return found
 }
 
 /** `known` counts the header's usual names, and `fit` the cells in rows of its width. */
