@@ -14,6 +14,8 @@ type Settings = {
   exportLog: ExportLog
   importing: true
   entitlement: CachedEntitlement
+  /** When the store put a purchase on hold. */
+  pendingSince: string
 }
 
 /** Small values, one key each. None of them is part of a backup. */

@@ -1,4 +1,7 @@
 import { useCallback, useEffect, useState } from "react"
+import { useTranslation } from "react-i18next"
+import { useStore } from "zustand"
+import { useSheet } from "@/components/sheet/useSheet"
 import type { Message, Outcome } from "@/types/outcome"
 import type { Product } from "@/types/plan"
 import { useServices } from "./useServices"
@@ -9,13 +12,17 @@ export type Upgrade = {
   busy: "subscribe" | "restore" | null
   /** How the last attempt ended, unless it ended in Pro. */
   news?: { message: Message; isError: boolean }
+  isPending: boolean
   retry(): void
   subscribe(): Promise<void>
   restore(): Promise<void>
 }
 
 export function useUpgrade(): Upgrade {
-  const { plan } = useServices()
+  const { t } = useTranslation()
+  const sheet = useSheet()
+  const { plan, stores } = useServices()
+  const isPending = useStore(stores.plan, (state) => state.isPending)
   const [product, setProduct] = useState<Upgrade["product"]>()
   const [busy, setBusy] = useState<Upgrade["busy"]>(null)
   const [news, setNews] = useState<Upgrade["news"]>()
@@ -29,12 +36,24 @@ export function useUpgrade(): Upgrade {
     const outcome = await plan[job]()
     setBusy(null)
     if (!outcome.ok) setNews({ message: outcome.problem, isError: true })
-    else if (outcome.value === "cancelled" || outcome.value === "pending") {
-      setNews({ message: { key: `plan.${outcome.value}` }, isError: false })
+    else if (outcome.value === "cancelled") {
+      setNews({ message: { key: "plan.cancelled" }, isError: false })
     }
   }
 
+  async function subscribe(): Promise<void> {
+    const isWanted =
+      !isPending ||
+      (await sheet.confirm({
+        title: t("plan.again.title"),
+        body: t("plan.again.body"),
+        action: t("plan.again.action"),
+      }))
+    if (isWanted) await run("subscribe")
+  }
+
   return {
+    isPending,
     product,
     busy,
     news,
@@ -43,7 +62,7 @@ export function useUpgrade(): Upgrade {
       setProduct(undefined)
       load()
     },
-    subscribe: () => run("subscribe"),
+    subscribe,
     restore: () => run("restore"),
   }
 }

@@ -39,6 +39,8 @@ type CollectionState = {
 type PlanState = {
   isPro: boolean
   entitlement: CachedEntitlement | null
+  /** A purchase is waiting for approval. */
+  isPending: boolean
 }
 
 export type BrowseState = {
@@ -90,7 +92,11 @@ export function createStores(): Stores {
       damaged: 0,
       mended: 0,
     })),
-    plan: createStore<PlanState>(() => ({ isPro: false, entitlement: null })),
+    plan: createStore<PlanState>(() => ({
+      isPro: false,
+      entitlement: null,
+      isPending: false,
+    })),
     browse: createStore<BrowseState>(() => ({
       query: "",
       filters: {},

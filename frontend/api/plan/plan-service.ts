@@ -13,6 +13,9 @@ import { allowsPhotos, photoLimit } from "@/utils/plan/allowance"
 import { aged, confirmed, grantsPro } from "@/utils/plan/grace"
 import { attempt, type Wiring } from "../wiring"
 
+/** Neither store tells the app when a pending purchase is declined or lapses. */
+const PENDING_MS = 3 * 24 * 60 * 60 * 1000
+
 export type PlanService = {
   /** Reads the cache. It never waits for the store. */
   load(): Promise<void>
@@ -52,6 +55,19 @@ export function createPlanService(
     await settings.write("entitlement", entitlement).catch(wiring.report)
   }
 
+  async function setPending(isPending: boolean): Promise<void> {
+    store.setState({ isPending })
+    const since = isPending ? system.now().toISOString() : null
+    await settings.write("pendingSince", since).catch(wiring.report)
+  }
+
+  async function loadPending(): Promise<void> {
+    const since = await settings.read("pendingSince").catch(() => null)
+    if (!since) return
+    const age = Math.abs(system.now().getTime() - Date.parse(since))
+    store.setState({ isPending: age < PENDING_MS })
+  }
+
   function isPro(): boolean {
     const { entitlement } = store.getState()
     if (entitlement?.isPro) show(aged(entitlement, system.now()))
@@ -65,6 +81,7 @@ export function createPlanService(
     const cached = store.getState().entitlement
     if (answer.isPro || cached?.isPro)
       await keep(confirmed(cached, answer, system.now()))
+    if (answer.isPro && store.getState().isPending) await setPending(false)
   }
 
   function ask<T>(call: () => Promise<BillingReply<T>>): Promise<Outcome<T>> {
@@ -76,6 +93,7 @@ export function createPlanService(
 
   async function check(): Promise<void> {
     const question = ++asked
+    await loadPending()
     const { entitlement } = store.getState()
     if (entitlement?.isPro) await keep(aged(entitlement, system.now()))
     const reply = await ask(() => billing().getEntitlement())
@@ -105,6 +123,7 @@ export function createPlanService(
     async subscribe() {
       const reply = await ask(() => billing().purchase())
       if (!reply.ok) return reply
+      if (reply.value === "pending") await setPending(true)
       if (typeof reply.value === "string") return succeed(reply.value)
       if (!reply.value.isPro) return fail("plan.fault.refused")
       await accept(reply.value, ++asked)

@@ -16,9 +16,10 @@ export function PlanSection(): ReactElement {
   const go = useGo()
   const tell = useTell()
   const clock = useClock()
-  const { isPro, entitlement } = useStore(stores.plan)
+  const { isPro, isPending, entitlement } = useStore(stores.plan)
 
   function term(): string | undefined {
+    if (!isPro) return t(isPending ? "plan.pending" : "plan.freeDetail")
     if (!entitlement?.expiresAt) return undefined
     const end = new Date(entitlement.expiresAt)
     if (end.getTime() <= entitlement.steadyAt) return t("plan.unconfirmed")
@@ -33,7 +34,7 @@ export function PlanSection(): ReactElement {
       <Row
         testID="plan"
         label={t(isPro ? "plan.pro" : "plan.free")}
-        detail={isPro ? term() : t("plan.freeDetail")}
+        detail={term()}
       >
         <Button
           testID={isPro ? "manage" : "upgrade"}

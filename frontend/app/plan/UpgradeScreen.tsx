@@ -25,7 +25,8 @@ export function UpgradeScreen({
   const colours = useColours()
   const isPro = useIsPro()
   const { account } = useServices()
-  const { product, busy, news, retry, subscribe, restore } = useUpgrade()
+  const { product, busy, news, isPending, retry, subscribe, restore } =
+    useUpgrade()
   const fault = product && !product.ok ? product.problem : undefined
   const isSoldHere = fault?.key !== "plan.fault.phoneOnly"
 
@@ -84,11 +85,13 @@ export function UpgradeScreen({
             }
           />
         )}
+        {isPending && !news && <Notice text={t("plan.pending")} />}
         {isSoldHere && (
           <>
             <Button
               testID="subscribe"
-              label={t("plan.subscribe")}
+              look={isPending ? "neutral" : "filled"}
+              label={t(isPending ? "plan.again.action" : "plan.subscribe")}
               busy={busy === "subscribe"}
               disabled={!product?.ok || busy !== null}
               onPress={subscribe}

@@ -140,8 +140,8 @@ test("Upgrade says how each attempt ended, and the plan stays free", async ({
   const upgrade = shown(page, "upgrade-screen")
   for (const [answer, button, words] of [
     ["cancel", "subscribe", "was cancelled"],
-    ["hold", "subscribe", "waiting for approval"],
     ["refuse", "subscribe", "refused the purchase"],
+    ["hold", "subscribe", "waiting for approval"],
     ["fail", "restore-purchases", "not answering"],
     ["approve", "restore-purchases", "no subscription to restore"],
   ]) {

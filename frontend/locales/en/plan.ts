@@ -67,6 +67,11 @@ export const plan = {
   cancelled: "The purchase was cancelled. You have not been charged.",
   pending:
     "The purchase is waiting for approval. Pro starts once the store confirms it.",
+  again: {
+    title: "Start another purchase?",
+    body: "Your last one is still waiting for approval. Start another only if it was declined.",
+    action: "Start another purchase",
+  },
   nothingToRestore: "This store account has no subscription to restore.",
   fault: {
     offline: "You're offline",
