@@ -1,5 +1,6 @@
 import assert from "node:assert/strict"
 import { randomBytes, randomUUID } from "node:crypto"
+import fs from "node:fs/promises"
 import { beforeEach, describe, it } from "node:test"
 import { BACKUP_LIMITS, MEGABYTE } from "@sneakers/contract/limits"
 import { useRig } from "../../testing/rig"
@@ -144,6 +145,27 @@ describe("backups", () => {
     assert.equal((await user.restore()).id, info.id)
   })
 
+  it("refuses a snapshot that is deeply nested or flooded", async () => {
+    const { snapshot, info } = await user.backUp([photo()])
+    const deep = "[".repeat(20_000) + "]".repeat(20_000)
+    for (const extra of [deep, `[${"{},".repeat(200_000)}0]`]) {
+      for (const field of ['"brand"', '"appVersion"']) {
+        const json = JSON.stringify(snapshot).replace(
+          field,
+          `"extra":${extra},${field}`
+        )
+        const { status, body } = await user.call(
+          "PUT /backup/snapshot",
+          Buffer.from(json),
+          { "content-type": "application/json" }
+        )
+        assert.equal(status, 400)
+        assert.match(body.message, /deeply nested/)
+      }
+    }
+    assert.equal((await user.restore()).id, info.id)
+  })
+
   it("checks the designation again when an upload ends", async () => {
     const [first, late] = [photo(), photo()]
     const { info } = await user.backUp([first])
@@ -214,6 +236,24 @@ describe("backups", () => {
     assert.equal(await user.begin(put(huge), huge).finish(), 413)
     assert.equal((await missing(user, [file, huge])).length, 2)
     await until(async () => (await rig.storedFiles()) === before)
+  })
+
+  it("says that the disk is full, and logs no stack", async (t) => {
+    const full = (code) => Object.assign(new Error(), { code })
+    const file = photo()
+    for (const error of [
+      full("ENOSPC"),
+      new Error("", { cause: full("53100") }),
+    ]) {
+      const logged = rig.lines.length
+      const { mock } = t.mock.method(fs, "writeFile", () =>
+        Promise.reject(error)
+      )
+      assert.match(await user.refused(503, put(file), file), /disk is full/)
+      assert.doesNotMatch(rig.lines.slice(logged).join(), /"stack"/)
+      mock.restore()
+    }
+    await user.upload(file)
   })
 
   it("holds the quota against parallel uploads, and frees it again", async () => {

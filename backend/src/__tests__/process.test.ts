@@ -2,7 +2,9 @@ import assert from "node:assert/strict"
 import { spawn } from "node:child_process"
 import { randomBytes } from "node:crypto"
 import { once } from "node:events"
+import { mkdtempSync, rmSync, writeFileSync } from "node:fs"
 import { createServer, type AddressInfo } from "node:net"
+import { tmpdir } from "node:os"
 import path from "node:path"
 import { text } from "node:stream/consumers"
 import { before, describe, it } from "node:test"
@@ -148,18 +150,31 @@ describe("the server's process", () => {
     )
   })
 
-  it("keeps a new account when its mail fails, and stores no secret in the clear", async () => {
-    const mail = {
-      url: `smtp://127.0.0.1:${await freePort()}`,
-      from: "backup@example.com",
+  it("says when a mail fails, lets the user try again, and stores no secret in the clear", async (t) => {
+    const outbox = mkdtempSync(path.join(tmpdir(), "sneakers-outbox-"))
+    const mendMail = () => rmSync(outbox, { recursive: true })
+    function breakMail() {
+      mendMail()
+      writeFileSync(outbox, "Not a folder")
     }
+    t.after(mendMail)
+    const mail = { folder: outbox }
     const now = () => new Date(Date.now() + 30 * DAY)
     const server = await startServer({ ...site.settings, mail }, { now, log })
-    const user = new User([server.address], site.outbox)
+    const user = new User([server.address], outbox)
+    const form = { email: user.email, password: PASSWORD }
     try {
+      breakMail()
+      assert.match(
+        await user.refused(503, "POST /auth/signup", form),
+        /could not be sent/
+      )
+      mendMail()
       await user.enter("signup")
+      assert.equal(user.codes().length, 1)
+      breakMail()
       await user.refused(503, "POST /auth/resend-code")
-      await user.ok("POST /auth/request-reset", { email: user.email })
+      await user.refused(503, "POST /auth/request-reset", form)
     } finally {
       await server.stop()
     }

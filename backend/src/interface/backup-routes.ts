@@ -1,4 +1,5 @@
 import { BODIES } from "@sneakers/contract/api"
+import { createDensityCheck } from "@sneakers/contract/json-density"
 import { BACKUP_LIMITS, MEGABYTE } from "@sneakers/contract/limits"
 import { INSTALLATION_HEADER } from "@sneakers/contract/values"
 import type { FastifyInstance, FastifyRequest } from "fastify"
@@ -6,6 +7,7 @@ import * as z from "zod/mini"
 import { snapshotTooLarge } from "../application/backup/snapshot-service"
 import type { Services } from "../application/services"
 import { requireDesignated } from "../domain/account"
+import { Refusal } from "../domain/refusal"
 import { read } from "./requests"
 
 const MEDIA_PARAMS = z.object({
@@ -31,6 +33,25 @@ async function onRequest(request: FastifyRequest): Promise<void> {
   requireDesignated(request.account, installationOf(request))
 }
 
+/** Parsing a flood of values exhausts memory, and writing out a deep one the stack. */
+function parseOnlySparseJson(app: FastifyInstance): void {
+  const parse = app.getDefaultJsonParser("error", "error")
+  app.addContentTypeParser<Buffer>(
+    "application/json",
+    { parseAs: "buffer" },
+    (request, body, done) => {
+      if (createDensityCheck()(body)) parse(request, body.toString(), done)
+      else
+        done(
+          new Refusal(
+            "invalid",
+            "This data is too dense or too deeply nested to be a backup."
+          )
+        )
+    }
+  )
+}
+
 export function addBackupRoutes(
   app: FastifyInstance,
   { purchases, snapshots, media }: Services
@@ -38,6 +59,7 @@ export function addBackupRoutes(
   app.addHook("onRequest", ({ account }) =>
     purchases.requireVerifiedPro(account)
   )
+  parseOnlySparseJson(app)
 
   app.get("/backup/state", ({ account }) => snapshots.state(account))
   app.put("/backup/device", ({ account, body }) =>

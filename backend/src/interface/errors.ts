@@ -1,4 +1,5 @@
 import type { FastifyError, FastifyReply, FastifyRequest } from "fastify"
+import { diskFaultOf } from "../domain/disk-fault"
 import { Refusal, type RefusalKind } from "../domain/refusal"
 
 const STATUSES: Record<RefusalKind, number> = {
@@ -35,6 +36,7 @@ export function answerOf(
   let status = 500
   let message = "Something went wrong on the server. Try again later."
   const { statusCode = 500, code } = error as FastifyError
+  const diskFault = diskFaultOf(error)
 
   if (error instanceof Refusal) {
     status = STATUSES[error.kind]
@@ -46,6 +48,10 @@ export function answerOf(
     // Fastify's own messages can quote the body, so they are neither sent nor logged.
     status = statusCode
     message = status === 413 ? "This request is too large." : UNREADABLE
+  } else if (diskFault) {
+    status = 503
+    message = `The server cannot use its storage: ${diskFault}. Try again later.`
+    request.log.error(message)
   } else if (code === "ECONNRESET" && request.raw.socket.destroyed) {
     request.log.info("The client left during an upload")
   } else {

@@ -55,8 +55,13 @@ export function createAccountService(
           "This email already has an account. Sign in, or reset your password."
         )
       }
-      // The account stands even if the mail fails: the code can be sent again.
-      await codes.send(account, "verify")
+      try {
+        await codes.send(account, "verify")
+      } catch (error) {
+        // Otherwise the next try would find the email taken.
+        await database.accounts.remove(account.id)
+        throw error
+      }
       return sessions.open(database, account.id)
     },
 
@@ -80,12 +85,7 @@ export function createAccountService(
     async resendCode(account) {
       if (account.emailVerified) return
       await throttle.count("mail", account.email)
-      if (!(await codes.send(account, "verify"))) {
-        throw new Refusal(
-          "unavailable",
-          "The email could not be sent. Try again later."
-        )
-      }
+      await codes.send(account, "verify")
     },
 
     async requestReset(email) {

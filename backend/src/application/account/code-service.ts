@@ -14,8 +14,8 @@ const ACTIONS: Record<CodePurpose, string> = {
 }
 
 export type CodeService = {
-  /** False when the mail could not be sent. */
-  send(account: Account, purpose: CodePurpose): Promise<boolean>
+  /** Refuses when the mail could not be sent. */
+  send(account: Account, purpose: CodePurpose): Promise<void>
   /** Spends a right code and does `work`, in one transaction. */
   redeem<T>(
     claim: { email: string; purpose: CodePurpose; code: string },
@@ -52,10 +52,12 @@ export function createCodeService(
             `It works for ${MINUTES} minutes. If you did not ask for it, ignore this email.\n`,
           ].join("\n\n"),
         })
-        return true
       } catch (error) {
         warn("A mail could not be sent", error)
-        return false
+        throw new Refusal(
+          "unavailable",
+          "The email could not be sent. Try again later."
+        )
       }
     },
 

@@ -50,15 +50,11 @@ export function readAppleSettings(env: Env): AppleSettings | null {
     appId: env.APPLE_BUNDLE_ID || DEFAULT_APP_ID,
     productId: PRODUCT_ID,
     allowsSandbox: allowsSandbox(env),
-    apiUrl: readUrl(
-      env,
-      "APPLE_API_URL",
-      "https://api.storekit.itunes.apple.com"
-    ),
+    apiUrl: readUrl(env, "APPLE_API_URL", "https://api.storekit.apple.com"),
     sandboxApiUrl: readUrl(
       env,
       "APPLE_SANDBOX_API_URL",
-      "https://api.storekit-sandbox.itunes.apple.com"
+      "https://api.storekit-sandbox.apple.com"
     ),
     issuerId: read(env, "APPLE_ISSUER_ID", "the issuer id", String),
     keyId: read(env, "APPLE_KEY_ID", "the key id", String),
