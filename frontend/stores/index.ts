@@ -7,8 +7,9 @@ import {
   type Sort,
 } from "@/types/collection/browse"
 import type { AccountState, CloudState } from "@/types/transfer/cloud"
+import type { UndoOffer } from "@/types/collection/undo"
 import type { Draft } from "@/types/draft"
-import type { Pair, UndoJob } from "@/types/pair"
+import type { Pair } from "@/types/pair"
 import type { CachedEntitlement } from "@/types/plan"
 import type { ReminderPermission } from "@/types/reminders"
 import type { Restore } from "@/types/transfer/restore"
@@ -53,10 +54,7 @@ export type BrowseState = {
   isSortPicked: boolean
 }
 
-type UndoState = {
-  /** `pairs` are as they were before. */
-  offer: (UndoJob & { pairs: readonly Pair[]; heldBefore: number }) | null
-}
+type UndoState = { offer: UndoOffer | null }
 
 /** Unfinished forms that no editor has open, newest first. */
 type DraftsState = { waiting: readonly Draft[] }

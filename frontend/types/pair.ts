@@ -47,7 +47,3 @@ export type Pair = PairDetails & {
   createdAt: string
   updatedAt: string
 }
-
-/** What was done to some pairs, and can be undone for a short while. */
-export type UndoJob =
-  { job: "deleted" | "cleared"; to?: undefined } | { job: "moved"; to: string }

@@ -1,8 +1,8 @@
 import { RECEIPTS_PER_PAIR } from "@/constants/limits"
 import type { Draft, PairForm } from "@/types/draft"
 import type { Receipt } from "@/types/media"
-import type { Outcome } from "@/types/outcome"
-import type { Pair, UndoJob } from "@/types/pair"
+import type { Message, Outcome } from "@/types/outcome"
+import type { Pair } from "@/types/pair"
 import { habitsOf } from "@/utils/editor/habits"
 import { mergeList } from "@/utils/editor/merge"
 import { applyEdits, pairForm, readPairForm } from "@/utils/editor/pair-form"
@@ -54,7 +54,7 @@ export function createPairService(
   function update(
     ids: readonly string[],
     edit: (pair: Pair) => Partial<Pair>,
-    undoable?: UndoJob
+    undoable?: Message["key"]
   ): Promise<Outcome> {
     return collection.write(async (commit) => {
       const before = ids.flatMap((id) => find(id) ?? [])
@@ -64,7 +64,7 @@ export function createPairService(
         applyEdits(pair, { ...edit(pair), updatedAt: nextUpdate(pair, now) })
       )
       await commit({ put: after.map(pairEntry) })
-      if (undoable) undo.offer(undoable, before)
+      if (undoable) undo.offer(undoable, before.map(pairEntry))
       return DONE
     })
   }
@@ -124,10 +124,8 @@ export function createPairService(
       if (!read.ok) return read
       const space = await checkSpace(device.files)
       if (!space.ok) return space
-      const job: UndoJob = read.value
-        ? { job: "moved", to: read.value }
-        : { job: "cleared" }
-      return update(ids, () => ({ storageLocation: read.value }), job)
+      const done = read.value ? "pair.moved" : "pair.cleared"
+      return update(ids, () => ({ storageLocation: read.value }), done)
     },
 
     async removeReceipt(id, receiptId) {

@@ -1,7 +1,8 @@
+import type { UndoOffer } from "@/types/collection/undo"
+import type { Entry, Kind } from "@/types/entry"
 import type { Outcome } from "@/types/outcome"
-import type { Pair, UndoJob } from "@/types/pair"
 import { applyEdits } from "@/utils/editor/pair-form"
-import { nextUpdate, pairEntry } from "@/utils/entries"
+import { nextUpdate } from "@/utils/entries"
 import { DONE, fail } from "@/utils/outcome"
 import { allowsUndo } from "@/utils/plan/allowance"
 import type { PlanService } from "../plan/plan-service"
@@ -9,14 +10,15 @@ import type { Wiring } from "../wiring"
 import type { CollectionService } from "./collection-service"
 
 const OFFER_MS = 12_000
+const DELETED = { pair: "pair.deleted", wish: "wishlist.deleted" } as const
 
-/** Deleting pairs, and the short while in which that or a move can be undone. */
+/** Deleting records, and the short while in which that or an edit can be undone. */
 export type UndoService = {
-  remove(ids: readonly string[]): Promise<Outcome>
-  /** Replaces the offer, inside the write that did `job` to these pairs. */
-  offer(job: UndoJob, before: readonly Pair[]): void
+  remove(ids: readonly string[], kind?: Kind): Promise<Outcome>
+  /** Replaces the offer. Call it inside the write that changed these records, after the commit. */
+  offer(done: UndoOffer["done"], before: readonly Entry[]): void
   undo(): Promise<Outcome>
-  /** Ends the offer, which releases the deleted pairs' files. */
+  /** Ends the offer, which releases the files that only it holds. */
   dismiss(): Promise<void>
   /** The same, for a caller that is already inside a write. */
   endOffer(): void
@@ -29,6 +31,7 @@ export function createUndoService(
 ): UndoService {
   const { records } = database
   const held = () => stores.collection.getState().pairs.length
+  const stored = ({ kind, record }: Entry) => records.find(kind, record.id)
 
   // The timer follows the offer, so none is left running however an offer ends.
   let timer: ReturnType<typeof setTimeout> | undefined
@@ -49,31 +52,37 @@ export function createUndoService(
     })
   }
 
-  function makeOffer(done: UndoJob, pairs: readonly Pair[]): void {
-    const heldBefore = held() + (done.job === "deleted" ? pairs.length : 0)
-    stores.undo.setState({ offer: { ...done, pairs, heldBefore } })
+  const makeOffer: UndoService["offer"] = (done, before) => {
+    const kind = before[0]?.kind
+    if (!kind) return
+    const after = before.map(stored)
+    stores.undo.setState({
+      offer: { kind, done, before, after, pairsAfter: held() },
+    })
   }
 
-  /** Any edit since the move is kept, one to the location included. */
-  function movedBack({ id, storageLocation }: Pair, to?: string): Pair[] {
-    const entry = records.find("pair", id)
-    if (entry?.kind !== "pair" || entry.record.storageLocation !== to) return []
-    const updatedAt = nextUpdate(entry.record, device.system.now())
-    return [applyEdits(entry.record, { storageLocation, updatedAt })]
+  function takenBack(before: Entry, after: Entry | undefined): Entry[] {
+    const present = stored(before)
+    if (!after) return present ? [] : [before]
+    if (!present) return []
+    const edits = fieldsToRestore(before.record, after.record, present.record)
+    if (Object.keys(edits).length === 0) return []
+    const updatedAt = nextUpdate(present.record, device.system.now())
+    const record = applyEdits(present.record, { ...edits, updatedAt })
+    return [{ kind: present.kind, record } as Entry]
   }
 
   return {
     offer: makeOffer,
 
-    remove: (ids) =>
+    remove: (ids, kind = "pair") =>
       collection.write(async (commit) => {
-        const wanted = new Set(ids)
-        const pairs = stores.collection
-          .getState()
-          .pairs.filter(({ id }) => wanted.has(id))
-        if (pairs.length === 0) return DONE
-        await commit({ remove: pairs.map(pairEntry) })
-        makeOffer({ job: "deleted" }, pairs)
+        const entries = [...new Set(ids)].flatMap(
+          (id) => records.find(kind, id) ?? []
+        )
+        if (entries.length === 0) return DONE
+        await commit({ remove: entries })
+        makeOffer(DELETED[kind], entries)
         return DONE
       }),
 
@@ -81,21 +90,37 @@ export function createUndoService(
       collection.write(async (commit) => {
         const { offer } = stores.undo.getState()
         if (!offer) return fail("pair.undoEnded")
-        const isDelete = offer.job === "deleted"
-        const back = isDelete
-          ? offer.pairs.filter(({ id }) => !records.find("pair", id))
-          : offer.pairs.flatMap((pair) => movedBack(pair, offer.to))
+        const { kind, before, after, pairsAfter } = offer
+        const back = before.flatMap((entry, at) => takenBack(entry, after[at]))
+        const returning = back.filter((entry) => !stored(entry)).length
+        const heldBefore = pairsAfter + after.filter((entry) => !entry).length
         if (
-          isDelete &&
-          !allowsUndo(plan.isPro(), held(), back.length, offer.heldBefore)
+          kind === "pair" &&
+          returning > 0 &&
+          !allowsUndo(plan.isPro(), held(), returning, heldBefore)
         ) {
           return fail("plan.pairLimit")
         }
-        await commit({ put: back.map(pairEntry) })
+        await commit({ put: back })
         endOffer()
         return DONE
       }),
     dismiss,
     endOffer,
   }
+}
+
+type Fields = Record<string, unknown>
+
+/** The old values of the fields that a change set. One that was edited since is left alone. */
+function fieldsToRestore(before: Fields, after: Fields, now: Fields): Fields {
+  const isAsSet = (fields: Fields, name: string) =>
+    fields[name] === after[name] ||
+    JSON.stringify(fields[name]) === JSON.stringify(after[name])
+  return Object.fromEntries(
+    Object.keys({ ...before, ...after })
+      .filter((name) => name !== "updatedAt")
+      .filter((name) => !isAsSet(before, name) && isAsSet(now, name))
+      .map((name) => [name, before[name]])
+  )
 }

@@ -56,7 +56,7 @@ export function createDraftService(parts: EditorParts): DraftService {
       if (records.damaged().length > 0 || !(await device.instances.isAlone()))
         return DONE
       const undoable = new Set(
-        stores.undo.getState().offer?.pairs.map(({ id }) => id)
+        stores.undo.getState().offer?.before.map(({ record }) => record.id)
       )
       for (const draft of (await database.drafts.list()).drafts) {
         if (!isOrphan(draft) || !isGone(draft)) continue

@@ -108,7 +108,10 @@ export function createReleaseService(
   let endUndo: (() => void) | undefined
   stores.undo.subscribe(({ offer }) => {
     endUndo?.()
-    if (offer) endUndo = hold(() => offer.pairs.flatMap(filesOf))
+    if (offer)
+      endUndo = hold(() =>
+        offer.before.flatMap(({ record }) => filesOf(record))
+      )
   })
 
   return {

@@ -6,7 +6,7 @@ import { habitsOf } from "@/utils/editor/habits"
 import { mergeList } from "@/utils/editor/merge"
 import { applyEdits } from "@/utils/editor/pair-form"
 import { wishEntry } from "@/utils/entries"
-import { DONE, succeed } from "@/utils/outcome"
+import { succeed } from "@/utils/outcome"
 import { withFullDay } from "@/utils/wish/drop-time"
 import { readWishForm, wishForm } from "@/utils/wish/wish-form"
 import type { CollectionService } from "../collection/collection-service"
@@ -22,7 +22,6 @@ export type WishService = {
   find(id: string): Wish | undefined
   open(request: WishRequest): Promise<WishSession>
   save(draft: Draft<WishForm>): Promise<Outcome<Wish>>
-  remove(id: string): Promise<Outcome>
   /** The zone last picked for a saved drop, or "". */
   lastZone(): Promise<string>
 }
@@ -111,14 +110,6 @@ export function createWishService(
 
     lastZone: async () =>
       (await database.settings.read("dropZone").catch(report)) ?? "",
-
-    remove: (id) =>
-      collection.write(async (commit) => {
-        const wish = find(id)
-        if (!wish) return DONE
-        await commit({ remove: [wishEntry(wish)] })
-        return DONE
-      }),
   }
 }
 

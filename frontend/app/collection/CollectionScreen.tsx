@@ -1,7 +1,6 @@
 import { useCallback, useMemo, useState, type ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { StyleSheet, View } from "react-native"
-import { useStore } from "zustand"
 import { Button } from "@/components/base/Button"
 import { Copy } from "@/components/base/Copy"
 import { IconButton } from "@/components/base/IconButton"
@@ -10,7 +9,6 @@ import {
   SelectionBar,
   type BulkJob,
 } from "@/components/collection/SelectionBar"
-import { UndoBar } from "@/components/collection/UndoBar"
 import { AddButton } from "@/components/layout/AddButton"
 import { TabTitle } from "@/components/layout/Bar"
 import { EmptyState } from "@/components/layout/EmptyState"
@@ -22,10 +20,10 @@ import { useSelection } from "@/hooks/collection/useSelection"
 import { useImportSheet } from "@/hooks/spreadsheet/useImportSheet"
 import { useGo } from "@/hooks/useGo"
 import { useIsPro, useLocale, useServices } from "@/hooks/useServices"
-import { useTell } from "@/hooks/useTell"
 import type { Pair } from "@/types/pair"
 import { BrowseControls } from "./BrowseControls"
 import { CollectionNotices } from "./CollectionNotices"
+import { UndoNotice } from "./UndoNotice"
 
 const NOTICES = <CollectionNotices />
 
@@ -33,7 +31,6 @@ export function CollectionScreen(): ReactElement {
   const { t } = useTranslation()
   const services = useServices()
   const go = useGo()
-  const tell = useTell()
   const isPro = useIsPro()
   const locale = useLocale()
   const actions = usePairActions()
@@ -42,7 +39,6 @@ export function CollectionScreen(): ReactElement {
   const { pairs, shown } = browse
   const { ids, select, toggle, end } = useSelection()
   const [busy, setBusy] = useState<BulkJob>()
-  const offer = useStore(services.stores.undo, (state) => state.offer)
   const isSelecting = ids !== null
   // Ticks outlast a search, so one box can be filled from several.
   const selected = useMemo(
@@ -168,14 +164,7 @@ export function CollectionScreen(): ReactElement {
             />
           </EmptyState>
         )}
-        {offer && (
-          <UndoBar
-            job={offer.job}
-            count={offer.pairs.length}
-            onUndo={() => services.undo.undo().then(tell)}
-            onDismiss={services.undo.dismiss}
-          />
-        )}
+        <UndoNotice kind="pair" />
         {!isSelecting && (
           <AddButton
             testID="add-pair"

@@ -45,7 +45,7 @@ export function WishEditorScreen({
 
 function WishEditor({ session }: { session: WishSession }): ReactElement {
   const { t } = useTranslation()
-  const { wishes, pairs, reminders, system } = useServices()
+  const { wishes, pairs, reminders, system, undo } = useServices()
   const go = useGo()
   const sheet = useSheet()
   const tell = useTell()
@@ -83,7 +83,7 @@ function WishEditor({ session }: { session: WishSession }): ReactElement {
       body: t("wishlist.deleteBody"),
       action: t("common.delete"),
     })
-    if (!confirmed || !tell(await wishes.remove(wishId))) return
+    if (!confirmed || !tell(await undo.remove([wishId], "wish"))) return
     await session.discard()
     go.goBack()
   }

@@ -11,6 +11,7 @@ import { useClock } from "@/hooks/useClock"
 import { useGo } from "@/hooks/useGo"
 import { useWishRows } from "@/hooks/useWishRows"
 import type { Wish } from "@/types/wish"
+import { UndoNotice } from "../collection/UndoNotice"
 import { DraftNotice } from "../editor/DraftNotice"
 import { ReminderBanner } from "./ReminderBanner"
 
@@ -18,7 +19,7 @@ export function WishlistScreen(): ReactElement {
   const { t } = useTranslation()
   const go = useGo()
   const clock = useClock()
-  const rows = useWishRows()
+  const { rows, now } = useWishRows()
   const add = () => go.navigate("WishEditor", { job: "add" })
   const open = useCallback(
     ({ id }: Wish) => go.navigate("WishEditor", { job: "edit", wishId: id }),
@@ -32,7 +33,7 @@ export function WishlistScreen(): ReactElement {
         <ReminderBanner />
         <DraftNotice kind="wish" />
         {rows.length > 0 ? (
-          <WishList rows={rows} clock={clock} onPress={open} />
+          <WishList rows={rows} now={now} clock={clock} onPress={open} />
         ) : (
           <EmptyState
             colourway="White/Royal"
@@ -43,6 +44,7 @@ export function WishlistScreen(): ReactElement {
           </EmptyState>
         )}
       </View>
+      <UndoNotice kind="wish" />
       <AddButton testID="add-wish" label={t("wishlist.add")} onPress={add} />
     </Page>
   )

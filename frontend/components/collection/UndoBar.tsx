@@ -2,22 +2,22 @@ import { useState, type ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { ActivityIndicator, StyleSheet, View } from "react-native"
 import { FLOATING_SHADOW, RADIUS, SPACE } from "@/constants/theme"
-import type { UndoJob } from "@/types/pair"
+import type { UndoOffer } from "@/types/collection/undo"
 import { Copy } from "../base/Copy"
 import { IconButton } from "../base/IconButton"
 import { Touch } from "../base/Touch"
 import { useColours } from "../base/useColours"
 
+const UNDOING = { pair: "pair.restoring", wish: "wishlist.restoring" } as const
+
 type Props = {
-  job: UndoJob["job"]
-  count: number
+  offer: UndoOffer
   onUndo(): Promise<unknown>
   onDismiss(): void
 }
 
 export function UndoBar({
-  job,
-  count,
+  offer: { kind, done, before },
   onUndo,
   onDismiss,
 }: Props): ReactElement {
@@ -43,7 +43,7 @@ export function UndoBar({
         colour="background"
         style={styles.words}
       >
-        {t(busy ? "pair.restoring" : `pair.${job}`, { count })}
+        {t(busy ? UNDOING[kind] : done, { count: before.length })}
       </Copy>
       {busy ? (
         <ActivityIndicator

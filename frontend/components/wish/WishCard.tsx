@@ -10,10 +10,16 @@ import { Icon } from "../base/Icon"
 import { Touch } from "../base/Touch"
 import { Cover } from "../media/Cover"
 
-type Props = { wish: Wish; clock: Clock; onPress(wish: Wish): void }
+type Props = {
+  wish: Wish
+  willRemind: boolean
+  clock: Clock
+  onPress(wish: Wish): void
+}
 
 export const WishCard = memo(function WishCard({
   wish,
+  willRemind,
   clock,
   onPress,
 }: Props): ReactElement {
@@ -23,7 +29,7 @@ export const WishCard = memo(function WishCard({
     titleOf(wish),
     wish.colourway,
     drop,
-    wish.reminderEnabled && t("wishlist.hasReminder"),
+    willRemind && t("wishlist.hasReminder"),
   ]
   return (
     <Touch
@@ -43,7 +49,7 @@ export const WishCard = memo(function WishCard({
           >
             {wish.brand}
           </Copy>
-          {wish.reminderEnabled && (
+          {willRemind && (
             <Icon name="notifications" size={18} colour="accent" />
           )}
         </View>

@@ -6,6 +6,7 @@ import { SPACE } from "@/constants/theme"
 import type { Wish } from "@/types/wish"
 import type { Clock } from "@/utils/input/clock"
 import type { WishGroup } from "@/utils/wish/groups"
+import { reminderTime } from "@/utils/wish/lead"
 import { Copy } from "../base/Copy"
 import { ADD_BUTTON_CLEARANCE } from "../layout/AddButton"
 import { WishCard } from "./WishCard"
@@ -14,11 +15,12 @@ const NO_ANCHOR = { disabled: true }
 
 type Props = {
   rows: (WishGroup | Wish)[]
+  now: Date
   clock: Clock
   onPress(wish: Wish): void
 }
 
-export function WishList({ rows, ...card }: Props): ReactElement {
+export function WishList({ rows, now, ...card }: Props): ReactElement {
   const { t } = useTranslation()
   return (
     <FlashList
@@ -32,7 +34,11 @@ export function WishList({ rows, ...card }: Props): ReactElement {
             {t(`wishlist.group.${item}`)}
           </Copy>
         ) : (
-          <WishCard wish={item} {...card} />
+          <WishCard
+            wish={item}
+            willRemind={reminderTime(item) > now.getTime()}
+            {...card}
+          />
         )
       }
       maintainVisibleContentPosition={NO_ANCHOR}

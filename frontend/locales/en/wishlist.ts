@@ -78,6 +78,8 @@ export const wishlist = {
 
   bought: "Mark as bought",
   deleteBody: "Its photos and its reminder go with it.",
+  deleted: "Wish deleted",
+  restoring: "Restoring the wish…",
   gone: "That item is no longer on your wishlist.",
   keep: "Keep it on the wishlist too",
   leaves: "{{name}} leaves the wishlist when you save this pair.",
