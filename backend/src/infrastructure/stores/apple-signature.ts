@@ -1,12 +1,13 @@
 import { X509Certificate, type KeyObject } from "node:crypto"
+import { AsnConvert } from "@peculiar/asn1-schema"
+import { Certificate } from "@peculiar/asn1-x509"
 import { jwtVerify } from "jose"
 import { z } from "zod"
-import { hasExtension } from "./certificate-extensions"
 
 // Apple's root also stands behind developers' own certificates. These marks
 // tell the App Store's signing chain from those.
-const INTERMEDIATE_MARK = "2a864886f76364060201" // 1.2.840.113635.100.6.2.1
-const SIGNER_MARK = "2a864886f76364060b01" // 1.2.840.113635.100.6.11.1
+const INTERMEDIATE_MARK = "1.2.840.113635.100.6.2.1"
+const SIGNER_MARK = "1.2.840.113635.100.6.11.1"
 
 const certificate = z
   .string()
@@ -52,6 +53,12 @@ function trustedKey(x5c: unknown, root: X509Certificate): KeyObject {
       "The signature's chain is not the App Store's under APPLE_ROOT_CERTIFICATE."
     )
   return signer.publicKey
+}
+
+/** Node does not list a certificate's extensions. */
+function hasExtension({ raw }: X509Certificate, oid: string): boolean {
+  const { extensions } = AsnConvert.parse(raw, Certificate).tbsCertificate
+  return extensions?.some(({ extnID }) => extnID === oid) ?? false
 }
 
 function isIssuedBy(

@@ -1,64 +1,19 @@
-import { SignJWT } from "jose"
-import { z } from "zod"
-import { askStore } from "./store-request"
+import { JWT } from "google-auth-library"
+import { fetchFromStore } from "./store-request"
 import type { ServiceAccount } from "./store-settings"
 
-const SCOPE = "https://www.googleapis.com/auth/androidpublisher"
-const RENEW_EARLY_SECONDS = 60
-
-const grant = z.object({ access_token: z.string(), expires_in: z.number() })
-
-type GoogleAccess = { token(): Promise<string>; forget(): void }
-
-/** Keeps a service account's OAuth token. Calls at the same time share one request. */
-export function createGoogleAccess(account: ServiceAccount): GoogleAccess {
-  let current: Promise<string> | undefined
-  let renewAt = 0
-
-  function forget(): void {
-    current = undefined
-  }
-
-  async function renew(): Promise<string> {
-    renewAt = Infinity
-    try {
-      const granted = await requestGrant(account)
-      renewAt = Date.now() + (granted.expires_in - RENEW_EARLY_SECONDS) * 1000
-      return granted.access_token
-    } catch (error) {
-      forget()
-      throw error
-    }
-  }
-
-  function token(): Promise<string> {
-    if (!current || Date.now() >= renewAt) current = renew()
-    return current
-  }
-
-  return { token, forget }
-}
-
-async function requestGrant(
-  account: ServiceAccount
-): Promise<z.infer<typeof grant>> {
-  const assertion = await new SignJWT({ scope: SCOPE })
-    .setProtectedHeader({ alg: "RS256", typ: "JWT" })
-    .setIssuer(account.email)
-    .setAudience(account.tokenUrl)
-    .setIssuedAt()
-    .setExpirationTime("5m")
-    .sign(account.privateKey)
-  const { status, body } = await askStore(account.tokenUrl, {
-    method: "POST",
-    body: new URLSearchParams({
-      grant_type: "urn:ietf:params:oauth:grant-type:jwt-bearer",
-      assertion,
-    }),
+/** Unlike the library's `GoogleAuth`, this never looks for the machine's own credentials. */
+export function createGoogleAccess(account: ServiceAccount): JWT {
+  return new JWT({
+    email: account.email,
+    key: account.privateKey.export({ type: "pkcs8", format: "pem" }).toString(),
+    scopes: "https://www.googleapis.com/auth/androidpublisher",
+    transporterOptions: {
+      // The library has an address of its own, and ignores the key file's.
+      fetchImplementation: (_url, request) =>
+        fetchFromStore(account.tokenUrl, request),
+      // Its retries would outlast the app's wait.
+      retryConfig: { retry: 0 },
+    },
   })
-  if (status !== 200)
-    throw new Error(
-      `Google answered ${status} to the service account's sign-in.`
-    )
-  return grant.parse(body)
 }

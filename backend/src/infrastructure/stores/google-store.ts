@@ -35,18 +35,19 @@ const errorResponse = z.object({
 
 /** A reference is the purchase token, which renewals keep. */
 export function createGoogleStore(settings: GoogleSettings): AppStore {
-  const access = createGoogleAccess(settings.account)
+  let access = createGoogleAccess(settings.account)
   const tokensUrl = `${settings.apiUrl}/androidpublisher/v3/applications/${settings.appId}/purchases/subscriptionsv2/tokens`
 
   async function check(token: string): Promise<StoreStatus | null> {
     if (!PURCHASE_TOKEN.test(token)) return null
+    const granted = await access.getAccessToken()
     const answer = await askStore(`${tokensUrl}/${token}`, {
-      headers: { authorization: `Bearer ${await access.token()}` },
+      headers: { authorization: `Bearer ${granted.token}` },
     })
     if (answer.status === 200)
       return toStatus(token, subscriptionPurchase.parse(answer.body), settings)
     if (isUnknownPurchase(answer)) return null
-    if (answer.status === 401) access.forget()
+    if (answer.status === 401) access = createGoogleAccess(settings.account)
     throw new Error(`Google Play answered ${answer.status}.`)
   }
 

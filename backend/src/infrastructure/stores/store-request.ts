@@ -4,15 +4,19 @@ const TIMEOUT_MS = 4_000
 /** `body` is undefined when the answer is not JSON, as with a gateway's error page. */
 export type StoreAnswer = { status: number; body: unknown }
 
+export function fetchFromStore(
+  url: string,
+  request?: RequestInit
+): Promise<Response> {
+  const signal = AbortSignal.timeout(TIMEOUT_MS)
+  return fetch(url, { ...request, redirect: "error", signal })
+}
+
 export async function askStore(
   url: string,
   request: RequestInit
 ): Promise<StoreAnswer> {
-  const response = await fetch(url, {
-    ...request,
-    redirect: "error",
-    signal: AbortSignal.timeout(TIMEOUT_MS),
-  })
+  const response = await fetchFromStore(url, request)
   const text = await response.text()
   try {
     return { status: response.status, body: JSON.parse(text) }

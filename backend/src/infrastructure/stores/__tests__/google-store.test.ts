@@ -175,10 +175,7 @@ test("a store that never answers is an outage", async (t) => {
 
 test("our own key or package name being refused is an outage", async (t) => {
   const wrongKey = await startGoogle(t, {}, newRsaKey())
-  await assert.rejects(
-    wrongKey.store.verify(TOKEN),
-    /400 to the service account/
-  )
+  await assert.rejects(wrongKey.store.verify(TOKEN), /invalid_grant/)
   const wrongName = await startGoogle(t, {
     GOOGLE_PACKAGE_NAME: "app.mistyped",
   })

@@ -33,7 +33,7 @@ export const refusal = (code: number, reason: string): Reply => [
   { error: { code, errors: [{ reason }] } },
 ]
 
-async function isOurAccount(request: IncomingMessage, audience: string) {
+async function isOurAccount(request: IncomingMessage) {
   const form = new URLSearchParams(await text(request))
   const { payload } = await jwtVerify(
     form.get("assertion") ?? "",
@@ -41,7 +41,7 @@ async function isOurAccount(request: IncomingMessage, audience: string) {
     {
       algorithms: ["RS256"],
       issuer: EMAIL,
-      audience,
+      audience: "https://oauth2.googleapis.com/token",
     }
   )
   return (
@@ -65,9 +65,9 @@ export async function startGoogle(
     signInFault: undefined as Reply | undefined,
     requests: 0,
   }
-  const tokenUrl: string = await serve(t, async (request) => {
+  const tokenUrl = await serve(t, async (request) => {
     if (google.signInFault) return google.signInFault
-    if (!(await isOurAccount(request, tokenUrl).catch(() => false)))
+    if (!(await isOurAccount(request).catch(() => false)))
       return [400, { error: "invalid_grant" }]
     const token = randomUUID()
     google.granted.add(`Bearer ${token}`)
