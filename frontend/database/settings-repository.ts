@@ -1,6 +1,10 @@
 import type { ExportLog } from "@/types/transfer/backup"
 import type { Sort } from "@/types/collection/browse"
-import type { Account, Roll } from "@/types/transfer/cloud"
+import type {
+  Account,
+  BackedUpRecords,
+  BackupLog,
+} from "@/types/transfer/cloud"
 import type { KeyValueStore } from "@/types/device"
 import type { CachedEntitlement } from "@/types/plan"
 import { parseJson } from "@/utils/json"
@@ -9,7 +13,8 @@ type Settings = {
   sort: Sort | null
   dropZone: string
   account: Account
-  cloudRoll: Roll
+  cloudLog: BackupLog
+  cloudRoll: BackedUpRecords
   installationId: string
   exportLog: ExportLog
   importing: true

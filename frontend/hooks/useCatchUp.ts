@@ -20,6 +20,7 @@ export function useCatchUp(
   const { launch, stores, reminders, wishes, report } = useServices()
 
   const isDrawn = useIsDrawn()
+  useSharedAccount()
 
   useEffect(() => {
     if (!isDrawn) return
@@ -68,6 +69,18 @@ export function useCatchUp(
     loadScreens,
     t,
   ])
+}
+
+/** Another tab may have signed in or out while this one was hidden. */
+function useSharedAccount(): void {
+  const services = useServices()
+  useEffect(
+    () =>
+      services.system.onForegroundChange((inForeground) => {
+        if (inForeground) void services.account.load()
+      }),
+    [services]
+  )
 }
 
 /** A list lays its rows out over several renders, which all end before the next frame does. */

@@ -111,12 +111,12 @@ export function createStores(): Stores {
     account: createStore<AccountState>(() => ({
       account: null,
       installationId: "",
-      expired: false,
+      log: null,
+      ending: null,
     })),
     cloud: createStore<CloudState>(() => ({
       job: null,
-      problem: null,
-      conflict: null,
+      failure: null,
       missing: [],
     })),
     restore: createStore<Restore>(() => ({ step: "idle" })),

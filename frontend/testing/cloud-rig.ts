@@ -6,12 +6,21 @@ import { tmpdir } from "node:os"
 import path from "node:path"
 
 import { createFakeDevice } from "@/device/fakes"
+import { cloudStatus } from "@/utils/backup/cloud-status"
 
 import { launch, type Rig } from "./app-rig"
 import { codeFor } from "./outbox"
 import { valueOf } from "./pairs"
 
 export const PASSWORD = "correct horse battery"
+
+export function statusOf({ stores, system }: Pick<Rig, "stores" | "system">) {
+  return cloudStatus(
+    stores.account.getState(),
+    stores.cloud.getState().job,
+    +system.now()
+  )
+}
 
 export type Server = Awaited<ReturnType<typeof startServer>>
 
@@ -32,6 +41,7 @@ export async function startServer() {
 
   return {
     phone,
+    dataDir,
     address: address as string,
     codeFor: (email: string, used?: string) => codeFor(dataDir, email, used),
     /** A verified Pro account whose backup device is `rig`. Gives its email. */

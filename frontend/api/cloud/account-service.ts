@@ -2,7 +2,7 @@ import {
   BODIES,
   type Body,
   type Me,
-  type Session,
+  type Session as Opened,
 } from "@sneakers/contract/api"
 import { PASSWORD_LENGTH } from "@sneakers/contract/limits"
 import type { Account } from "@/types/transfer/cloud"
@@ -10,19 +10,18 @@ import type { Outcome } from "@/types/outcome"
 import { DONE, Refusal } from "@/utils/outcome"
 import { attempt, type Wiring } from "../wiring"
 import {
-  TOKEN,
   createBackendClient,
+  kindOf,
   type BackendClient,
 } from "./backend-client"
-
-const INSTALLATION = "installation-id"
+import { OtherUser, createSession, type Session } from "./session"
 
 export type AccountService = {
   isAvailable: boolean
   client: BackendClient
-  /** Reads what is remembered, with no request. */
+  session: Session
+  /** Reads what is remembered. It asks the server only if that is unreadable. */
   load(): Promise<void>
-  remember(changes: Partial<Account>): Promise<void>
   refresh(): Promise<Outcome>
   signUp(form: Body<"signUp">): Promise<Outcome>
   signIn(form: Body<"signIn">): Promise<Outcome>
@@ -35,42 +34,48 @@ export type AccountService = {
 }
 
 export function createAccountService(wiring: Wiring): AccountService {
-  const { secrets, crypto, transport } = wiring.device
-  const { settings } = wiring.database
+  const { device } = wiring
   const store = wiring.stores.account
-  const client = createBackendClient(wiring, () => forget(true))
+  const session = createSession(wiring)
+  // The client gets no token but that of the account which this tab shows.
+  const secrets = { ...device.secrets, read: session.token }
+  const client = createBackendClient(
+    { ...wiring, device: { ...device, secrets } },
+    () => session.end(mayBeDeleted() ? "likelyDeleted" : "expired")
+  )
 
-  async function keep(account: Account | null): Promise<void> {
-    store.setState({ account })
-    await settings.write("account", account)
-  }
+  const mayBeDeleted = () => store.getState().account?.mayBeDeleted
 
-  async function forget(expired: boolean): Promise<void> {
-    store.setState({ expired })
-    await keep(null)
-    await secrets.remove(TOKEN)
-  }
+  const remember = (changes: Partial<Account>) =>
+    session.update(({ account }) => ({
+      account: account && { ...account, ...changes },
+    }))
 
-  async function remember(changes: Partial<Account>): Promise<void> {
-    const { account } = store.getState()
-    if (account) await keep({ ...account, ...changes })
-  }
-
-  /** A device restore clones the settings but not the keychain, and a reinstall does the reverse. */
-  async function knownInstallation(): Promise<string | null> {
-    const id = await settings.read("installationId")
-    return id && id === (await secrets.read(INSTALLATION)) ? id : null
-  }
+  const enter = async (token: string) =>
+    session.begin(token, await client.identify(token))
 
   async function start(route: `POST /${string}`, body: object): Promise<void> {
-    const { token } = await client.json<Session>(route, body)
-    const installationId = (await knownInstallation()) ?? crypto.newId()
-    await secrets.write(INSTALLATION, installationId)
-    await settings.write("installationId", installationId)
-    await secrets.write(TOKEN, token)
-    const me = await client.identify(token)
-    store.setState({ installationId, expired: false })
-    await keep({ me })
+    const { token } = await client.json<Opened>(route, body)
+    await enter(token)
+  }
+
+  const refresh = async () =>
+    remember({ me: await client.json<Me>("GET /me"), mayBeDeleted: undefined })
+
+  /** When the answer is lost, whether the session still works tells what happened. */
+  async function remove(body: object): Promise<void> {
+    const isGone = () => store.getState().ending === "likelyDeleted"
+    try {
+      await client.json("DELETE /me", body)
+    } catch (error) {
+      if (isGone()) return
+      const kind = kindOf(error)
+      if (kind !== "unanswered" && kind !== "garbled") throw error
+      await remember({ mayBeDeleted: true })
+      const { ok } = await run(refresh)
+      if (!isGone())
+        throw new Refusal(ok ? "cloud.notDeleted" : "cloud.deleteUnsure")
+    }
   }
 
   const run = (job: () => Promise<unknown>) =>
@@ -80,22 +85,18 @@ export function createAccountService(wiring: Wiring): AccountService {
     })
 
   return {
-    isAvailable: transport.isSetUp,
+    isAvailable: device.transport.isSetUp,
     client,
-    remember,
+    session,
 
     async load() {
       await run(async () => {
-        const account = await settings.read("account")
-        if (!account) return store.setState({ account })
-        const installationId = await knownInstallation()
-        if (installationId) store.setState({ account, installationId })
-        else await forget(true)
+        const token = await session.load()
+        if (token) await enter(token)
       })
     },
 
-    refresh: () =>
-      run(async () => remember({ me: await client.json<Me>("GET /me") })),
+    refresh: () => run(refresh),
     signUp: (form) =>
       run(() => start("POST /auth/signup", checked("signUp", form))),
     signIn: (form) =>
@@ -121,14 +122,20 @@ export function createAccountService(wiring: Wiring): AccountService {
     signOut: () =>
       run(async () => {
         // Offline, the token is dropped here and expires on the server by itself.
-        await client.json("POST /auth/signout").catch(() => undefined)
-        await forget(false)
+        await client.json("POST /auth/signout").catch((error: unknown) => {
+          if (error instanceof OtherUser) throw error
+        })
+        await session.end(null)
       }),
 
     deleteAccount: (form) =>
       run(async () => {
-        await client.json("DELETE /me", checked("deleteAccount", form))
-        await forget(false)
+        const userId = store.getState().account?.me.userId
+        await remove(checked("deleteAccount", form))
+        await session.end(null)
+        await session.update(({ log }) =>
+          log?.userId === userId ? { log: null } : {}
+        )
       }),
   }
 }

@@ -1,4 +1,5 @@
-import { isBackupDevice } from "@/utils/backup/designation"
+import { isUnchanged } from "@/utils/backup/cloud-loss"
+import { isBackingUp, isSameUser, isUnasked } from "@/utils/backup/designation"
 import type { Wiring } from "../wiring"
 import type { CloudService } from "./cloud-service"
 
@@ -7,74 +8,94 @@ const FIRST_RETRY_MS = 30_000
 const LONGEST_RETRY_MS = 30 * 60_000
 
 /**
- * Backs up now, and 5 minutes after a change, while this is the backup device and
- * the app is in the foreground. The wait runs from the first change, so steady
- * editing cannot put it off. Call the result to stop.
+ * Backs up now, after a sign-in and 5 minutes after a change, while this is the
+ * backup device and the app is in the foreground. The wait runs from the first
+ * change, so steady editing cannot put it off. Call the result to stop.
  */
 export function scheduleBackups(
   { device, stores }: Pick<Wiring, "device" | "stores">,
-  cloud: () => Pick<CloudService, "backUp">
+  cloud: () => Pick<CloudService, "backUp" | "refresh" | "cancel">
 ): () => void {
-  let timer: ReturnType<typeof setTimeout> | undefined
+  let next: { timer: ReturnType<typeof setTimeout>; at: number } | undefined
   let isAway = false
   let isOwed = false
   let isStopped = false
+  let running = 0
   let failures = 0
 
-  const isDesignated = () => isBackupDevice(stores.account.getState())
+  function clear(): void {
+    clearTimeout(next?.timer)
+    next = undefined
+  }
 
+  /** The earliest time that anything asks for stands. */
   function after(delay: number): void {
-    if (!isStopped && isDesignated()) timer ??= setTimeout(run, delay)
+    const state = stores.account.getState()
+    if (isStopped || !(isBackingUp(state) || isUnasked(state))) return
+    const at = Date.now() + delay
+    if (next && next.at <= at) return
+    clear()
+    next = { timer: setTimeout(run, delay), at }
   }
 
   async function run(): Promise<void> {
-    timer = undefined
+    clear()
     isOwed = isAway
-    if (isAway || !isDesignated()) return
-    const outcome = await cloud().backUp(undefined, () => isAway)
-    failures = outcome.ok ? 0 : failures + 1
-    if (outcome.ok) return
-    if (isAway) isOwed = true
-    else after(Math.min(FIRST_RETRY_MS * 2 ** (failures - 1), LONGEST_RETRY_MS))
+    if (isAway) return
+    const state = stores.account.getState()
+    running += 1
+    if (isBackingUp(state)) await cloud().backUp()
+    else if (isUnasked(state)) await cloud().refresh()
+    running -= 1
   }
 
   const stops = [
-    stores.collection.subscribe(({ pairs, wishes }, before) => {
-      if (pairs === before.pairs && wishes === before.wishes) return
-      const { conflict } = stores.cloud.getState()
-      const isRestoring = stores.restore.getState().step === "running"
-      if (!conflict || isRestoring) return after(AFTER_CHANGE_MS)
+    stores.collection.subscribe((collection, before) => {
+      const state = stores.account.getState()
+      if (isUnchanged(collection, before) || !isBackingUp(state)) return
       // An Undo or an import may have removed the reason for a pause.
-      clearTimeout(timer)
-      timer = undefined
-      after(0)
+      const mayResume =
+        state.log?.pause && stores.restore.getState().step !== "running"
+      after(mayResume ? 0 : AFTER_CHANGE_MS)
     }),
-    // The account is read after the first screen, and a manual backup can fail too.
-    stores.account.subscribe(
-      ({ account }, before) => !before.account && account && after(0)
+
+    stores.account.subscribe((state, before) => {
+      const hasBegun = isBackingUp(state) && !isBackingUp(before)
+      const isBusy = stores.cloud.getState().job?.name === "backup"
+      if (!isSameUser(state, before) || (hasBegun && !isBusy)) after(0)
+    }),
+
+    stores.plan.subscribe(
+      ({ isPro }, before) => isPro && !before.isPro && after(0)
     ),
-    stores.cloud.subscribe(({ problem }, before) => {
-      if (
-        problem &&
-        !before.problem &&
-        before.job?.name === "backup" &&
-        failures === 0
-      ) {
-        after(FIRST_RETRY_MS)
-      }
+
+    // Jobs that the user starts count like the schedule's own.
+    stores.cloud.subscribe(({ job, failure }, before) => {
+      if (job?.name === "backup" && !before.job) clear()
+      if (job || !before.job) return
+      const state = stores.account.getState()
+      if (before.job.name === "ask" && !failure) return
+      if (failure?.kind === "needsPro" && !isBackingUp(state)) return
+      failures = failure ? failures + 1 : 0
+      if (failure)
+        after(Math.min(FIRST_RETRY_MS * 2 ** (failures - 1), LONGEST_RETRY_MS))
+      else if (state.log?.waitingSince && !state.log.pause)
+        after(AFTER_CHANGE_MS)
     }),
+
     device.system.onForegroundChange((inForeground) => {
       isAway = !inForeground
-      if (!inForeground || !isOwed) return
-      clearTimeout(timer)
-      void run()
+      if (inForeground && isOwed) void run()
+      if (inForeground || running === 0) return
+      isOwed = true
+      cloud().cancel()
     }),
   ]
   after(0)
 
   return () => {
     isStopped = true
-    clearTimeout(timer)
+    clear()
     stops.forEach((stop) => stop())
   }
 }

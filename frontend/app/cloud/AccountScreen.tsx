@@ -18,7 +18,7 @@ import { useGo } from "@/hooks/useGo"
 import { useServices } from "@/hooks/useServices"
 import { useTell } from "@/hooks/useTell"
 import type { ScreenProps } from "@/types/routes"
-import { isBackupDevice } from "@/utils/backup/designation"
+import { isBackingUp } from "@/utils/backup/designation"
 import { PasswordField } from "./PasswordField"
 import { SignInForm } from "./SignInForm"
 import { useAccountForm } from "./useAccountForm"
@@ -54,7 +54,7 @@ function SignedIn({ me }: { me: Me }): ReactElement {
       body: t("cloud.signOutBody"),
       action: t("cloud.signOut"),
     }
-    const stopsBackups = isBackupDevice(stores.account.getState())
+    const stopsBackups = isBackingUp(stores.account.getState())
     if (!stopsBackups || (await sheet.confirm(question)))
       tell(await account.signOut())
   }

@@ -5,10 +5,12 @@ import { useStore } from "zustand"
 import { Row } from "@/components/layout/Row"
 import { useClock } from "@/hooks/useClock"
 import { useServices } from "@/hooks/useServices"
+import { hasStopped } from "@/utils/backup/cloud-status"
 import { isBackupDevice } from "@/utils/backup/designation"
 import { formatBytes } from "@/utils/bytes"
 import { formatDayOf, formatInstant } from "@/utils/input/clock"
 import { useCounts } from "../backup/useCounts"
+import { useCloudStatus } from "./useCloudStatus"
 
 /** Until the server has answered, it never says that there is no backup. */
 export function CloudFacts(): ReactElement {
@@ -16,10 +18,19 @@ export function CloudFacts(): ReactElement {
   const list = useCounts()
   const clock = useClock()
   const state = useStore(useServices().stores.account)
+  const status = useCloudStatus()
   const known = state.account?.cloud
   const { device, snapshot } = known ?? {}
   return (
     <View>
+      {!hasStopped(status) && (
+        <Row
+          testID="cloud-status"
+          icon="information-circle"
+          label={t("cloud.statusLabel")}
+          detail={status.title}
+        />
+      )}
       <Row
         testID="cloud-device"
         icon="phone-portrait-outline"

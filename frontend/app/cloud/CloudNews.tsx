@@ -1,88 +1,41 @@
 import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { useStore } from "zustand"
+import { Button } from "@/components/base/Button"
 import { useSay } from "@/components/base/useSay"
 import { Notice } from "@/components/layout/Notice"
 import { Progress } from "@/components/layout/Progress"
-import { useSheet } from "@/components/sheet/useSheet"
-import { useClock } from "@/hooks/useClock"
 import { useGo } from "@/hooks/useGo"
 import { useIsPro, useServices } from "@/hooks/useServices"
-import { hasMoved } from "@/utils/backup/designation"
 import { someOf } from "@/utils/sentences"
-import { formatInstant } from "@/utils/input/clock"
-import { useCounts } from "../backup/useCounts"
+import { PauseNotice } from "./PauseNotice"
+import { useCloudStatus } from "./useCloudStatus"
 
 /** What cloud backup is doing, and what it needs from the user. */
 export function CloudNews(): ReactElement {
   const { t } = useTranslation()
-  const say = useSay()
-  const list = useCounts()
-  const go = useGo()
-  const sheet = useSheet()
-  const isPro = useIsPro()
   const { cloud, stores } = useServices()
-  const { job, problem, conflict, missing } = useStore(stores.cloud)
-  const { pairs, wishes } = useStore(stores.collection)
-  const moved = useStore(stores.account, hasMoved)
-  const { installationId } = useStore(stores.account)
-  const clock = useClock()
-  const here = list({ pairs: pairs.length, wishes: wishes.length })
-  const clash =
-    conflict &&
-    [
-      t("cloud.conflict", { here, there: list(conflict) }),
-      conflict.installationId !== installationId &&
-        t("cloud.savedElsewhere", {
-          time: formatInstant(conflict.savedAt, clock),
-        }),
-    ]
-      .filter(Boolean)
-      .join(" ")
-
-  async function overwrite(body: string): Promise<void> {
-    const question = {
-      title: t("cloud.overwriteTitle"),
-      body,
-      action: t("backup.replace"),
-    }
-    if (await sheet.confirm(question)) await cloud().backUp(conflict?.id)
-  }
-
-  const upgrade = {
-    label: t("plan.upgrade"),
-    onPress: () => go.navigate("Upgrade", { reason: "chosen" }),
-  }
-  const retry = {
-    label: t("common.retry"),
-    testID: "cloud-retry",
-    onPress: () => cloud().retry(),
-  }
-  const canUpgrade = problem?.key === "cloud.needsPro" && !isPro
+  const { job, missing } = useStore(stores.cloud)
+  const isSignedIn = useStore(stores.account, ({ account }) => !!account)
+  const { name, pause } = useCloudStatus()
+  const isBackup = job?.name === "backup"
   return (
     <>
-      {job && <Progress {...job} label={t(`cloud.job.${job.name}`)} />}
-      {moved && <Notice text={t("cloud.moved")} />}
-      {problem && !(moved && problem.key === "cloud.moved") && (
-        <Notice
-          testID="cloud-problem"
-          isError={!canUpgrade}
-          text={say(problem)}
-          actions={[canUpgrade ? upgrade : retry]}
+      {(name === "moved" || name === "signedOut") && <EndedNotice />}
+      {isSignedIn && <FailureNotice />}
+      {pause && !isBackup && <PauseNotice {...pause} />}
+      {job && (
+        <Progress
+          {...job}
+          label={t(isBackup ? "cloud.status.running" : "cloud.checking")}
         />
       )}
-      {clash && !job && !moved && (
-        <Notice
-          testID="cloud-conflict"
-          text={t("cloud.paused")}
-          detail={clash}
-          actions={[
-            {
-              label: t("cloud.overwrite"),
-              testID: "cloud-overwrite",
-              onPress: () => overwrite(clash),
-            },
-          ]}
+      {isBackup && (
+        <Button
+          testID="cloud-cancel-backup"
+          look="neutral"
+          label={t("common.cancel")}
+          onPress={() => cloud().cancel()}
         />
       )}
       {missing.length > 0 && (
@@ -94,5 +47,68 @@ export function CloudNews(): ReactElement {
         />
       )}
     </>
+  )
+}
+
+/** The user may have meant this device to stop, so the warning can be ended. */
+function EndedNotice(): ReactElement {
+  const { t } = useTranslation()
+  const go = useGo()
+  const { cloud, stores } = useServices()
+  const { account } = useStore(stores.account)
+  const { title, reason } = useCloudStatus()
+  const dismiss = {
+    label: t("cloud.dismiss"),
+    testID: "cloud-dismiss",
+    onPress: () => cloud().dismiss(),
+  }
+  const signIn = {
+    label: t("cloud.action.signIn"),
+    testID: "to-account",
+    onPress: () => go.navigate("Account"),
+  }
+  return (
+    <Notice
+      text={title}
+      detail={reason}
+      actions={account ? [dismiss] : [dismiss, signIn]}
+    />
+  )
+}
+
+/** The last backup's failure, and that of a later request if it is another. */
+function FailureNotice(): ReactElement | null {
+  const { t } = useTranslation()
+  const say = useSay()
+  const go = useGo()
+  const isPro = useIsPro()
+  const { cloud, stores } = useServices()
+  const status = useCloudStatus()
+  const latest = useStore(stores.cloud, ({ failure }) => failure)
+  const failures = [status.failure, latest].flatMap((one) => one ?? [])
+  if (failures.length === 0) return null
+
+  const words = [...new Set(failures.map(({ problem }) => say(problem)))].join(
+    "\n"
+  )
+  const canUpgrade = !isPro && failures.some(({ kind }) => kind === "needsPro")
+  const hasFailed = status.name === "failed"
+  const upgrade = {
+    label: t("plan.upgrade"),
+    onPress: () => go.navigate("Upgrade", { reason: "chosen" }),
+  }
+  const retry = {
+    label: t("common.retry"),
+    testID: "cloud-retry",
+    onPress: () => (status.failure ? cloud().backUp() : cloud().retry()),
+  }
+  return (
+    <Notice
+      testID="cloud-problem"
+      isError={hasFailed || !canUpgrade}
+      text={hasFailed ? status.title : words}
+      detail={hasFailed ? words : undefined}
+      actions={[canUpgrade ? upgrade : retry]}
+    />
   )
 }

@@ -1,12 +1,11 @@
 import type { ReactElement, ReactNode } from "react"
 import { useTranslation } from "react-i18next"
-import { useStore } from "zustand"
 import { Notice, NoticeStack } from "@/components/layout/Notice"
 import { useGo } from "@/hooks/useGo"
-import { useServices } from "@/hooks/useServices"
-import { isBackupDevice } from "@/utils/backup/designation"
+import { hasStopped } from "@/utils/backup/cloud-status"
+import { useCloudStatus } from "./useCloudStatus"
 
-/** What must not go unseen outside the Cloud backup screen: a pause. */
+/** Tells the grid that this device's changes are not reaching the cloud. */
 export function CloudNotice({
   otherwise,
 }: {
@@ -14,16 +13,16 @@ export function CloudNotice({
 }): ReactElement {
   const { t } = useTranslation()
   const go = useGo()
-  const { stores } = useServices()
-  const { conflict } = useStore(stores.cloud)
-  const isDesignated = useStore(stores.account, isBackupDevice)
+  const status = useCloudStatus()
 
-  if (!(conflict && isDesignated)) return <>{otherwise}</>
+  if (!hasStopped(status)) return <>{otherwise}</>
   return (
     <NoticeStack>
       <Notice
         testID="cloud-notice"
-        text={t("cloud.paused")}
+        isError={status.name === "failed"}
+        text={status.title}
+        detail={status.reason}
         actions={[
           { label: t("common.review"), onPress: () => go.navigate("Cloud") },
         ]}

@@ -23,17 +23,17 @@ export function CloudScreen({
   const isPro = useIsPro()
   const { cloud, stores } = useServices()
   const state = useStore(stores.account)
-  const { job, problem, conflict } = useStore(stores.cloud)
+  const { job, failure } = useStore(stores.cloud)
   const { pairs, wishes } = useStore(stores.collection)
   const isRestoring = useStore(stores.restore, ({ step }) => step === "running")
-  const { account, expired } = state
+  const { account, ending, log } = state
   const { device, snapshot } = account?.cloud ?? {}
   const isEmpty = pairs.length + wishes.length === 0
   const isVerified = account?.me.emailVerified === true
   const isDesignated = isBackupDevice(state)
   // The server decides who has Pro: on a new phone, only the account may have it.
   const canAct =
-    isVerified && !job && !isRestoring && problem?.key !== "cloud.needsPro"
+    isVerified && !job && !isRestoring && failure?.kind !== "needsPro"
   const offersRestore =
     isEmpty && !!snapshot && snapshot.pairs + snapshot.wishes > 0
 
@@ -42,14 +42,14 @@ export function CloudScreen({
   }, [cloud, isVerified, isPro])
 
   function need(): Message["key"] {
-    if (expired) return "cloud.expired"
+    if (ending) return `cloud.${ending}`
     if (account) return "cloud.needsCode"
     return isPro ? "cloud.needsAccount" : "cloud.needsBoth"
   }
 
   async function backUp(): Promise<void> {
     const { ok } = await (isDesignated ? cloud().backUp() : cloud().designate())
-    if (ok && !stores.cloud.getState().conflict) toast(t("cloud.backedUp"))
+    if (ok && !stores.account.getState().log?.pause) toast(t("cloud.backedUp"))
   }
 
   const restore = (
@@ -58,7 +58,7 @@ export function CloudScreen({
       hasBackup={!!snapshot}
       isDesignated={isDesignated}
       isMain={offersRestore}
-      isPaused={!!conflict}
+      isPaused={!!log?.pause}
     />
   )
 
@@ -67,12 +67,9 @@ export function CloudScreen({
       <Bar title={t("cloud.title")} onExit={navigation.goBack} />
       <PageBody>
         <Copy colour="muted">{t("cloud.about")}</Copy>
-        {isVerified ? (
-          <>
-            <RestoreNews isDesignated={isDesignated} />
-            <CloudNews />
-          </>
-        ) : (
+        {isVerified && <RestoreNews isDesignated={isDesignated} />}
+        <CloudNews />
+        {!isVerified && (account || !log) && (
           <Notice
             text={t(need())}
             actions={[

@@ -2,35 +2,30 @@ import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { View } from "react-native"
 import { useStore } from "zustand"
-import { useSay } from "@/components/base/useSay"
 import { Section } from "@/components/layout/Page"
 import { Row } from "@/components/layout/Row"
 import { useClock } from "@/hooks/useClock"
 import { useGo } from "@/hooks/useGo"
 import { useServices } from "@/hooks/useServices"
-import { hasMoved, isBackupDevice } from "@/utils/backup/designation"
+import { isBackupDevice } from "@/utils/backup/designation"
 import { formatInstant } from "@/utils/input/clock"
+import { useCloudStatus } from "./useCloudStatus"
 
 export function CloudSection(): ReactElement {
   const { t } = useTranslation()
-  const say = useSay()
   const go = useGo()
   const clock = useClock()
   const { stores, account: service } = useServices()
   const state = useStore(stores.account)
-  const { problem, conflict } = useStore(stores.cloud)
-  const { account, expired } = state
+  const { name, title, reason } = useCloudStatus()
+  const { account, ending } = state
 
   function status(): string {
-    if (!account) return t("cloud.rowDetail")
-    if (hasMoved(state)) return t("cloud.moved")
-    if (problem) return say(problem)
-    if (conflict) return t("cloud.paused")
-    if (!isBackupDevice(state)) return t("cloud.notSetUp")
-    const savedAt = account.cloud?.snapshot?.savedAt
-    return savedAt
-      ? `${t("cloud.last")}: ${formatInstant(savedAt, clock)}`
-      : t("cloud.noBackup")
+    if (!account && name === "off") return t("cloud.rowDetail")
+    const savedAt = isBackupDevice(state) && account?.cloud?.snapshot?.savedAt
+    const last =
+      savedAt && `${t("cloud.last")}: ${formatInstant(savedAt, clock)}`
+    return [title, reason, last].filter(Boolean).join("\n")
   }
 
   return (
@@ -49,7 +44,7 @@ export function CloudSection(): ReactElement {
                   ]
                     .filter(Boolean)
                     .join("\n")
-                : t(expired ? "cloud.expired" : "cloud.signedOut")
+                : t(`cloud.${ending ?? "signedOut"}`)
             }
             onPress={() => go.navigate("Account")}
           />

@@ -20,7 +20,7 @@ export function SignInForm(): ReactElement {
   const { t } = useTranslation()
   const say = useSay()
   const { account, stores } = useServices()
-  const expired = useStore(stores.account, (state) => state.expired)
+  const ending = useStore(stores.account, (state) => state.ending)
   const { running, problem, bind, submit, clear } = useAccountForm()
   const [step, setStep] = useState<Step>("signIn")
   const second = useRef<TextInput>(null)
@@ -35,7 +35,7 @@ export function SignInForm(): ReactElement {
   return (
     <Group>
       <Copy colour="muted">{t(`cloud.intro.${step}`)}</Copy>
-      {expired && step === "signIn" && <Notice text={t("cloud.expired")} />}
+      {ending && step === "signIn" && <Notice text={t(`cloud.${ending}`)} />}
       <Field
         {...bind("email")}
         label={t("cloud.field.email")}

@@ -31,30 +31,66 @@ export interface Secrets {
 export type Account = {
   me: Me
   cloud?: BackupState
-  /** Whether this installation has ever been the designated one. */
+  /** A request to delete the account got no answer. */
+  mayBeDeleted?: boolean
+  /** Stored by release 1.0.0, in place of a backup log. */
   wasDesignated?: boolean
-  restored?: string
 }
 
-/** Which records are in the snapshot that this installation last wrote or restored. */
-export type Roll = { snapshotId: string; marks: string[] }
+/** What is in the snapshot that this installation last wrote or restored. */
+export type BackedUpRecords = {
+  snapshotId: string
+  /** The end of each record's id. */
+  marks: string[]
+}
+
+export type CloudFailure = {
+  /** "offline" is the device's own state. A silent server is "other". */
+  kind: "offline" | "needsPro" | "other"
+  problem: Message
+}
+
+/** The snapshot that a backup would replace, and how many records here are unreadable. */
+export type BackupPause = { snapshot: SnapshotInfo; unreadable: number }
+
+/** How this device's backups stand. It outlasts a relaunch and a sign-out. */
+export type BackupLog = {
+  /** The account that this device backs up to, or did. */
+  userId: string
+  /** This device asked to be the backup device, and has had no answer. */
+  isUnconfirmed?: boolean
+  /** Since when the cloud may lack something. */
+  waitingSince?: string
+  failure?: CloudFailure
+  pause?: BackupPause
+}
+
+export type CloudStatus = Pick<BackupLog, "failure" | "pause"> & {
+  name:
+    | "off"
+    | "upToDate"
+    | "waiting"
+    | "running"
+    | "paused"
+    | "failed"
+    | "moved"
+    | "signedOut"
+}
 
 export type AccountState = {
   account: Account | null
   installationId: string
-  /** True after the server has ended the session. */
-  expired: boolean
+  log: BackupLog | null
+  /** Why the server ended the session. */
+  ending: "expired" | "likelyDeleted" | null
 }
 
 export type CloudJob = "backup" | "ask"
 
 export type CloudState = {
   job: { name: CloudJob; done: number; total: number } | null
-  /** The job that `problem` comes from. */
-  lastJob?: CloudJob
-  problem: Message | null
-  /** The snapshot that a backup would replace, until the user has chosen. */
-  conflict: SnapshotInfo | null
+  /** Of the last job, whatever it was. */
+  failure: CloudFailure | null
   /** The titles of records whose files the last backup had to leave out. */
   missing: string[]
 }

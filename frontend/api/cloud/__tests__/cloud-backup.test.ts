@@ -8,6 +8,7 @@ beforeAll(async () => void (server = await startServer()), 120_000)
 afterAll(() => server.stop())
 
 const refusal = (key) => ({ ok: false, problem: { key } })
+const pausedOn = (rig) => rig.stores.account.getState().log.pause?.snapshot
 const snapshotOf = (rig) => rig.stores.account.getState().account.cloud.snapshot
 
 async function backedUp() {
@@ -47,8 +48,10 @@ it("restores whole after a dropped connection, which changes nothing", async () 
   )
 
   valueOf(await moved.cloud().designate())
-  expect(moved.stores.cloud.getState().conflict).toBeNull()
-  expect(await old.cloud().backUp()).toMatchObject(refusal("cloud.moved"))
+  expect(pausedOn(moved)).toBeUndefined()
+  expect(await old.cloud().backUp()).toMatchObject(
+    refusal("cloud.status.moved")
+  )
 })
 
 it("replaces another phone's backup only with consent", async () => {
@@ -56,7 +59,7 @@ it("replaces another phone's backup only with consent", async () => {
   await addPair(moved)
   valueOf(await moved.cloud().designate())
   expect(snapshotOf(moved).pairs).toBe(3)
-  valueOf(await moved.cloud().backUp(moved.stores.cloud.getState().conflict.id))
+  valueOf(await moved.cloud().backUp(pausedOn(moved).id))
   expect(snapshotOf(moved).pairs).toBe(1)
 })
 
@@ -81,7 +84,7 @@ it.each([
 
     valueOf(await rig.cloud().backUp())
     expect(snapshotOf(rig).pairs).toBe(pauses ? held : held - lost)
-    valueOf(await rig.cloud().backUp(rig.stores.cloud.getState().conflict?.id))
+    valueOf(await rig.cloud().backUp(pausedOn(rig)?.id))
     expect(snapshotOf(rig).pairs).toBe(held - lost)
   }
 )
@@ -96,7 +99,7 @@ it.each(["wrote", "restored"])(
     for (let added = 0; added < 4; added++) await addPair(rig)
 
     valueOf(await rig.cloud().designate())
-    expect(rig.stores.cloud.getState().conflict).toEqual(snapshotOf(rig))
+    expect(pausedOn(rig)).toEqual(snapshotOf(rig))
     expect(snapshotOf(rig).pairs).toBe(3)
   }
 )
@@ -160,7 +163,7 @@ it("signs out on a 401, and keeps the collection", async () => {
   expect(await old.cloud().backUp()).toMatchObject(refusal("cloud.expired"))
   expect(old.stores.account.getState()).toMatchObject({
     account: null,
-    expired: true,
+    ending: "expired",
   })
   expect(old.allPairs()).toHaveLength(3)
 })
@@ -174,5 +177,7 @@ it("treats a restored device as a new installation", async () => {
   const clone = await server.phone(device)
   expect(clone.stores.account.getState().account).toBeNull()
   valueOf(await clone.account.signIn({ email, password: PASSWORD }))
-  expect(await clone.cloud().backUp()).toMatchObject(refusal("cloud.moved"))
+  expect(await clone.cloud().backUp()).toMatchObject(
+    refusal("cloud.status.moved")
+  )
 })

@@ -54,12 +54,35 @@ export const cloud = {
   deleteBody:
     "This deletes your account and its cloud backups for good. The collection on this device stays. A subscription is cancelled in your app store, not here.",
   deleted: "Account deleted",
+  notDeleted: "Your account has not been deleted. Try again.",
+  deleteUnsure:
+    "The server did not answer, so your account may or may not have been deleted. Try again to find out.",
+  likelyDeleted:
+    "You have been signed out, most likely because your account was deleted as you asked.",
+  otherTab: "The account was changed in another tab.",
 
   title: "Cloud backup",
   about:
     "One device backs up, while the app is open and online. This is a backup, not a sync between devices.",
   rowDetail: "With Pro and an account",
-  notSetUp: "This device is not backing up",
+  status: {
+    off: "This device is not backing up",
+    upToDate: "Up to date",
+    waiting: "Waiting to back up",
+    running: "Backing up…",
+    paused: "Backups are paused",
+    failed: "Cloud backup failed",
+    moved: "Backups now run from another device",
+    signedOut: "Cloud backup has stopped",
+  },
+  statusLabel: "Status",
+  signInAgain: "You are signed out. Sign in again to keep backing up.",
+  otherAccount:
+    "You are signed out of the account that this device backed up to.",
+  wouldLose: "The cloud backup may hold records that this device lacks.",
+  unreadable_one: "{{count}} record on this device can't be read.",
+  unreadable_other: "{{count}} records on this device can't be read.",
+  dismiss: "Stop reminding me",
   needsAccount: "Cloud backup needs an account with a verified email.",
   needsBoth: "Cloud backup needs Pro, and an account with a verified email.",
   needsCode: "Cloud backup needs your email to be verified.",
@@ -73,16 +96,16 @@ export const cloud = {
   last: "Last backup",
   noBackup: "No backup yet",
   lastDetail: "{{time}}\n{{size}} · {{counts}}",
-  moved: "Backups now run from another device",
   designate: "Make this device the backup device",
   backUp: "Back up now",
   backedUp: "Backed up",
   takesOver: "The other device ({{name}}) will stop backing up.",
-  job: { backup: "Backing up…", ask: "Checking…" },
-  paused: "Backups are paused",
+  checking: "Checking…",
   conflict:
     "The cloud backup holds {{there}}, and this device holds {{here}}. Backing up would replace it, and lose whatever this device lacks.",
   savedElsewhere: "Another device made that backup on {{time}}.",
+  mergeAdvice:
+    "To get those records here first, import a backup file that has them with Merge, which keeps everything on this device.",
   overwrite: "Replace it",
   overwriteTitle: "Replace the cloud backup?",
 }
