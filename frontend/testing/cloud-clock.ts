@@ -11,7 +11,9 @@ const open = new Set<OpenApp>()
 
 // A file that imports this gets a fake clock that starts at the server's time.
 beforeEach(() =>
-  jest.useFakeTimers({ doNotFake: ["nextTick", "setImmediate", "queueMicrotask"] })
+  jest.useFakeTimers({
+    doNotFake: ["nextTick", "setImmediate", "queueMicrotask"],
+  })
 )
 afterEach(() => {
   closeAll()

@@ -46,10 +46,13 @@ export function createAccountService(wiring: Wiring): AccountService {
 
   const mayBeDeleted = () => store.getState().account?.mayBeDeleted
 
+  /** A slow answer about an earlier account is dropped. */
   const remember = (changes: Partial<Account>) =>
-    session.update(({ account }) => ({
-      account: account && { ...account, ...changes },
-    }))
+    session.update(({ account }) =>
+      account && (changes.me ?? account.me).userId === account.me.userId
+        ? { account: { ...account, ...changes } }
+        : {}
+    )
 
   const enter = async (token: string) =>
     session.begin(token, await client.identify(token))

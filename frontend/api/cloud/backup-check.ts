@@ -4,8 +4,14 @@ import type {
   SnapshotUpload,
 } from "@sneakers/contract/api"
 import { needsConsent } from "@sneakers/contract/overwrite"
+import { slotOf } from "@/database/records/record-keys"
 import type { Entry } from "@/types/entry"
-import { areSameRecords, losesTooMuch } from "@/utils/backup/cloud-loss"
+import type { BackupPause } from "@/types/transfer/cloud"
+import {
+  areSameRecords,
+  countBackedUp,
+  dropsMost,
+} from "@/utils/backup/cloud-loss"
 import { readBackupData } from "@/utils/backup/from-backup"
 import { toBackupData } from "@/utils/backup/to-backup"
 import type { Wiring } from "../wiring"
@@ -13,39 +19,70 @@ import type { BackendClient } from "./backend-client"
 
 type Consent = Pick<SnapshotUpload, "restored" | "overwrite">
 
-type Planned = {
-  entries: readonly Entry[]
-  unreadable: number
-  /** The snapshot that the user has agreed to replace. */
-  overwrite?: string
-}
+type Verdict =
+  | { consent: Consent; pause?: undefined }
+  | { consent?: undefined; pause: BackupPause }
 
-/** On what ground a backup may replace `snapshot`. Null when the user must choose. */
-export async function consentFor(
+/**
+ * On what ground `entries` may replace `snapshot`, or why the user must choose.
+ * `overwrite` is the snapshot that the user has agreed to replace.
+ */
+export async function checkBackup(
   { database, stores }: Wiring,
   client: BackendClient,
   snapshot: SnapshotInfo | null,
-  { entries, unreadable, overwrite }: Planned
-): Promise<Consent | null> {
-  if (!snapshot || snapshot.id === overwrite) return { overwrite }
+  entries: readonly Entry[],
+  overwrite?: string
+): Promise<Verdict> {
+  if (!snapshot || snapshot.id === overwrite) return { consent: { overwrite } }
   const stored = await database.settings.read("cloudRoll").catch(() => null)
   const known = stored?.snapshotId === snapshot.id ? stored : null
   const restored = known?.snapshotId
+  const unreadable = countBackedUp(
+    known,
+    await unreadableSlots(database, entries)
+  )
   const { installationId } = stores.account.getState()
   const upload = { installationId, isEmpty: entries.length === 0, restored }
   const isSafe =
+    unreadable === 0 &&
     !needsConsent(snapshot, upload) &&
-    !losesTooMuch(snapshot, known, entries, unreadable)
-  if (isSafe) return { restored }
+    !dropsMost(snapshot, known, entries)
+  if (isSafe) return { consent: { restored } }
 
   // Holding the very same records is as good as having restored them.
-  if (snapshot.pairs + snapshot.wishes !== entries.length) return null
-  const { id, data } = await client.json<SnapshotDownload>(
-    "GET /backup/snapshot"
+  const isSame =
+    snapshot.pairs + snapshot.wishes === entries.length &&
+    (await holdsExactly(client, snapshot.id, entries))
+  return isSame
+    ? { consent: { restored: snapshot.id } }
+    : { pause: { snapshot, unreadable } }
+}
+
+/** Those that a recovery has set aside count too. A slot ends with its record's id. */
+async function unreadableSlots(
+  { leftovers }: Wiring["database"],
+  entries: readonly Entry[]
+): Promise<string[]> {
+  const slots = new Set(
+    (await leftovers.list([])).flatMap(({ record }) =>
+      record && !record.entry ? record.slot : []
+    )
   )
-  const ours = await readBackupData(
-    toBackupData(entries, (file) => file.sha256)
+  for (const entry of entries) slots.delete(slotOf(entry))
+  return [...slots]
+}
+
+async function holdsExactly(
+  client: BackendClient,
+  snapshotId: string,
+  entries: readonly Entry[]
+): Promise<boolean> {
+  const { data } = await client.json<SnapshotDownload>(
+    `GET /backup/snapshots/${snapshotId}`
   )
-  const theirs = await readBackupData(data).catch(() => [])
-  return areSameRecords(ours, theirs) ? { restored: id } : null
+  return areSameRecords(
+    await readBackupData(toBackupData(entries, ({ sha256 }) => sha256)),
+    await readBackupData(data).catch(() => [])
+  )
 }

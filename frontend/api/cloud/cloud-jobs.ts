@@ -1,6 +1,7 @@
 import type { Outcome } from "@/types/outcome"
 import type { Task } from "@/types/transfer/backup"
 import type { CloudFailure, CloudJob } from "@/types/transfer/cloud"
+import { unlessAborted } from "@/utils/abort"
 import { isSameUser } from "@/utils/backup/designation"
 import { DONE, Refusal } from "@/utils/outcome"
 import { createSerial, type Serial } from "@/utils/serial"
@@ -67,7 +68,7 @@ export function createCloudJobs(
       const outcome = await attempt(wiring, "cloud.failed", async () => {
         await job(task).catch((error: unknown) => {
           thrown = error
-          throw error
+          throw signal.aborted ? new Refusal("backup.cancelled") : error
         })
         return DONE
       })
@@ -101,18 +102,4 @@ export function createCloudJobs(
 function failureKind(error: unknown): CloudFailure["kind"] {
   if (error instanceof NeedsPro) return "needsPro"
   return kindOf(error) === "offline" ? "offline" : "other"
-}
-
-function unlessAborted<T>(
-  signal: AbortSignal,
-  work: () => Promise<T>
-): Promise<T> {
-  return new Promise((resolve, reject) => {
-    const stop = () => reject(new Refusal("backup.cancelled"))
-    if (signal.aborted) return stop()
-    signal.addEventListener("abort", stop)
-    void work()
-      .then(resolve, reject)
-      .finally(() => signal.removeEventListener("abort", stop))
-  })
 }

@@ -10,7 +10,7 @@ import type { ReleaseService } from "../media/release-service"
 import type { Wiring } from "../wiring"
 import type { AccountService } from "./account-service"
 import { hasStatus } from "./backend-client"
-import { consentFor } from "./backup-check"
+import { checkBackup } from "./backup-check"
 import { createBackupLogWriter } from "./backup-log"
 import {
   Moved,
@@ -91,13 +91,10 @@ export function createCloudService(
     if (collection.status !== "ready") throw new Refusal("storage.notOpen")
 
     const entries = entriesOf(collection)
-    const unreadable = collection.damaged
-    const consent = await task.step(() =>
-      consentFor(wiring, client, snapshot, { entries, unreadable, overwrite })
+    const { consent, pause } = await task.step(() =>
+      checkBackup(wiring, client, snapshot, entries, overwrite)
     )
-    await log.setPause(
-      snapshot && !consent ? { snapshot, unreadable } : undefined
-    )
+    await log.setPause(pause)
     if (!consent) return
 
     const { state, missing } = await task

@@ -84,7 +84,7 @@ function FailureNotice(): ReactElement | null {
   const isPro = useIsPro()
   const { cloud, stores } = useServices()
   const status = useCloudStatus()
-  const latest = useStore(stores.cloud, ({ failure }) => failure)
+  const { job, failure: latest } = useStore(stores.cloud)
   const failures = [status.failure, latest].flatMap((one) => one ?? [])
   if (failures.length === 0) return null
 
@@ -108,7 +108,7 @@ function FailureNotice(): ReactElement | null {
       isError={hasFailed || !canUpgrade}
       text={hasFailed ? status.title : words}
       detail={hasFailed ? words : undefined}
-      actions={[canUpgrade ? upgrade : retry]}
+      actions={job?.name === "backup" ? [] : [canUpgrade ? upgrade : retry]}
     />
   )
 }

@@ -20,7 +20,7 @@ export function CloudNotice({
     <NoticeStack>
       <Notice
         testID="cloud-notice"
-        isError={status.name === "failed"}
+        isError={status.name !== "moved"}
         text={status.title}
         detail={status.reason}
         actions={[

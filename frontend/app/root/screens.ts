@@ -1,6 +1,6 @@
 import type { FunctionComponent } from "react"
 import type { Routes, TabRoutes } from "@/types/routes"
-import { AccountScreen } from "../cloud/AccountScreen"
+import { AccountScreen } from "../cloud/account/AccountScreen"
 import { CloudScreen } from "../cloud/CloudScreen"
 import { PairDetailScreen } from "../collection/PairDetailScreen"
 import { PairEditorScreen } from "../collection/PairEditorScreen"

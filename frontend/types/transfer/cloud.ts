@@ -50,7 +50,7 @@ export type CloudFailure = {
   problem: Message
 }
 
-/** The snapshot that a backup would replace, and how many records here are unreadable. */
+/** The snapshot that a backup would replace, and how many of its records are unreadable here. */
 export type BackupPause = { snapshot: SnapshotInfo; unreadable: number }
 
 /** How this device's backups stand. It outlasts a relaunch and a sign-out. */

@@ -7,40 +7,46 @@ import { isObject } from "../json"
 const MANY = 5
 
 /** Enough of an id to tell it, so that the list stays one small value. */
-const shortId = ({ record }: Entry): string => record.id.slice(-12)
+const shortId = (id: string): string => id.slice(-12)
 
 export function backedUpRecords(
   snapshotId: string,
   entries: readonly Entry[]
 ): BackedUpRecords {
-  return { snapshotId, marks: entries.map(shortId) }
+  return { snapshotId, marks: entries.map(({ record }) => shortId(record.id)) }
+}
+
+/** Of the records with these ids, how many the snapshot may hold. */
+export function countBackedUp(
+  known: BackedUpRecords | null,
+  ids: readonly string[]
+): number {
+  const held = known && new Set(known.marks)
+  return ids.filter((id) => !held || held.has(shortId(id))).length
 }
 
 /**
- * Whether backing up `entries` would drop all of the snapshot's pairs, most of its
- * pairs or wishes, or anything at all while some records are unreadable. Unless
- * the snapshot's records are `known`, only the counts can tell.
+ * Whether backing up `entries` would drop all of the snapshot's pairs, or most of
+ * its pairs or wishes. Unless its records are `known`, only the counts can tell.
  */
-export function losesTooMuch(
+export function dropsMost(
   snapshot: SnapshotInfo,
   known: BackedUpRecords | null,
-  entries: readonly Entry[],
-  unreadable: number
+  entries: readonly Entry[]
 ): boolean {
   const ids = known && new Set(known.marks)
   const kept = (kind: Kind): number =>
     entries.filter(
-      (entry) => entry.kind === kind && (!ids || ids.has(shortId(entry)))
+      (entry) =>
+        entry.kind === kind && (!ids || ids.has(shortId(entry.record.id)))
     ).length
   const isMost = (before: number, after: number): boolean =>
     before - after >= MANY && 2 * after < before
-  const [pairs, wishes] = [kept("pair"), kept("wish")]
-  const surelyKept = known ? pairs + wishes : 0
+  const pairs = kept("pair")
   return (
-    (unreadable > 0 && surelyKept < snapshot.pairs + snapshot.wishes) ||
     (snapshot.pairs > 0 && pairs === 0) ||
     isMost(snapshot.pairs, pairs) ||
-    isMost(snapshot.wishes, wishes)
+    isMost(snapshot.wishes, kept("wish"))
   )
 }
 

@@ -94,7 +94,10 @@ describe("failures", () => {
       app.device.transport.patienceMs = 100
       await pass(5)
       const failed = statusOf(app)
-      expect(failed).toMatchObject({ name: "failed", failure: { kind: "other" } })
+      expect(failed).toMatchObject({
+        name: "failed",
+        failure: { kind: "other" },
+      })
       expect(accountOf(app).cloud.snapshot.pairs).toBe(1)
 
       proxy.mend()
@@ -117,7 +120,10 @@ describe("failures", () => {
     await pass(0)
     expect(nameOf(later)).toBe("waiting")
     await pass(61)
-    expect(statusOf(later)).toMatchObject({ name: "failed", failure: { kind: "offline" } })
+    expect(statusOf(later)).toMatchObject({
+      name: "failed",
+      failure: { kind: "offline" },
+    })
   })
 
   it("backs up after a designation whose answer was lost", async () => {
@@ -142,7 +148,9 @@ describe("failures", () => {
       const outcome = app.cloud().backUp()
       while (!proxy.seen.some((one) => call.test(one))) await pause(5)
       app.cloud().cancel()
-      expect(await outcome).toMatchObject({ problem: { key: "backup.cancelled" } })
+      expect(await outcome).toMatchObject({
+        problem: { key: "backup.cancelled" },
+      })
       expect(nameOf(app)).toBe("waiting")
       proxy.mend()
       await pass(5)
@@ -152,21 +160,30 @@ describe("failures", () => {
 })
 
 describe("pauses", () => {
-  it("keeps unreadable records in the cloud until the user agrees", async () => {
-    const { app } = await backingUp(10)
-    const { values } = app.device.storage
-    const keys = [...values.keys()].filter((key) => key.startsWith("pair/"))
-    keys.slice(0, 4).forEach((key) => values.set(key, "{"))
-    const later = await reopen(app)
-    await pass(0)
-    const { pause } = statusOf(later)
-    expect([pause.unreadable, await inCloud(later)]).toEqual([4, 10])
+  it.each(["a launch", "a rebuild"])(
+    "keeps records that %s cannot read, until the user agrees",
+    async (how) => {
+      const { app } = await backingUp(10)
+      const { values, folders } = app.device.storage
+      const keys = [...values.keys()].filter((key) => key.startsWith("pair/"))
+      for (const key of keys.slice(0, 4)) {
+        values.set(key, "{")
+        for (const name of folders.records.keys())
+          if (name.includes(key.split("/")[1])) folders.records.delete(name)
+      }
+      if (how === "a rebuild") values.set("head", "{")
+      const later = await reopen(app)
+      valueOf(await later.collection.recover("salvage"))
+      await pass(0)
+      const { pause } = statusOf(later)
+      expect([pause.unreadable, await inCloud(later)]).toEqual([4, 10])
 
-    valueOf(await later.cloud().backUp(pause.snapshot.id))
-    await addPair(later)
-    await pass(5)
-    expect([nameOf(later), await inCloud(later)]).toEqual(["upToDate", 7])
-  })
+      valueOf(await later.cloud().backUp(pause.snapshot.id))
+      await addPair(later)
+      await pass(5)
+      expect([nameOf(later), await inCloud(later)]).toEqual(["upToDate", 7])
+    }
+  )
 
   it.each([
     ["the same records", false, "upToDate"],
@@ -195,7 +212,8 @@ describe("what release 1.0.0 stored", () => {
   ])("goes on backing up, %s", async (_, changes) => {
     const first = await server.phone(releasedDevice("1.0.0/store.json"))
     expect(nameOf(first)).toBe("upToDate")
-    // This server needs an account of its own in place of the fixture's.
+    // This server needs an account and a purchase of its own.
+    first.device.storage.values.delete("test-subscription")
     await first.account.signOut()
     await server.enrol(first)
     const { storage } = first.device

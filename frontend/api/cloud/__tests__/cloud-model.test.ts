@@ -30,20 +30,27 @@ const STEPS = {
     if (app.stores.account.getState().account) await app.cloud().designate()
   },
   async add(app, { pick }) {
-    if (app.allPairs().length < 8) await addPair(app, {}, { photos: [photoFile(pick)] })
+    if (app.allPairs().length < 8)
+      await addPair(app, {}, { photos: [photoFile(pick)] })
   },
   async edit(app) {
     const [pair] = app.allPairs()
     if (pair) await app.pairs.mark(pair.id, { isFavorite: !pair.isFavorite })
   },
   async remove(app) {
-    await app.undo.remove(app.allPairs().slice(-1).map(({ id }) => id))
+    await app.undo.remove(
+      app
+        .allPairs()
+        .slice(-1)
+        .map(({ id }) => id)
+    )
   },
   async agree(app) {
     const { pause } = statusOf(app)
     if (pause) await app.cloud().backUp(pause.snapshot.id)
   },
-  outage: (_, { pick }) => proxy.spoil(FAULTS[pick % FAULTS.length], CALLS[pick % CALLS.length]),
+  outage: (_, { pick }) =>
+    proxy.spoil(FAULTS[pick % FAULTS.length], CALLS[pick % CALLS.length]),
   mend: () => proxy.mend(),
   flightMode({ device: { controls } }) {
     controls.online = !controls.online
@@ -63,7 +70,13 @@ const STEPS = {
 }
 
 const step = fc.record({
-  name: fc.constantFrom(...Object.keys(STEPS), "add", "signIn", "designate", "wait"),
+  name: fc.constantFrom(
+    ...Object.keys(STEPS),
+    "add",
+    "signIn",
+    "designate",
+    "wait"
+  ),
   phone: fc.nat(1),
   pick: fc.nat(29),
 })
@@ -79,7 +92,8 @@ async function play(steps, endings: Set<string>) {
 
   const backedUp = new Set([0])
   for (const { name, phone, pick } of steps) {
-    apps[phone] = (await STEPS[name](apps[phone], { email, pick })) ?? apps[phone]
+    apps[phone] =
+      (await STEPS[name](apps[phone], { email, pick })) ?? apps[phone]
     await pass(0)
     if (statusOf(apps[phone]).name !== "off") backedUp.add(phone)
   }
@@ -118,13 +132,17 @@ async function play(steps, endings: Set<string>) {
 it("once the faults stop, the cloud equals the backup device or the grid says why", async () => {
   const endings = new Set<string>()
   await fc.assert(
-    fc.asyncProperty(fc.array(step, { minLength: 16, maxLength: 24 }), (steps) =>
-      play(steps, endings).finally(() => {
-        closeAll()
-        proxy.mend()
-      })
+    fc.asyncProperty(
+      fc.array(step, { minLength: 16, maxLength: 24 }),
+      (steps) =>
+        play(steps, endings).finally(() => {
+          closeAll()
+          proxy.mend()
+        })
     ),
     { seed: 14, numRuns: 12, endOnFailure: true }
   )
-  expect([...endings]).toEqual(expect.arrayContaining(["upToDate", "paused", "moved", "signedOut"]))
+  expect([...endings]).toEqual(
+    expect.arrayContaining(["upToDate", "paused", "moved", "signedOut"])
+  )
 }, 120_000)

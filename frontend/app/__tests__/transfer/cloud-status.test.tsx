@@ -7,14 +7,22 @@ import { PASSWORD } from "@/testing/cloud-rig"
 import { openSettings, server, shows, signIn } from "@/testing/cloud-screens"
 import { startProxy } from "@/testing/faulty-proxy"
 import { addPair } from "@/testing/pairs"
-import { choose, fill, renderApp, settle, tap, until } from "@/testing/screen-rig"
+import {
+  choose,
+  fill,
+  renderApp,
+  settle,
+  tap,
+  until,
+} from "@/testing/screen-rig"
 
 let proxy
 beforeAll(async () => void (proxy = await startProxy(server.address)))
 afterEach(() => proxy.mend())
 afterAll(() => proxy.stop())
 
-const idle = ({ stores }) => until(() => expect(stores.cloud.getState().job).toBeNull())
+const idle = ({ stores }) =>
+  until(() => expect(stores.cloud.getState().job).toBeNull())
 
 async function onGrid() {
   let email
@@ -82,7 +90,10 @@ it("says that the mail failed at sign-up, and can try again", async () => {
   writeFileSync(outbox, "A file, where the server needs a folder")
   await openSettings()
   await tap("open-account")
-  await fill({ "field-email": `${randomUUID()}@example.com`, "field-password": PASSWORD })
+  await fill({
+    "field-email": `${randomUUID()}@example.com`,
+    "field-password": PASSWORD,
+  })
   await tap("sign-up")
   await shows("account-screen", /email could not be sent/)
   expect(screen.queryByTestId("field-code")).toBeNull()
