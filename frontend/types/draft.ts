@@ -41,6 +41,8 @@ export type WishTextField =
 export type WishForm = Record<WishTextField, string> & {
   /** The zone in which `dropAt` is typed, or "" for the phone's. */
   zone: string
+  /** When `dropAt` was typed, which fixes the day that "tomorrow" means. */
+  typedAt?: string
   reminderEnabled: boolean
   lead: 0 | 60 | 1440 | "custom"
   leadUnit: "minutes" | "hours" | "days"
@@ -53,6 +55,19 @@ export type Contents<Form> = Attachments & { form: Form }
 /** Where picked files go: to the photos, over one photo, or to the receipts. */
 export type PickTarget =
   { list: "photos"; replaceId?: string } | { list: "receipts" }
+
+/** The wish that a new pair was bought from, and what the draft has had of it. */
+export type BoughtWish = {
+  id: string
+  /** Set once the user has chosen whether it stays on the wishlist. */
+  keep?: boolean
+  /** The fields as the wish gave them. */
+  form?: PairForm
+  /** The hashes of its photos that arrived. */
+  photos?: string[]
+  /** The wish's own, when all of its fields were last taken. */
+  updatedAt?: string
+}
 
 export type Draft<Form = { brand: string; model: string }> = {
   id: string
@@ -67,8 +82,7 @@ export type Draft<Form = { brand: string; model: string }> = {
   picking?: PickTarget
   /** How many picked files were still to be brought in. */
   arriving?: { list: PickTarget["list"]; count: number }
-  /** The wish that a new pair was bought from, and whether the user chose to keep it. */
-  fromWish?: { id: string; keep?: boolean }
+  fromWish?: BoughtWish
   touchedAt: string
 }
 

@@ -1,6 +1,6 @@
 import { createStore, type StoreApi } from "zustand/vanilla"
 
-import type { Attachments, Draft } from "@/types/draft"
+import type { Attachments, BoughtWish, Draft } from "@/types/draft"
 import type { Outcome } from "@/types/outcome"
 import { moveItem, sameIds } from "@/utils/editor/merge"
 import { filesOf } from "@/utils/entries"
@@ -14,7 +14,7 @@ import { createIntake, type Intake } from "./intake"
 export type EditorSession<Form> = Intake & {
   store: StoreApi<EditorState<Form>>
   setFields(fields: Partial<Form>): void
-  setWish(fromWish: Draft["fromWish"]): void
+  setWish(fields: BoughtWish): void
   movePhoto(from: number, to: number): void
   removeFile(id: string): Promise<void>
   /** Whether leaving now would abandon something. */
@@ -137,7 +137,8 @@ export function createEditorSession<Form extends Names>(
       void update({ now: { ...now, form: { ...now.form, ...fields } } })
     },
 
-    setWish: (fromWish) => void update({ fromWish }),
+    setWish: (fields) =>
+      void update({ fromWish: { ...current().fromWish, ...fields } }),
 
     movePhoto: (from, to) =>
       void attach(({ photos }) => ({ photos: moveItem(photos, from, to) })),

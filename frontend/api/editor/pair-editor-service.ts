@@ -2,12 +2,17 @@ import type { PairForm } from "@/types/draft"
 import type { PairRequest } from "@/types/routes"
 import { habitsOf } from "@/utils/editor/habits"
 import { pairForm } from "@/utils/editor/pair-form"
-import { boughtForm } from "@/utils/wish/bought"
 import type { PairService } from "../collection/pair-service"
 import type { Wiring } from "../wiring"
 import type { WishService } from "../wish/wish-service"
 import type { DraftService } from "./draft-service"
 import type { EditorSession } from "./editor-session"
+import { followWish } from "./follow-wish"
+
+const TOGETHER = [
+  ["price", "currency"],
+  ["size", "sizeSystem"],
+] as const
 
 export type PairSession = EditorSession<PairForm>
 
@@ -34,12 +39,16 @@ export function createPairEditorService(
           const stored = pairs.find(id)
           return stored && pairForm(stored, usual)
         },
-        together: [
-          ["price", "currency"],
-          ["size", "sizeSystem"],
-        ],
+        together: TOGETHER,
       })
-      if (resumed) return resumed
+      const withWish = (session: PairSession, wishId = "") => {
+        const wish = wishes.find(wishId)
+        if (wish) followWish(session, wish, usual, TOGETHER)
+        return session
+      }
+      if (resumed) {
+        return withWish(resumed, resumed.store.getState().draft.fromWish?.id)
+      }
 
       if (pair && request.job === "edit") {
         const { photos, receipts } = pair
@@ -59,13 +68,7 @@ export function createPairEditorService(
         })
         void session.copyPhotos(pair.photos)
       }
-      const wish = request.job === "buy" && wishes.find(request.wishId)
-      if (wish) {
-        session.setWish({ id: wish.id })
-        session.setFields(boughtForm(wish, usual))
-        void session.copyPhotos(wish.photos)
-      }
-      return session
+      return request.job === "buy" ? withWish(session, request.wishId) : session
     },
   }
 }

@@ -24,13 +24,10 @@ export function overRecord<Form extends object>(
   const present = formOf(draft.recordId)
   if (draft.isNew || !entry || !present) return draft
 
-  const isChanged = (name: keyof Form) =>
-    (together.find((group) => group.includes(name)) ?? [name]).some(
-      (one) => start.form[one] !== now.form[one]
-    )
   const untouched: Partial<Form> = {}
   for (const name of Object.keys(present) as (keyof Form)[]) {
-    if (!isChanged(name)) untouched[name] = present[name]
+    if (!differsIn<Form>(name, together)(start.form, now.form))
+      untouched[name] = present[name]
   }
   const { photos } = entry.record
   const receipts = entry.kind === "pair" ? entry.record.receipts : []
@@ -43,6 +40,15 @@ export function overRecord<Form extends object>(
       receipts: mergeList(start.receipts, now.receipts, receipts),
     },
   }
+}
+
+/** Compares two forms by one field, and by those that are read together with it. */
+export function differsIn<Form>(
+  name: keyof Form,
+  together: FormSource<Form>["together"]
+): (a: Form, b: Form) => boolean {
+  const names = together.find((group) => group.includes(name)) ?? [name]
+  return (a, b) => names.some((one) => a[one] !== b[one])
 }
 
 export function isFor(

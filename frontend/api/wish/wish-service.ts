@@ -40,6 +40,34 @@ export function createWishService(
     return entry?.kind === "wish" ? entry.record : undefined
   }
 
+  /** Notes when the drop is typed, so that its reading holds past midnight. */
+  function timed(session: WishSession): WishSession {
+    return {
+      ...session,
+      setFields(fields) {
+        const { start, now } = session.store.getState().draft
+        const { dropAt = now.form.dropAt } = fields
+        if (dropAt === now.form.dropAt) return session.setFields(fields)
+        const typedAt =
+          dropAt === start.form.dropAt
+            ? undefined
+            : device.system.now().toISOString()
+        session.setFields({ ...fields, typedAt })
+      },
+    }
+  }
+
+  /** Writes out a resumed "tomorrow". A drop that is yet to be typed follows the phone's zone. */
+  function settleDrop({ store, setFields }: WishSession): void {
+    const { start, now, touchedAt, isNew } = store.getState().draft
+    const { dropAt: typed, zone, typedAt = touchedAt } = now.form
+    const here = device.system.timeZone()
+    const { locale } = device.system.region()
+    const dropAt = withFullDay(typed, zone || here, locale, new Date(typedAt))
+    if (dropAt !== typed) setFields({ dropAt })
+    if (isNew && !typed && zone === start.form.zone) setFields({ zone: here })
+  }
+
   return {
     find,
 
@@ -59,22 +87,12 @@ export function createWishService(
         ],
       })
       if (resumed) {
-        // "Tomorrow" in an old draft is the day after it was typed.
-        const { now, touchedAt } = resumed.store.getState().draft
-        const { locale } = device.system.region()
-        const { dropAt: typed, zone } = now.form
-        const dropAt = withFullDay(
-          typed,
-          zone || device.system.timeZone(),
-          locale,
-          new Date(touchedAt)
-        )
-        if (dropAt !== typed) resumed.setFields({ dropAt })
-        return resumed
+        settleDrop(resumed)
+        return timed(resumed)
       }
       const form = wishForm(wish ?? {}, usual, device.system.timeZone())
       const start = { form, photos: wish?.photos ?? [], receipts: [] }
-      return drafts.begin("wish", start, wish?.id)
+      return timed(await drafts.begin("wish", start, wish?.id))
     },
 
     save: (draft) =>
@@ -87,7 +105,13 @@ export function createWishService(
         const timeZone = device.system.timeZone()
         const before = stored && !isNew ? start.form : null
         if (stored) {
-          const form = wishForm(stored, { ...habits, ...start.form }, timeZone)
+          // In the zone that the editor opened with, so that only a moved drop clashes.
+          const { zone } = start.form
+          const usual = { ...habits, ...start.form }
+          const form = {
+            ...wishForm({ ...stored, dropZone: zone }, usual, timeZone),
+            zone,
+          }
           guardClash(draft, { form, updatedAt: stored.updatedAt })
         }
         const base = stored ?? {
@@ -102,7 +126,7 @@ export function createWishService(
         })
         const saved = await saveEdit(wiring, plan, commit, wishEntry(wish))
         if (!saved.ok) return saved
-        if (now.form.zone) {
+        if (!["", timeZone, start.form.zone].includes(now.form.zone)) {
           await database.settings.write("dropZone", now.form.zone).catch(report)
         }
         return succeed(wish)

@@ -52,7 +52,7 @@ function PairEditor({ session }: { session: PairSession }): ReactElement {
   const { pairs } = useServices()
   const go = useGo()
   const editor = useEditor(session, RULES)
-  const { isNew, recordId } = editor.draft
+  const { isNew, recordId, fromWish } = editor.draft
   const { brand, model, colourway, styleCode, size, sizeSystem } =
     editor.control.form
   const all = editor.control.pairs
@@ -88,8 +88,9 @@ function PairEditor({ session }: { session: PairSession }): ReactElement {
   async function startOver(): Promise<void> {
     if (!(await editor.discard())) return
     if (!isNew) go.replace("PairEditor", { job: "edit", pairId: recordId })
-    else if (pairs.canAdd()) go.replace("PairEditor", { job: "addAnother" })
-    else go.goBack()
+    else if (!pairs.canAdd()) go.goBack()
+    else if (!fromWish) go.replace("PairEditor", { job: "addAnother" })
+    else go.replace("PairEditor", { job: "buy", wishId: fromWish.id })
   }
 
   return (

@@ -20,14 +20,16 @@ export function BoughtNotice({
   const wish = draft.fromWish && wishes.find(draft.fromWish.id)
   if (!wish || progress) return null
 
-  const { photos, links } = leftBehind(wish, draft.now)
+  const { photos, links, changes } = leftBehind(wish, draft)
   const keep = keepsWish(wish, draft)
   return (
     <SwitchRow
       testID="keep-wish"
       label={t("wishlist.keep")}
       detail={sentences(
-        photos > 0 && t("wishlist.left.photos", { count: photos }),
+        changes && t("wishlist.left.changes"),
+        photos.length > 0 &&
+          t("wishlist.left.photos", { count: photos.length }),
         links > 0 && t("wishlist.left.links", { count: links }),
         !keep && t("wishlist.leaves", { name: titleOf(wish) })
       )}

@@ -124,6 +124,7 @@ function WishEditor({ session }: { session: WishSession }): ReactElement {
       <EditorPhotos session={session} />
       <WishFields
         control={editor.control}
+        saved={editor.draft.start.form}
         caveat={
           reminders.caveat
             ? t(`wishlist.caveat.${reminders.caveat}`)

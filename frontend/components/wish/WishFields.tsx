@@ -11,10 +11,13 @@ import { ProseField } from "../editor/ProseField"
 import { Group, Section } from "../layout/Page"
 import { DropFields } from "./DropFields"
 import { LinkFields } from "./LinkFields"
+import { ReminderFields } from "./ReminderFields"
 import { TargetSizeField } from "./TargetSizeField"
 
 type Props = {
   control: FormControl<WishForm, WishTextField>
+  /** The form that the editor opened with. */
+  saved: WishForm
   caveat?: string
   lastZone: string
   onOpenLink(url: string): void
@@ -22,6 +25,7 @@ type Props = {
 
 export function WishFields({
   control,
+  saved,
   caveat,
   lastZone,
   onOpenLink,
@@ -36,7 +40,12 @@ export function WishFields({
         <MoneyFields label={t("wishlist.field.price")} control={control} />
       </Group>
       <Section title={t("wishlist.section.drop")}>
-        <DropFields control={control} caveat={caveat} lastZone={lastZone} />
+        <DropFields
+          control={control}
+          saved={saved.dropAt}
+          lastZone={lastZone}
+        />
+        <ReminderFields control={control} caveat={caveat} />
       </Section>
       <Section title={t("wishlist.section.buying")}>
         <Field
@@ -51,7 +60,7 @@ export function WishFields({
             />
           )}
         </Field>
-        <LinkFields control={control} onOpen={onOpenLink} />
+        <LinkFields control={control} saved={saved.links} onOpen={onOpenLink} />
       </Section>
       <ProseField {...bind("notes")} label={t("wishlist.field.notes")} />
     </>

@@ -115,6 +115,7 @@ for (const look of LOOKS) {
       model,
       colourway: "Green",
       dropAt: "2099-01-01T10:00:00.000Z",
+      dropZone: "Asia/Tokyo",
       reminderEnabled: true,
       reminderLeadMin: 45,
       links: ["https://a.example", "https://b.example"],

@@ -27,9 +27,15 @@ export const wishlist = {
   badScheme:
     "Only http and https links can be kept, and this one starts with {{scheme}}.",
   badLink: "That isn't a web address. Enter one such as nike.com/launch.",
-  tooManyLinks: "A wish can hold up to {{limit}} links.",
+  linkLimit: "A wish can hold up to {{limit}} links.",
+  tooManyLinks: "A wish can hold up to {{limit}} links. Remove {{over}}.",
   badTime:
     "That isn't a date and time. Try tomorrow 10am or 14 Mar 2027 10:00.",
+  timeRange:
+    "That could be a span of time or a time zone. Enter only the start, and write a zone as GMT-5.",
+  yearOrTime:
+    "A number there could be a year or a time. Write a year as 2027, and a time as 10:00 or 10am.",
+  wrongWeekday: "That date falls on another day of the week.",
   sharedZone:
     "Several time zones are called {{name}}. Remove it, and pick the zone below.",
   skippedTime: "The clocks skip {{time}} on that day. Choose another time.",
@@ -55,6 +61,10 @@ export const wishlist = {
     days_other: "{{count}} days",
   },
   badLead: "Enter a number, for up to {{limit}} days.",
+  groupedLead:
+    "That could be thousands or a decimal. Write it without the comma or point.",
+  partMinute: "That isn't a whole number of minutes.",
+  remindsAt: "Reminder: {{time}}",
   needsDrop: "A reminder needs a drop date and time.",
   passed: "Reminder time has passed",
   channel: "Drop reminders",
@@ -84,9 +94,10 @@ export const wishlist = {
   keep: "Keep it on the wishlist too",
   leaves: "{{name}} leaves the wishlist when you save this pair.",
   left: {
+    changes: "The wish has changes that are not in this draft.",
     photos_one: "{{count}} of its photos is not on this pair.",
     photos_other: "{{count}} of its photos are not on this pair.",
-    links_one: "{{count}} of its links is not in the story.",
-    links_other: "{{count}} of its links are not in the story.",
+    links_one: "{{count}} of its links does not fit in the story.",
+    links_other: "{{count}} of its links do not fit in the story.",
   },
 }

@@ -1,23 +1,17 @@
 import { TEXT_LIMITS } from "@/constants/limits"
-import type { Contents, Draft, PairForm } from "@/types/draft"
+import type { Draft, PairForm } from "@/types/draft"
+import type { Photo } from "@/types/media"
 import type { Wish } from "@/types/wish"
 import { pairForm, type FormDefaults } from "../editor/pair-form"
 import { countCharacters } from "../text"
 
-/** The pair editor's fields for a wish that was bought. Links go in while they fit. */
+/** The pair editor's fields for a wish that was bought. */
 export function boughtForm(wish: Wish, usual: FormDefaults): PairForm {
   const { brand, model, colourway, currency } = wish
-  let story = wish.notes ?? ""
-  let gap = story ? "\n\n" : ""
-  for (const link of wish.links) {
-    if (countCharacters(story + gap + link) > TEXT_LIMITS.story) continue
-    story += gap + link
-    gap = "\n"
-  }
   const bought = {
     purchasePrice: wish.targetPrice,
     store: wish.retailer,
-    story,
+    story: storyOf(wish).story,
   }
   return {
     ...pairForm({ brand, model, colourway, currency, ...bought }, usual),
@@ -25,20 +19,39 @@ export function boughtForm(wish: Wish, usual: FormDefaults): PairForm {
   }
 }
 
+/** The notes, then the links while they fit. */
+function storyOf(wish: Wish): { story: string; linksLeft: number } {
+  let story = wish.notes ?? ""
+  let gap = story ? "\n\n" : ""
+  let linksLeft = wish.links.length
+  for (const link of wish.links) {
+    if (countCharacters(story + gap + link) > TEXT_LIMITS.story) continue
+    story += gap + link
+    gap = "\n"
+    linksLeft -= 1
+  }
+  return { story, linksLeft }
+}
+
+type LeftBehind = { photos: Photo[]; links: number; changes: boolean }
+
+/** What of a wish never reached the pair. What the user then took out does not count. */
 export function leftBehind(
   wish: Wish,
-  { form, photos }: Contents<PairForm>
-): { photos: number; links: number } {
+  { now, fromWish }: Draft<PairForm>
+): LeftBehind {
+  const arrived = now.photos
+    .map(({ sha256 }) => sha256)
+    .concat(fromWish?.photos ?? [])
   return {
-    photos: wish.photos.filter(
-      ({ sha256 }) => !photos.some((photo) => photo.sha256 === sha256)
-    ).length,
-    links: wish.links.filter((link) => !form.story.includes(link)).length,
+    photos: wish.photos.filter(({ sha256 }) => !arrived.includes(sha256)),
+    links: storyOf(wish).linksLeft,
+    changes: fromWish?.updatedAt !== wish.updatedAt,
   }
 }
 
-/** Unless the user says otherwise, a wish stays when the pair lacks something of it. */
+/** Unless the user says otherwise, a wish stays when something of it was left behind. */
 export function keepsWish(wish: Wish, draft: Draft<PairForm>): boolean {
-  const { photos, links } = leftBehind(wish, draft.now)
-  return draft.fromWish?.keep ?? photos + links > 0
+  const { photos, links, changes } = leftBehind(wish, draft)
+  return draft.fromWish?.keep ?? (changes || photos.length + links > 0)
 }

@@ -2,7 +2,7 @@ import type { Outcome } from "@/types/outcome"
 import { dayOf, instantOf, wallTime } from "../input/clock"
 import { readDay } from "../input/day"
 import { fail, succeed } from "../outcome"
-import { CLOCK, splitZone } from "./typed-zone"
+import { CLOCK, isZone, splitZone } from "./typed-zone"
 
 const LONGEST = 80
 /** For a day typed with no time. The reading under the field shows it. */
@@ -56,19 +56,29 @@ export function withFullDay(
   return `${day} ${time}${zoneText}`
 }
 
+/** Takes "today" or "tomorrow", and a zone, out of the text. */
+export function splitDrop(
+  typed: string
+): Outcome<{ near: string; rest: string; zone?: string; zoneText: string }> {
+  if (typed.trim().length > LONGEST) return fail("wishlist.badTime")
+  const near = NEAR_DAY.exec(typed)?.[0].toLowerCase() ?? ""
+  const text = typed.replace(NEAR_DAY, "").trim()
+  const split = splitZone(text)
+  if (!split.ok) return split
+  const zoneText = text.slice(split.value.rest.length)
+  return succeed({ ...split.value, near, zoneText })
+}
+
 function readDrop(
   whole: string,
   chosenZone: string,
   locale: string,
   now: Date
 ): Outcome<Drop> {
-  if (whole.length > LONGEST) return fail("wishlist.badTime")
-  const near = NEAR_DAY.exec(whole)?.[0].toLowerCase()
-  const text = whole.replace(NEAR_DAY, "").trim()
-  const split = splitZone(text)
+  const split = splitDrop(whole)
   if (!split.ok) return split
-  const { rest, zone = chosenZone } = split.value
-  if (Number.isNaN(instantOf("2000-01-01", zone).getTime())) {
+  const { near, rest, zoneText, zone = chosenZone } = split.value
+  if (!isZone(zone)) {
     return fail("wishlist.badTime")
   }
 
@@ -80,7 +90,7 @@ function readDrop(
   const dayText = beforeTime.replace(/[\s,]*(\bat|@)?[\s,]*$/i, "")
   if (!time || CLOCK.test(dayText)) return fail("wishlist.badTime")
   const drop = (day: string, isFloating: boolean) =>
-    succeed({ day, time, zone, zoneText: text.slice(rest.length), isFloating })
+    succeed({ day, time, zone, zoneText, isFloating })
 
   const today = () => dayOf(now, zone)
   const inDays = (days: number) =>
@@ -91,20 +101,37 @@ function readDrop(
   if (near) {
     return dayText ? fail("wishlist.badTime") : inDays(near === "today" ? 0 : 1)
   }
-  const word = dayText.toLowerCase().replace(/^this |s?\.?$/g, "")
-  const weekday = WEEKDAYS.findIndex(
-    (name) => word.length > 2 && name.startsWith(word)
-  )
+  const weekday = weekdayNamed(dayText)
   if (weekday >= 0) {
     const days = (weekday - new Date(today()).getUTCDay() + 7) % 7
     const hasPassed = days === 0 && time < wallTime(now, zone).slice(11)
     return inDays(hasPassed ? 7 : days)
   }
   const full = readDay(dayText, { locale })
-  if (full.ok && full.value) return drop(full.value, false)
   if (!full.ok && full.problem.key !== "input.day.unreadable") return full
-  const next = nextSuchDay(dayText, today(), locale)
-  return next ? drop(next, true) : fail("wishlist.badTime")
+  const dated = full.ok ? full.value : undefined
+  if (dated && !hasSureYear(dayText, found !== null)) {
+    return fail("wishlist.yearOrTime")
+  }
+  const day = dated ?? nextSuchDay(dayText, today(), locale)
+  if (!day) return fail("wishlist.badTime")
+  const named = weekdayNamed(dayText.split(/[\s,]/)[0] ?? "")
+  return named < 0 || named === new Date(day).getUTCDay()
+    ? drop(day, !dated)
+    : fail("wishlist.wrongWeekday")
+}
+
+/** From 0 for Sunday, or -1. */
+function weekdayNamed(text: string): number {
+  const word = text.toLowerCase().replace(/^this |s?\.?$/g, "")
+  return WEEKDAYS.findIndex((name) => word.length > 2 && name.startsWith(word))
+}
+
+/** The end of "20 Mar 10" or "20 Mar 1930" may be a time. That of "20/3/27" is a year. */
+function hasSureYear(dayText: string, hasTime: boolean): boolean {
+  const text = dayText.normalize("NFKC")
+  if (!hasTime && /\s(19\d\d|2000)$/.test(text)) return false
+  return /\d{4}|\d([/.-])\w+\1\d\d?$/.test(text)
 }
 
 /** Announcements leave out the year. Only a named month is taken, as "3/4" could be either. */

@@ -12,10 +12,15 @@ const LONGEST_DAYS = 365
 
 export function readLead(typed: string, unit: LeadUnit): Outcome<number> {
   const text = typed.trim().replace(",", ".")
-  const minutes = Math.round(Number(text) * LEAD_UNITS[unit])
-  return /^\d+(\.\d+)?$/.test(text) && minutes <= LONGEST_DAYS * LEAD_UNITS.days
+  if (/^[1-9]\d{0,2}\.\d{3}$/.test(text)) return fail("wishlist.groupedLead")
+  const exact = Number(text) * LEAD_UNITS[unit]
+  if (!/^\d+(\.\d+)?$/.test(text) || exact > LONGEST_DAYS * LEAD_UNITS.days) {
+    return fail("wishlist.badLead", { limit: LONGEST_DAYS })
+  }
+  const minutes = Math.round(exact)
+  return Math.abs(exact - minutes) < 1e-6
     ? succeed(minutes)
-    : fail("wishlist.badLead", { limit: LONGEST_DAYS })
+    : fail("wishlist.partMinute")
 }
 
 /** In the largest unit that it fills. */

@@ -1,4 +1,3 @@
-import { LINKS_PER_WISH } from "@sneakers/contract/limits"
 import type { WishForm } from "@/types/draft"
 import type { Outcome } from "@/types/outcome"
 import type { Wish } from "@/types/wish"
@@ -7,10 +6,11 @@ import { readMoney } from "../editor/money-fields"
 import type { FormDefaults } from "../editor/pair-form"
 import { wallTime, type Clock } from "../input/clock"
 import { priceText, type PriceHabits } from "../input/price"
-import { fail, succeed } from "../outcome"
-import { readDropTime } from "./drop-time"
+import { succeed } from "../outcome"
+import { readDropTime, splitDrop } from "./drop-time"
 import { USUAL_LEADS, readLead, reminderTime, splitLead } from "./lead"
-import { readLink } from "./link"
+import { readLinks } from "./link"
+import { isZone } from "./typed-zone"
 
 export function wishForm(
   wish: Partial<Wish>,
@@ -21,6 +21,7 @@ export function wishForm(
   const currency = wish.currency ?? usual.currency
   const lead = USUAL_LEADS.find((one) => one === reminderLeadMin) ?? "custom"
   const custom = splitLead(lead === "custom" ? reminderLeadMin : 30)
+  const zone = wish.dropZone && isZone(wish.dropZone) ? wish.dropZone : timeZone
   return {
     brand: wish.brand ?? "",
     model: wish.model ?? "",
@@ -30,8 +31,8 @@ export function wishForm(
     currency,
     retailer: wish.retailer ?? "",
     links: wish.links?.join("\n") ?? "",
-    dropAt: wish.dropAt ? wallTime(wish.dropAt, timeZone) : "",
-    zone: "",
+    dropAt: wish.dropAt ? wallTime(wish.dropAt, zone) : "",
+    zone,
     reminderEnabled: wish.reminderEnabled ?? false,
     lead,
     customLead: String(custom.count),
@@ -50,7 +51,6 @@ export function readWishForm(
     form,
     start
   )
-  const { locale, timeZone } = habits
   takeText(["brand", "model", "colourway", "targetSize", "retailer", "notes"])
   if (touched("price", "currency")) {
     const { field, read } = readMoney(form, habits)
@@ -63,8 +63,13 @@ export function readWishForm(
     take("links", readLinks(form.links, start?.links), (links) => ({ links }))
   }
 
-  const drop = readDropTime(form.dropAt, form.zone || timeZone, locale, now)
-  if (touched("dropAt", "zone")) take("dropAt", drop, (dropAt) => ({ dropAt }))
+  const drop = dropOf(form, habits, now)
+  if (touched("dropAt", "zone")) {
+    take("dropAt", drop, (dropAt) => ({
+      dropAt,
+      dropZone: dropAt && zoneOf(form, habits),
+    }))
+  }
   if (
     !touched(
       "dropAt",
@@ -85,36 +90,50 @@ export function readWishForm(
   if (reminderEnabled || lead.ok) {
     take("customLead", lead, (reminderLeadMin) => ({ reminderLeadMin }))
   }
-  if (reminderEnabled && drop.ok && lead.ok) {
-    const reminderLeadMin = lead.value
-    const due = reminderTime({
-      reminderEnabled,
-      reminderLeadMin,
-      dropAt: drop.value,
-    })
-    if (!drop.value) reading.errors.dropAt = { key: "wishlist.needsDrop" }
-    else if (due <= now.getTime())
-      reading.errors.dropAt = { key: "wishlist.passed" }
+  const due = reminderOf(form, habits, now)
+  if (reminderEnabled && drop.ok && !drop.value) {
+    reading.errors.dropAt = { key: "wishlist.needsDrop" }
+  } else if (due && due <= now.toISOString()) {
+    reading.errors.dropAt = { key: "wishlist.passed" }
   }
   return reading
+}
+
+/** The one reading of the drop, for the screen and for Save. */
+export function dropOf(
+  { dropAt, zone, typedAt }: WishForm,
+  { locale, timeZone }: Clock,
+  now?: Date
+): Outcome<string | undefined> {
+  const then = typedAt ? new Date(typedAt) : now
+  return readDropTime(dropAt, zone || timeZone, locale, then)
+}
+
+/** The zone in the drop's text, or else the picked one. */
+export function zoneOf(form: WishForm, { timeZone }: Clock): string {
+  const split = splitDrop(form.dropAt)
+  return (split.ok && split.value.zone) || form.zone || timeZone
+}
+
+/** When the reminder is due, if it is on and can be worked out. */
+export function reminderOf(
+  form: WishForm,
+  clock: Clock,
+  now?: Date
+): string | undefined {
+  const drop = dropOf(form, clock, now)
+  const lead = leadOf(form)
+  if (!drop.ok || !lead.ok) return undefined
+  const due = reminderTime({
+    reminderEnabled: form.reminderEnabled,
+    reminderLeadMin: lead.value,
+    dropAt: drop.value,
+  })
+  return Number.isNaN(due) ? undefined : new Date(due).toISOString()
 }
 
 function leadOf(form: WishForm): Outcome<number> {
   return form.lead === "custom"
     ? readLead(form.customLead, form.leadUnit)
     : succeed(form.lead)
-}
-
-function readLinks(text: string, stored = ""): Outcome<string[]> {
-  const links = new Set<string>()
-  for (const line of text.split("\n").filter(Boolean)) {
-    const read = stored.split("\n").includes(line)
-      ? succeed(line)
-      : readLink(line)
-    if (!read.ok) return read
-    if (read.value) links.add(read.value)
-  }
-  return links.size > LINKS_PER_WISH
-    ? fail("wishlist.tooManyLinks", { limit: LINKS_PER_WISH })
-    : succeed([...links])
 }

@@ -192,6 +192,59 @@ describe("Mark as bought", () => {
     expect(await rig.mediaFiles()).toEqual([wish.photos[0].file])
   })
 
+  it("lets the wish go when its photo is taken off the pair", async () => {
+    const { rig, session } = await buying(DETAILS)
+    await filesArrived(session)
+    await pending(rig)
+    await session.removeFile(session.store.getState().draft.now.photos[0].id)
+    valueOf(await session.save(rig.pairs.save))
+    expect(wishesOf(rig)).toEqual([])
+  })
+
+  it("follows a photo that was replaced while the draft waited", async () => {
+    const { rig, wish, session } = await buying(DETAILS)
+    await filesArrived(session)
+    await pending(rig)
+    await session.leave()
+    const edit = await rig.wishes.open({ job: "edit", wishId: wish.id })
+    await edit.removeFile(wish.photos[0].id)
+    await pickFiles(rig, edit, PHOTOS, [photoFile(7)])
+    const [{ sha256 }] = valueOf(await edit.save(rig.wishes.save)).photos
+
+    const again = await rig.pairEditor.open({ job: "buy", wishId: wish.id })
+    const pair = valueOf(await again.save(rig.pairs.save))
+    expect([pair.photos, wishesOf(rig)]).toMatchObject([[{ sha256 }], []])
+  })
+
+  it.each([
+    ["goes", {}, 0],
+    ["stays if it has changed since", { notes: "New" }, 1],
+  ])(
+    "saves a draft that holds only its wish's id, as 1.0.0 wrote it: the wish %s",
+    async (_, change, left) => {
+      const { rig, wish, session } = await buying(DETAILS, 0)
+      session.setFields({ story: "Mine" })
+      await session.leave()
+      const { values } = rig.device.storage
+      const [key, text] = [...values].find(([, one]) => /fromWish/.test(one))
+      const fromWish = { id: wish.id }
+      values.set(key, JSON.stringify({ ...JSON.parse(text), fromWish }))
+
+      const later = await relaunch(rig)
+      valueOf(await saveWish(later, change, { wishId: wish.id }))
+      const again = await later.pairEditor.open({ job: "buy", wishId: wish.id })
+      expect(valueOf(await again.save(later.pairs.save)).story).toBe("Mine")
+      expect(wishesOf(later)).toHaveLength(left)
+    }
+  )
+
+  it("keeps a wish that was changed while the pair's editor was open", async () => {
+    const { rig, wish, session } = await buying(DETAILS)
+    await saveWish(rig, { notes: "New" }, { wishId: wish.id })
+    valueOf(await session.save(rig.pairs.save))
+    expect(wishesOf(rig)).toMatchObject([{ notes: "New" }])
+  })
+
   it.each([
     ["photos", DETAILS, 3],
     ["links", { ...DETAILS, notes: "x".repeat(4999) }, 1],

@@ -84,6 +84,30 @@ describe("drop times", () => {
     expect(read(full, new Date("2031"))).toBe(`${instant}:00.000Z`)
   })
 
+  it.each([
+    ["20 Mar 10:00-12:00", "timeRange"],
+    ["20 Mar 10:00 -12:00", "timeRange"],
+    ["20 Mar 22:00-02:00", "timeRange"],
+    ["2027-03-20 10:00-1200", "timeRange"],
+    ["tomorrow 10am-11:00", "timeRange"],
+    ["20 Mar 10:00–12:00", "badTime"],
+    ["20 Mar 10:00-12:00 ET", "badTime"],
+    ["20 Mar 10-12pm", "badTime"],
+    ["20 Mar 10:00 +18:00", "badTime"],
+    ["20 Mar 10", "yearOrTime"],
+    ["Mar 20 at 10", "badTime"],
+    ["Mar 20, 10", "yearOrTime"],
+    ["20/3 10", "yearOrTime"],
+    ["20 Mar 10 - 12pm", "yearOrTime"],
+    ["20 Mar 1930", "yearOrTime"],
+    ["Fri 20 Mar 10am", "wrongWeekday"],
+    ["Friday, 20 March 2027", "wrongWeekday"],
+  ])("does not guess at %s", (typed, reason) => {
+    expect(shown(readDropTime(typed, "UTC", "en-GB", now))).toBe(
+      `wishlist.${reason}`
+    )
+  })
+
   it("asks for the zone when its name is shared", () => {
     expect(readDropTime("tomorrow 10am cst", "UTC", "en-US").problem).toEqual({
       key: "wishlist.sharedZone",
@@ -147,6 +171,14 @@ describe("links", () => {
     ["javascript:alert(1)", "wishlist.badScheme"],
     ["snkrs://product/1", "wishlist.badScheme"],
     ["nike", "wishlist.badLink"],
+    ["shop..test", "wishlist.badLink"],
+    ["10.5", "wishlist.badLink"],
+    ["US10.5W", "wishlist.badLink"],
+    ["a.example,b.example", "wishlist.badLink"],
+    ["-shop.example", "wishlist.badLink"],
+    ["https://shop.example:x", "wishlist.badLink"],
+    ["43einhalb.com", "https://43einhalb.com"],
+    ["кеды.рф/1", "https://кеды.рф/1"],
     ["https://", "wishlist.badLink"],
     ["ask my friend.", "wishlist.badLink"],
     ["https://nike.com@evil.example", "wishlist.badLink"],
@@ -171,6 +203,11 @@ describe("links", () => {
 it.each([
   ["1,5", "hours", 90],
   ["2", "days", 2880],
+  ["1.1", "hours", 66],
+  ["1,440", "minutes", "wishlist.groupedLead"],
+  ["1.440", "minutes", "wishlist.groupedLead"],
+  ["1,000", "hours", "wishlist.groupedLead"],
+  ["0.4", "minutes", "wishlist.partMinute"],
   ["", "minutes", "wishlist.badLead"],
   ["-5", "minutes", "wishlist.badLead"],
   ["366", "days", "wishlist.badLead"],
