@@ -32,7 +32,7 @@ export const wishlist = {
   badTime:
     "That isn't a date and time. Try tomorrow 10am or 14 Mar 2027 10:00.",
   timeRange:
-    "That could be a span of time or a time zone. Enter only the start, and write a zone as GMT-5.",
+    "That could be a span of time or a time zone. Enter only the start, or use GMT-5 for a zone.",
   yearOrTime:
     "A number there could be a year or a time. Write a year as 2027, and a time as 10:00 or 10am.",
   wrongWeekday: "That date falls on another day of the week.",
