@@ -149,6 +149,7 @@ export function createServices(outside: Outside): Services {
     createRestoreService(wiring, {
       client: account().client,
       cloud: cloud(),
+      files,
       importer: importer(),
     })
   )

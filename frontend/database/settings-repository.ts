@@ -7,6 +7,7 @@ import type {
 } from "@/types/transfer/cloud"
 import type { KeyValueStore } from "@/types/device"
 import type { CachedEntitlement } from "@/types/plan"
+import type { RestoreNote } from "@/types/transfer/restore"
 import { parseJson } from "@/utils/json"
 
 type Settings = {
@@ -18,6 +19,7 @@ type Settings = {
   installationId: string
   exportLog: ExportLog
   importing: true
+  restoring: RestoreNote
   entitlement: CachedEntitlement
   /** When the store put a purchase on hold. */
   pendingSince: string

@@ -1,6 +1,9 @@
 import type { Entry } from "@/types/entry"
-import type { StoredFile } from "@/types/media"
+import type { Photo, Receipt, StoredFile } from "@/types/media"
+import { utf8Length } from "@/utils/backup/parts"
 import { pairEntry, wishEntry } from "@/utils/entries"
+import { PDF, type FileType } from "@/utils/media/file-type"
+import { sum } from "@/utils/sum"
 
 /** The records that Replace's question counted, each as it then was. */
 export type Counted = readonly Entry[]
@@ -48,4 +51,33 @@ export function withFreshFiles(
         receipts: swap(entry.record.receipts),
       })
     : wishEntry({ ...entry.record, photos })
+}
+
+/** Each record is once in the store and once in its recovery copy. */
+export function recordBytes(entries: readonly Entry[]): number {
+  return 2 * sum(entries, ({ record }) => utf8Length(record))
+}
+
+/** The record with each file under its copy's name. A file that gets no copy is left out. */
+export async function withCopies(
+  entry: Entry,
+  copy: (stored: StoredFile) => Promise<{ file: string; type: FileType } | null>
+): Promise<Entry> {
+  const photos: Photo[] = []
+  for (const photo of entry.record.photos) {
+    const copied = await copy(photo)
+    if (copied) photos.push({ ...photo, file: copied.file })
+  }
+  if (entry.kind === "wish") return wishEntry({ ...entry.record, photos })
+
+  const receipts: Receipt[] = []
+  for (const receipt of entry.record.receipts) {
+    const copied = await copy(receipt)
+    if (!copied) continue
+    const { file, type } = copied
+    const byContent = type === "pdf" ? PDF : `image/${type}`
+    const mimeType = type === "other" ? receipt.mimeType : byContent
+    receipts.push({ ...receipt, file, mimeType })
+  }
+  return pairEntry({ ...entry.record, photos, receipts })
 }

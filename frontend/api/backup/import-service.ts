@@ -1,5 +1,5 @@
 import type { Entry } from "@/types/entry"
-import type { Photo, Receipt, StoredFile } from "@/types/media"
+import type { StoredFile } from "@/types/media"
 import type { Outcome } from "@/types/outcome"
 import type {
   Arrival,
@@ -7,15 +7,9 @@ import type {
   MediaSource,
   Task,
 } from "@/types/transfer/backup"
-import { utf8Length } from "@/utils/backup/parts"
 import { countEntries } from "@/utils/backup/to-backup"
-import { filesOf, pairEntry, storedFilesOf, wishEntry } from "@/utils/entries"
-import {
-  extensionOf,
-  fileTypeOf,
-  PDF,
-  type FileType,
-} from "@/utils/media/file-type"
+import { filesOf, storedFilesOf } from "@/utils/entries"
+import { extensionOf, fileTypeOf } from "@/utils/media/file-type"
 import { orRefuse, Refusal, succeed } from "@/utils/outcome"
 import { sum } from "@/utils/sum"
 import type { CollectionService } from "../collection/collection-service"
@@ -26,6 +20,8 @@ import { attempt, type Wiring } from "../wiring"
 import {
   bySlot,
   importChange,
+  recordBytes,
+  withCopies,
   withFreshFiles,
   type Counted,
 } from "./import-plan"
@@ -41,6 +37,8 @@ export type ImportService = {
     counted: Counted,
     task: Task
   ): Promise<Outcome<ImportSummary>>
+  /** Merges in, in one step, records whose files are in the media folder already. */
+  store(entries: readonly Entry[]): Promise<Outcome<ImportSummary>>
 }
 
 /** A file of a record on the device, and where the backup has the same bytes. */
@@ -84,12 +82,10 @@ export function createImportService(
       if (await media.readSound(spare.own)) await advance(sizeOf(spare))
       else needed.push(spare)
     }
-    // Each record is once in the store and once in its recovery copy.
-    const recordBytes = 2 * sum(put, ({ record }) => utf8Length(record))
     orRefuse(
       await checkSpace(
         wiring.device.files,
-        wantedBytes + sum(needed, sizeOf) + recordBytes
+        wantedBytes + sum(needed, sizeOf) + recordBytes(put)
       )
     )
 
@@ -114,34 +110,43 @@ export function createImportService(
     }
     await advance(0)
 
+    const summary = orRefuse(await store(arrived, counted, fresh))
+    const known = arrivals.length - arrived.length
+    return { ...summary, skipped: summary.skipped + known }
+  }
+
+  async function store(
+    arrived: readonly Entry[],
+    counted: Counted = [],
+    fresh: ReadonlyMap<string, string> = new Map()
+  ): Promise<Outcome<ImportSummary>> {
     // A store that did not open is rebuilt first, so that the import adds to it.
     orRefuse(await collection.recover("salvage"))
-    return orRefuse(
-      await collection.write(async (commit) => {
-        const present = records.entries()
-        const { put, remove } = importChange(present, arrived, counted)
-        const isFresh = (name: string) => fresh.has(name)
-        const mended = present.filter(({ record }) =>
-          filesOf(record).some(isFresh)
-        )
-        await commit({
-          put: [...put, ...mended.map((one) => withFreshFiles(one, fresh))],
-          remove,
-        })
-        undo.endOffer()
-        return succeed({
-          ...countEntries(put),
-          skipped: arrivals.length - put.length,
-          kept: present.length - remove.length,
-          returned: mended
-            .flatMap(({ record }) => filesOf(record))
-            .filter(isFresh).length,
-        })
+    return collection.write(async (commit) => {
+      const present = records.entries()
+      const { put, remove } = importChange(present, arrived, counted)
+      const isFresh = (name: string) => fresh.has(name)
+      const mended = present.filter(({ record }) =>
+        filesOf(record).some(isFresh)
+      )
+      await commit({
+        put: [...put, ...mended.map((one) => withFreshFiles(one, fresh))],
+        remove,
       })
-    )
+      undo.endOffer()
+      return succeed({
+        ...countEntries(put),
+        skipped: arrived.length - put.length,
+        kept: present.length - remove.length,
+        returned: mended
+          .flatMap(({ record }) => filesOf(record))
+          .filter(isFresh).length,
+      })
+    })
   }
 
   return {
+    store,
     async bringIn(arrivals, counted, task) {
       const copied: string[] = []
       const letGo = files.hold(() => copied)
@@ -163,24 +168,4 @@ function sparesFor(here: readonly Entry[], known: readonly Arrival[]): Spare[] {
       return theirs ? { own, theirs, source } : []
     })
   })
-}
-
-async function withCopies(
-  entry: Entry,
-  copy: (stored: StoredFile) => Promise<{ file: string; type: FileType }>
-): Promise<Entry> {
-  const photos: Photo[] = []
-  for (const photo of entry.record.photos) {
-    photos.push({ ...photo, file: (await copy(photo)).file })
-  }
-  if (entry.kind === "wish") return wishEntry({ ...entry.record, photos })
-
-  const receipts: Receipt[] = []
-  for (const receipt of entry.record.receipts) {
-    const { file, type } = await copy(receipt)
-    const byContent = type === "pdf" ? PDF : `image/${type}`
-    const mimeType = type === "other" ? receipt.mimeType : byContent
-    receipts.push({ ...receipt, file, mimeType })
-  }
-  return pairEntry({ ...entry.record, photos, receipts })
 }

@@ -1,14 +1,21 @@
-import type { BackupState } from "@sneakers/contract/api"
+import type { BackupState, SnapshotList } from "@sneakers/contract/api"
 import type { Entry } from "@/types/entry"
 import type { Outcome } from "@/types/outcome"
-import type { Counts } from "@/types/transfer/backup"
-import type { Restore } from "@/types/transfer/restore"
-import { DONE, Refusal, orRefuse, succeed } from "@/utils/outcome"
-import type { Serial } from "@/utils/serial"
+import type { Restore, Restored, RestoreNote } from "@/types/transfer/restore"
+import { inTurnUnlessAborted, unlessAborted } from "@/utils/abort"
+import { DONE, Refusal, fail, orRefuse, succeed } from "@/utils/outcome"
+import { createSerial, type Serial } from "@/utils/serial"
 import type { ImportService } from "../backup/import-service"
+import { RESTORE_CLAIM } from "../backup/interruption"
+import type { ReleaseService } from "../media/release-service"
 import { attempt, type Wiring } from "../wiring"
 import type { BackendClient } from "./backend-client"
-import { downloadSnapshot } from "./snapshot-download"
+import {
+  downloadMedia,
+  downloadRecords,
+  withRetries,
+  type RestoreTask,
+} from "./snapshot-download"
 
 /** What a restore needs from the service that backs up. */
 export type RestoreLink = {
@@ -22,58 +29,144 @@ export type RestoreLink = {
 
 /** Leaves its progress and its result in the restore store. */
 export type RestoreService = {
+  list(): Promise<Outcome<SnapshotList>>
   /** It starts only in an empty collection. What is added meanwhile is kept too. */
-  start(): Promise<Outcome>
-  cancel(): void
+  start(snapshotId?: string): Promise<Outcome>
+  /** Starts again on the snapshot of the restore that did not finish. */
+  resume(): Promise<Outcome>
+  /** Stops a restore and deletes what it fetched, or closes its result. */
+  cancel(): Promise<Outcome>
 }
 
 type Parts = {
   client: BackendClient
   cloud: RestoreLink
+  files: ReleaseService
   importer: ImportService
 }
 
+type Choice = Pick<RestoreNote, "snapshotId">
+
 export function createRestoreService(
   wiring: Wiring,
-  { client, cloud, importer }: Parts
+  { client, cloud, files, importer }: Parts
 ): RestoreService {
-  const { stores } = wiring
+  const { stores, device } = wiring
+  const { settings } = wiring.database
   const show = (restore: Restore) => stores.restore.setState(restore, true)
-  const onProgress = (done: number, total: number) =>
-    show({ step: "running", done, total })
-  let isCancelled = false
+  const isRunning = () => stores.restore.getState().step === "running"
+  const serial = createSerial()
+  let last: { controller: AbortController; ended: Promise<Outcome> } | undefined
 
-  async function bringBack(): Promise<Outcome<Counts>> {
+  /** Runs `job` while nothing else, in any tab, touches the note or its files. */
+  const alone = <T>(job: () => Promise<T>) =>
+    serial(() =>
+      attempt(wiring, "storage.writeFailed", async () => {
+        const unclaim = await device.instances.claim(RESTORE_CLAIM)
+        if (!unclaim) return fail("restore.otherTab")
+        return succeed(await job().finally(unclaim))
+      })
+    )
+
+  async function dropNote(): Promise<void> {
+    const fetched = await files.fetched()
+    await settings.write("restoring", null)
+    files.release(fetched)
+  }
+
+  async function bringBack(
+    choice: Choice,
+    task: RestoreTask
+  ): Promise<Restored> {
     const { pairs, wishes } = stores.collection.getState()
     if (pairs.length + wishes.length > 0) throw new Refusal("restore.notEmpty")
-    const { snapshot } = await cloud.askState()
-    if (!snapshot) throw new Refusal("cloud.noBackup")
-    const { id, arrivals } = await downloadSnapshot(client)
-    const task = { onProgress, isCancelled: () => isCancelled }
-    const counts = orRefuse(await importer.bringIn(arrivals, [], task))
-    await cloud.adopt(
-      id,
-      arrivals.map(({ entry }) => entry)
+    const note = {
+      prefix: `${device.crypto.newId().slice(-12)}-`,
+      ...(await settings.read("restoring")),
+      ...choice,
+    }
+    await settings.write("restoring", note)
+
+    const { snapshot: latest } = await withRetries(task, () =>
+      unlessAborted(task.signal, cloud.askState)
     )
-    return succeed(counts)
+    if (!latest) throw new Refusal("cloud.noBackup")
+    const snapshot = await downloadRecords(client, note.snapshotId, task)
+    const { entries, missing } = await downloadMedia(
+      wiring,
+      client,
+      snapshot,
+      note.prefix,
+      task
+    )
+
+    const isEarlier = !!note.snapshotId && snapshot.id !== latest.id
+    if (isEarlier) {
+      // A backup asks before it replaces another device's snapshot that was not
+      // restored here, or its own when none of that one's records count as here.
+      const isOwn =
+        latest.installationId === stores.account.getState().installationId
+      await cloud.adopt(isOwn ? latest.id : snapshot.id, [])
+    }
+    const storing = entries[0]?.record.id
+    await settings.write("restoring", { ...note, storing })
+    const counts = orRefuse(await importer.store(entries))
+    if (!isEarlier) await cloud.adopt(snapshot.id, entries).catch(wiring.report)
+    await dropNote().catch(wiring.report)
+    return { counts, missing, isEarlier }
+  }
+
+  async function run(choice: Choice, signal: AbortSignal): Promise<Outcome> {
+    // Whatever aborts a restore also shows what comes after it.
+    const tell = (restore: Restore) => void (signal.aborted || show(restore))
+    let progress = { done: 0, total: 0 }
+    const task: RestoreTask = {
+      signal,
+      isCancelled: () => signal.aborted,
+      onProgress(done, total) {
+        progress = { done, total }
+        tell({ step: "running", ...progress })
+      },
+      onRetry: () => tell({ step: "running", ...progress, isRetrying: true }),
+    }
+    task.onProgress(0, 0)
+    const outcome = await alone(() =>
+      inTurnUnlessAborted(cloud.inTurn, signal, () =>
+        bringBack(choice, task)
+      ).catch((error: unknown) => {
+        throw signal.aborted ? new Refusal("backup.cancelled") : error
+      })
+    )
+    if (outcome.ok) show({ step: "restored", ...outcome.value })
+    else tell({ step: "failed", problem: outcome.problem })
+    return outcome.ok ? DONE : outcome
+  }
+
+  function begin(choice: Choice): Promise<Outcome> {
+    if (last && isRunning()) return last.ended
+    const controller = new AbortController()
+    last = { controller, ended: run(choice, controller.signal) }
+    return last.ended
   }
 
   stores.account.subscribe(({ account }, before) => {
-    if (account?.me.userId !== before.account?.me.userId) show({ step: "idle" })
+    if (account?.me.userId === before.account?.me.userId) return
+    const { step } = stores.restore.getState()
+    last?.controller.abort()
+    show({ step: step === "running" || step === "failed" ? "failed" : "idle" })
   })
 
   return {
-    async start() {
-      isCancelled = false
-      onProgress(0, 0)
-      const outcome = await cloud.inTurn(() =>
-        attempt(wiring, "cloud.failed", bringBack)
-      )
-      if (outcome.ok) show({ step: "restored", counts: outcome.value })
-      else if (isCancelled) show({ step: "idle" })
-      else show({ step: "failed", problem: outcome.problem })
-      return outcome.ok ? DONE : outcome
+    list: () =>
+      attempt(wiring, "cloud.failed", async () =>
+        succeed(await client.json<SnapshotList>("GET /backup/snapshots"))
+      ),
+    start: (snapshotId) => begin({ snapshotId }),
+    resume: () => begin({}),
+    cancel() {
+      last?.controller.abort()
+      show({ step: "idle" })
+      return alone(dropNote)
     },
-    cancel: () => void (isCancelled = true),
   }
 }

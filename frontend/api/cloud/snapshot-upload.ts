@@ -27,13 +27,13 @@ type Sent = { state: BackupState; missing: string[] }
  * their files, so a photo that is removed meanwhile does not count as lost.
  */
 export function uploadSnapshot(
-  wiring: Wiring & { files?: ReleaseService },
+  wiring: Wiring & { files: ReleaseService },
   client: BackendClient,
   entries: readonly Entry[],
   consent: Consent,
   task: Job
 ): Promise<Sent> {
-  const letGo = wiring.files?.hold(() =>
+  const letGo = wiring.files.hold(() =>
     entries.flatMap(({ record }) => filesOf(record))
   )
   return send(wiring, client, entries, consent, task).finally(letGo)

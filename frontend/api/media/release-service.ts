@@ -21,6 +21,8 @@ export type ReleaseService = {
   release(names: readonly string[]): void
   /** Deletes a file ahead of the record that names it, on a device too full to write that. */
   makeRoom(name: string): Promise<void>
+  /** The files that an unfinished restore has fetched, in this launch or another. */
+  fetched(): Promise<string[]>
   /** The files from earlier launches that no readable record or draft names. */
   strays(): Promise<string[]>
   /** Releases the strays, or after a recovery sets them aside. */
@@ -40,10 +42,18 @@ export function createReleaseService(
   const waiting = new Set<string>()
   const inTurn = createSerial()
 
+  async function fetched(): Promise<string[]> {
+    const note = await database.settings.read("restoring")
+    if (!note) return []
+    const names = await device.files.list("media")
+    return names.filter((name) => name.startsWith(note.prefix))
+  }
+
   const HOLDERS: Record<string, () => Holding | Promise<Holding>> = {
     records: () => records.entries().flatMap(({ record }) => filesOf(record)),
     drafts: async () => (await drafts.list()).drafts.flatMap(addedFilesOf),
     undoEditorsAndTransfers: () => [...holds].flatMap((names) => names()),
+    unfinishedRestore: () => fetched().catch(() => null),
     unreadableRecords: () => (records.damaged().length > 0 ? null : []),
     lostRecords: async () =>
       (await records.unused()).copies.length > 0 ? null : [],
@@ -118,6 +128,7 @@ export function createReleaseService(
     release,
     makeRoom: (name) => media.remove([name]),
     hold,
+    fetched,
     strays: async () =>
       orRefuse(
         await collection.write(async () =>

@@ -7,6 +7,7 @@ import { Copy } from "@/components/base/Copy"
 import { Group } from "@/components/layout/Page"
 import { useServices } from "@/hooks/useServices"
 import { useCounts } from "../backup/useCounts"
+import { RestoreEarlier } from "./RestoreEarlier"
 
 type Props = {
   /** False while the account may not use the cloud, or a job is running. */
@@ -15,6 +16,7 @@ type Props = {
   isDesignated: boolean
   /** Whether this is the screen's main action. */
   isMain: boolean
+  /** A pause gives its own advice. */
   isPaused: boolean
 }
 
@@ -29,6 +31,7 @@ export function RestoreAction({
   const list = useCounts()
   const { restore, stores } = useServices()
   const { pairs, wishes } = useStore(stores.collection)
+  const isRestored = useStore(stores.restore, ({ step }) => step === "restored")
   const isEmpty = pairs.length + wishes.length === 0
 
   return (
@@ -43,6 +46,7 @@ export function RestoreAction({
         disabled={!canAct || !isEmpty || !hasBackup}
         onPress={() => restore().start()}
       />
+      {isEmpty && hasBackup && <RestoreEarlier disabled={!canAct} />}
       {!isEmpty && (
         <View>
           <Copy kind="smallStrong" colour="muted">
@@ -53,8 +57,10 @@ export function RestoreAction({
               counts: list({ pairs: pairs.length, wishes: wishes.length }),
             })}
             {hasBackup &&
-              (!isDesignated || isPaused) &&
-              ` ${t("restore.makeRoom")}`}
+              !isDesignated &&
+              !isPaused &&
+              !isRestored &&
+              ` ${t("restore.mergeInstead")}`}
           </Copy>
         </View>
       )}

@@ -6,7 +6,20 @@ import { useSay } from "@/components/base/useSay"
 import { Notice } from "@/components/layout/Notice"
 import { Progress } from "@/components/layout/Progress"
 import { useServices } from "@/hooks/useServices"
+import { useTell } from "@/hooks/useTell"
+import type { Restore } from "@/types/transfer/restore"
+import { sentences, someOf } from "@/utils/sentences"
 import { useCounts } from "../backup/useCounts"
+
+export function RestoreProgress({
+  done,
+  total,
+  isRetrying,
+}: Extract<Restore, { step: "running" }>): ReactElement {
+  const { t } = useTranslation()
+  const label = t(isRetrying ? "restore.retrying" : "restore.running")
+  return <Progress done={done} total={total} label={label} />
+}
 
 /** A restore's progress, or how it ended. */
 export function RestoreNews({
@@ -16,9 +29,11 @@ export function RestoreNews({
 }): ReactElement | null {
   const { t } = useTranslation()
   const say = useSay()
+  const tell = useTell()
   const list = useCounts()
   const { restore, stores } = useServices()
   const state = useStore(stores.restore)
+  const cancel = async () => tell(await restore().cancel())
 
   switch (state.step) {
     case "idle":
@@ -26,12 +41,12 @@ export function RestoreNews({
     case "running":
       return (
         <>
-          <Progress {...state} label={t("restore.running")} />
+          <RestoreProgress {...state} />
           <Button
             testID="cloud-cancel"
             look="neutral"
             label={t("common.cancel")}
-            onPress={restore().cancel}
+            onPress={cancel}
           />
         </>
       )
@@ -40,12 +55,14 @@ export function RestoreNews({
         <Notice
           testID="restore-problem"
           isError
-          text={say(state.problem)}
+          text={state.problem ? say(state.problem) : t("restore.unfinished")}
+          detail={t("restore.kept")}
           actions={[
+            { label: t("restore.giveUp"), onPress: cancel },
             {
               label: t("common.retry"),
               testID: "restore-retry",
-              onPress: () => restore().start(),
+              onPress: () => restore().resume(),
             },
           ]}
         />
@@ -55,7 +72,15 @@ export function RestoreNews({
         <Notice
           testID="cloud-restored"
           text={t("restore.done", { counts: list(state.counts) })}
-          detail={isDesignated ? undefined : t("restore.designateNext")}
+          detail={sentences(
+            state.missing.length > 0 &&
+              t("restore.missing", {
+                count: state.missing.length,
+                names: someOf(state.missing, Infinity),
+              }),
+            state.isEarlier && t("restore.laterStays"),
+            !isDesignated && t("restore.designateNext")
+          )}
         />
       )
   }

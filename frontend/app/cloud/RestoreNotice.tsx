@@ -3,11 +3,13 @@ import { useTranslation } from "react-i18next"
 import { useStore } from "zustand"
 import { useSay } from "@/components/base/useSay"
 import { Notice, NoticeStack } from "@/components/layout/Notice"
-import { Progress } from "@/components/layout/Progress"
 import { useGo } from "@/hooks/useGo"
 import { useServices } from "@/hooks/useServices"
+import { useTell } from "@/hooks/useTell"
+import { someOf } from "@/utils/sentences"
+import { RestoreProgress } from "./RestoreNews"
 
-/** On the grid: a restore that is under way, or did not finish. */
+/** On the grid: a restore that is under way, did not finish, or left files out. */
 export function RestoreNotice({
   otherwise,
 }: {
@@ -16,27 +18,41 @@ export function RestoreNotice({
   const { t } = useTranslation()
   const say = useSay()
   const go = useGo()
-  const state = useStore(useServices().stores.restore)
+  const tell = useTell()
+  const { restore, stores } = useServices()
+  const state = useStore(stores.restore)
+  const actions = (closing: string) => [
+    { label: closing, onPress: async () => tell(await restore().cancel()) },
+    { label: t("common.review"), onPress: () => go.navigate("Cloud") },
+  ]
 
-  if (state.step === "running") {
+  function notice(): ReactElement | null {
+    if (state.step === "running") return <RestoreProgress {...state} />
+    if (state.step === "failed") {
+      return (
+        <Notice
+          testID="cloud-notice"
+          isError
+          text={t("restore.unfinished")}
+          detail={state.problem ? say(state.problem) : t("restore.kept")}
+          actions={actions(t("restore.giveUp"))}
+        />
+      )
+    }
+    if (state.step === "idle" || state.missing.length === 0) return null
     return (
-      <NoticeStack>
-        <Progress {...state} label={t("restore.running")} />
-      </NoticeStack>
-    )
-  }
-  if (state.step !== "failed") return <>{otherwise}</>
-  return (
-    <NoticeStack>
       <Notice
         testID="cloud-notice"
-        isError
-        text={t("restore.failed")}
-        detail={say(state.problem)}
-        actions={[
-          { label: t("common.review"), onPress: () => go.navigate("Cloud") },
-        ]}
+        text={t("restore.partial")}
+        detail={t("restore.missing", {
+          count: state.missing.length,
+          names: someOf(state.missing),
+        })}
+        actions={actions(t("restore.close"))}
       />
-    </NoticeStack>
-  )
+    )
+  }
+
+  const shown = notice()
+  return shown ? <NoticeStack>{shown}</NoticeStack> : <>{otherwise}</>
 }
