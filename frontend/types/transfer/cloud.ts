@@ -1,24 +1,5 @@
 import type { BackupState, Me, SnapshotInfo } from "@sneakers/contract/api"
-import type { FileRef } from "../file"
 import type { Message } from "../outcome"
-
-export type Call = {
-  method: "GET" | "POST" | "PUT" | "DELETE"
-  path: string
-  headers: Record<string, string>
-}
-
-export type Reply = { status: number; body: unknown }
-
-/** Resolves with any status, and rejects when the server cannot be reached. */
-export interface Transport {
-  /** False in a build with no backend address. */
-  isSetUp: boolean
-  json(call: Call, body?: unknown, timeoutMs?: number): Promise<Reply>
-  upload(call: Call, file: FileRef): Promise<Reply>
-  /** The body of a success is the file's bytes. */
-  download(call: Call): Promise<Reply>
-}
 
 /** Kept out of device backups. */
 export interface Secrets {
