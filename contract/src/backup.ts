@@ -1,6 +1,13 @@
 import * as z from "zod/mini"
-import { LINKS_PER_WISH, LINK_LENGTH, TEXT_LIMITS } from "./limits"
-import { CONDITIONS, SIZE_CATEGORIES, SIZE_SYSTEMS, WEB_LINK } from "./values"
+import {
+  type Field,
+  type ValueOf,
+  type FieldTable,
+  PAIR_FIELDS,
+  WISH_FIELDS,
+} from "./fields"
+import { LINKS_PER_WISH, LINK_LENGTH } from "./limits"
+import { WEB_LINK } from "./values"
 
 /** Far above any plan. It keeps one record within what a phone can store. */
 const FILES_PER_RECORD = 1000
@@ -15,64 +22,65 @@ function text(limit: number) {
   return z.string().check(z.refine(fits))
 }
 
-const name = (limit: number) => text(limit).check(z.regex(/\S/))
 const id = z.guid()
 const ids = z.array(id).check(z.maxLength(FILES_PER_RECORD))
 const count = z.int().check(z.gte(0))
 const instant = z.iso.datetime({ offset: true, local: true })
-const currency = maybe(z.string().check(z.regex(/^[a-z]{3}$/i)))
-const price = maybe(
-  z.union([
-    z.number().check(z.gte(0), z.lt(1e15)),
-    z.string().check(z.regex(/^\d{1,15}(\.\d{1,6})?$/)),
-  ])
-)
 const sha256 = z.string().check(z.regex(/^[0-9a-f]{64}$/i))
 const filePath = z.string().check(z.minLength(1), z.maxLength(1000))
 
-const shoe = {
-  id,
-  brand: name(TEXT_LIMITS.brand),
-  model: name(TEXT_LIMITS.model),
-  colourway: maybe(text(TEXT_LIMITS.colourway)),
-  currency,
-  photoIds: ids,
-  createdAt: instant,
-  updatedAt: instant,
+const VALUES = {
+  flag: z.boolean(),
+  count,
+  size: z.number().check(z.gt(0), z.lt(1000)),
+  price: z.union([
+    z.number().check(z.gte(0), z.lt(1e15)),
+    z.string().check(z.regex(/^\d{1,15}(\.\d{1,6})?$/)),
+  ]),
+  currency: z.string().check(z.regex(/^[a-z]{3}$/i)),
+  day: z.iso.date(),
+  instant,
+  links: z
+    .array(z.string().check(z.maxLength(LINK_LENGTH), z.regex(WEB_LINK)))
+    .check(z.maxLength(LINKS_PER_WISH)),
+}
+
+function valueSchema(field: Field): z.ZodMiniType {
+  if (field.type === "choice") return z.enum(field.of)
+  if (!("limit" in field)) return VALUES[field.type]
+  const schema = text(field.limit)
+  return field.required ? schema.check(z.regex(/\S/)) : schema
+}
+
+/** In a backup, a price may be a number too. */
+type Sent<One> = z.ZodMiniType<
+  ValueOf<One> | (One extends { type: "price" } ? number : never)
+>
+
+type Shape<Table> = {
+  -readonly [Name in keyof Table]: Table[Name] extends { required: true }
+    ? Sent<Table[Name]>
+    : ReturnType<typeof maybe<Sent<Table[Name]>>>
+}
+
+function recordShape<Table extends FieldTable>(table: Table) {
+  const fields = Object.entries(table).map(([name, field]) => [
+    name,
+    field.required ? valueSchema(field) : maybe(valueSchema(field)),
+  ])
+  return {
+    id,
+    ...(Object.fromEntries(fields) as Shape<Table>),
+    photoIds: ids,
+    createdAt: instant,
+    updatedAt: instant,
+  }
 }
 
 /** The schema of one record in each list of `data.json`. */
 export const RECORDS = {
-  pairs: z.object({
-    ...shoe,
-    styleCode: maybe(text(TEXT_LIMITS.styleCode)),
-    sizeValue: maybe(z.number().check(z.gt(0), z.lt(1000))),
-    sizeSystem: maybe(z.enum(SIZE_SYSTEMS)),
-    sizeCategory: maybe(z.enum(SIZE_CATEGORIES)),
-    condition: maybe(z.enum(CONDITIONS)),
-    purchaseDate: maybe(z.iso.date()),
-    purchasePrice: price,
-    store: maybe(text(TEXT_LIMITS.store)),
-    storageLocation: maybe(text(TEXT_LIMITS.storageLocation)),
-    story: maybe(text(TEXT_LIMITS.story)),
-    isFavorite: z.boolean(),
-    isGrail: z.boolean(),
-    receiptIds: ids,
-  }),
-  wishItems: z.object({
-    ...shoe,
-    targetSize: maybe(text(TEXT_LIMITS.targetSize)),
-    targetPrice: price,
-    retailer: maybe(text(TEXT_LIMITS.retailer)),
-    links: z
-      .array(z.string().check(z.maxLength(LINK_LENGTH), z.regex(WEB_LINK)))
-      .check(z.maxLength(LINKS_PER_WISH)),
-    dropAt: maybe(instant),
-    dropZone: maybe(text(100)),
-    reminderEnabled: z.boolean(),
-    reminderLeadMin: count,
-    notes: maybe(text(TEXT_LIMITS.notes)),
-  }),
+  pairs: z.object({ ...recordShape(PAIR_FIELDS), receiptIds: ids }),
+  wishItems: z.object(recordShape(WISH_FIELDS)),
   photos: z.object({
     id,
     ownerType: z.enum(["pair", "wish"]),

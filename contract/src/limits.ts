@@ -1,19 +1,5 @@
 export const MEGABYTE = 1024 * 1024
 
-/** In characters. An emoji outside the basic plane counts as one. */
-export const TEXT_LIMITS = {
-  brand: 60,
-  model: 80,
-  colourway: 200,
-  styleCode: 200,
-  store: 200,
-  storageLocation: 200,
-  story: 5000,
-  targetSize: 200,
-  retailer: 200,
-  notes: 5000,
-}
-
 export const LINKS_PER_WISH = 10
 export const LINK_LENGTH = 2000
 

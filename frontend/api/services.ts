@@ -49,6 +49,7 @@ import {
   createPairEditorService,
   type PairEditorService,
 } from "./editor/pair-editor-service"
+import { createSaveDraft } from "./editor/save-draft"
 import { createLaunchService, type LaunchService } from "./launch-service"
 import { createMediaService, type MediaService } from "./media/media-service"
 import {
@@ -124,12 +125,20 @@ export function createServices(outside: Outside): Services {
   const leftovers = createLeftoverService(wiring, collection, files)
   const outbox = createOutboxService(wiring)
   const undo = createUndoService(wiring, collection, plan)
-  const pairs = createPairService(wiring, collection, plan, undo, files)
+  const saveDraft = createSaveDraft(wiring, collection, plan, undo)
+  const pairs = createPairService(
+    wiring,
+    collection,
+    plan,
+    undo,
+    files,
+    saveDraft
+  )
   const browse = createBrowseService(wiring)
   const media = createMediaService(wiring)
   const drafts = createDraftService({ wiring, collection, files, media, plan })
   const upkeep = createUpkeepService(collection, drafts, files, outbox)
-  const wishes = createWishService(wiring, collection, plan, drafts)
+  const wishes = createWishService(wiring, drafts, saveDraft)
   const reminders = createReminderService(wiring)
   const exportLog = createExportLogService(wiring, collection)
   const importer = once(() =>

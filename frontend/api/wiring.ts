@@ -1,7 +1,7 @@
 import type { Database } from "@/database"
 import type { Stores } from "@/stores"
 import type { Device } from "@/types/device"
-import type { Message, Outcome } from "@/types/outcome"
+import type { Message, Outcome, Failure } from "@/types/outcome"
 import { Refusal, fail } from "@/utils/outcome"
 
 /** What every service is built on. */
@@ -17,7 +17,7 @@ export type Wiring = {
 /** Runs `job`, and turns a throw into a failure that says `otherwise`. */
 export async function attempt<T>(
   { device, report }: Pick<Wiring, "device" | "report">,
-  otherwise: Message["key"],
+  otherwise: Failure | Message["key"],
   job: () => Promise<Outcome<T>>
 ): Promise<Outcome<T>> {
   try {
@@ -26,6 +26,6 @@ export async function attempt<T>(
     if (error instanceof Refusal) return error.failure
     if (device.files.isFullError(error)) return fail("storage.full")
     report(error)
-    return fail(otherwise)
+    return typeof otherwise === "string" ? fail(otherwise) : otherwise
   }
 }

@@ -1,6 +1,6 @@
 import { BACKUP_LIMITS, MEGABYTE } from "@sneakers/contract/limits"
 
-export { MEGABYTE, TEXT_LIMITS } from "@sneakers/contract/limits"
+export { MEGABYTE } from "@sneakers/contract/limits"
 
 export const PICKED_IMAGE_BYTES = 100 * MEGABYTE
 export const PICKED_IMAGE_MEGAPIXELS = 250

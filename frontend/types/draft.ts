@@ -1,52 +1,51 @@
+import type {
+  PlainName,
+  ValueOf,
+  PairTable,
+  WishTable,
+} from "@sneakers/contract/fields"
 import type { Kind } from "./entry"
 import type { Photo, Receipt } from "./media"
 import type { Message } from "./outcome"
-import type { Condition, SizeSystem } from "./pair"
+import type { SizeSystem } from "./pair"
+
+/** A plain field has an input of its own name. An open choice is null, which a draft can store. */
+type PlainInputs<Table> = {
+  [Name in PlainName<Table>]:
+    | ValueOf<Table[Name]>
+    | (Table[Name] extends { type: "choice" } ? null : never)
+}
 
 export type PairTextField =
-  | "brand"
-  | "model"
-  | "colourway"
-  | "styleCode"
+  | PlainName<PairTable, "text" | "prose">
   | "size"
   | "purchaseDate"
   | "price"
   | "currency"
-  | "store"
-  | "storageLocation"
-  | "story"
 
 /** The pair editor's fields, as typed. */
-export type PairForm = Record<PairTextField, string> & {
-  sizeSystem: SizeSystem
-  condition: Condition | null
-  isFavorite: boolean
-  isGrail: boolean
-}
+export type PairForm = PlainInputs<PairTable> &
+  Record<PairTextField, string> & { sizeSystem: SizeSystem }
 
 export type WishTextField =
-  | "brand"
-  | "model"
-  | "colourway"
-  | "targetSize"
+  | PlainName<WishTable, "text" | "prose">
   | "price"
   | "currency"
   | "dropAt"
   | "customLead"
-  | "retailer"
   | "links"
-  | "notes"
 
 /** The wish editor's fields, as typed. `links` has one on each line. */
-export type WishForm = Record<WishTextField, string> & {
-  /** The zone in which `dropAt` is typed, or "" for the phone's. */
-  zone: string
-  /** When `dropAt` was typed, which fixes the day that "tomorrow" means. */
-  typedAt?: string
-  reminderEnabled: boolean
-  lead: 0 | 60 | 1440 | "custom"
-  leadUnit: "minutes" | "hours" | "days"
-}
+export type WishForm = PlainInputs<WishTable> &
+  Record<WishTextField, string> & {
+    /** The zone in which `dropAt` is typed, or "" for the phone's. */
+    zone: string
+    /** When `dropAt` was typed, which fixes the day that "tomorrow" means. */
+    typedAt?: string
+    reminderEnabled: boolean
+    lead: 0 | 60 | 1440 | "custom"
+    leadUnit: "minutes" | "hours" | "days"
+  }
 
 export type Attachments = { photos: Photo[]; receipts: Receipt[] }
 

@@ -6,6 +6,22 @@ export type Message = {
   values?: Record<string, string | number>
 }
 
+/** The failures that code tells apart. Any other is only shown. */
+export type ProblemKind =
+  | "cancelled"
+  | "noSpace"
+  /** A permission that only the system's settings can give. */
+  | "denied"
+  | "pairLimit"
+  | "photoLimit"
+  | "notSoldHere"
+  | "badBackup"
+  | "tooLong"
+  | "proseTooLong"
+  | "notADay"
+
+export type Problem = Message & { kind?: ProblemKind }
+
 export type Success<T> = { ok: true; value: T }
-export type Failure = { ok: false; problem: Message }
+export type Failure = { ok: false; problem: Problem }
 export type Outcome<T = void> = Success<T> | Failure

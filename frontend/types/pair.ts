@@ -1,3 +1,4 @@
+import type { Details, PairTable } from "@sneakers/contract/fields"
 import {
   CONDITIONS,
   SIZE_CATEGORIES,
@@ -18,22 +19,7 @@ export type Size = {
   sizeCategory?: SizeCategory
 }
 
-/** What the collector types about a pair. A blank field is absent. */
-export type PairDetails = Partial<Size> & {
-  brand: string
-  model: string
-  colourway?: string
-  styleCode?: string
-  condition?: Condition
-  /** A calendar day, `YYYY-MM-DD`, the same in every time zone. */
-  purchaseDate?: string
-  /** An exact decimal with a point and no grouping, such as `1299.00`. */
-  purchasePrice?: string
-  currency?: string
-  store?: string
-  storageLocation?: string
-  story?: string
-}
+export type PairDetails = Details<PairTable>
 
 /** Never mutated: a change makes a new object, so caches can key on identity. */
 export type Pair = PairDetails & {

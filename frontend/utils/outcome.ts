@@ -1,4 +1,10 @@
-import type { Failure, Message, Outcome, Success } from "@/types/outcome"
+import type {
+  Failure,
+  Message,
+  Outcome,
+  Success,
+  ProblemKind,
+} from "@/types/outcome"
 
 export const DONE: Success<void> = { ok: true, value: undefined }
 
@@ -10,17 +16,27 @@ export function fail(key: Message["key"], values?: Message["values"]): Failure {
   return { ok: false, problem: values ? { key, values } : { key } }
 }
 
+/** For a failure that a caller acts on. Its wording can then change freely. */
+export function failAs(
+  kind: ProblemKind,
+  key: Message["key"],
+  values?: Message["values"]
+): Failure {
+  return { ok: false, problem: { ...fail(key, values).problem, kind } }
+}
+
 /** A failure thrown from deep in a job. `attempt` turns it back into an outcome. */
 export class Refusal extends Error {
   readonly failure: Failure
 
-  constructor(key: Message["key"], values?: Message["values"]) {
-    super(key)
-    this.failure = fail(key, values)
+  constructor(cause: Failure | Message["key"], values?: Message["values"]) {
+    const failure = typeof cause === "string" ? fail(cause, values) : cause
+    super(failure.problem.key)
+    this.failure = failure
   }
 }
 
 export function orRefuse<T>(outcome: Outcome<T>): T {
   if (outcome.ok) return outcome.value
-  throw new Refusal(outcome.problem.key, outcome.problem.values)
+  throw new Refusal(outcome)
 }

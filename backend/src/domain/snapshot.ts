@@ -1,10 +1,10 @@
+import type { BackupData } from "@sneakers/contract/backup"
 import {
-  LISTS,
-  manifestSchema,
-  RECORDS,
-  type BackupData,
-} from "@sneakers/contract/backup"
-import { BACKUP_FORMAT_VERSION } from "@sneakers/contract/values"
+  type Refuse,
+  type FaultKind,
+  checkData,
+  checkManifest,
+} from "@sneakers/contract/backup-check"
 import { digest } from "./digest"
 import { Refusal } from "./refusal"
 
@@ -23,37 +23,36 @@ function refuse(cause: string): never {
   throw new Refusal("invalid", `This backup could not be restored: ${cause}.`)
 }
 
+const refuseFault: Refuse = (kind, { list, position, field }) => {
+  const badField = `record ${position} of ${list} has a bad ${field}`
+  const badOwner = "its photos and receipts do not match their owners"
+  const causes: Record<FaultKind, string> = {
+    newer: "its format is newer than this server knows",
+    manifest: "its manifest is damaged",
+    noList: `it has no list of ${list}`,
+    count: `its manifest miscounts the ${list}`,
+    twice: `two of its ${list} share an id`,
+    field: badField,
+    link: badField,
+    reference: badOwner,
+    orphan: badOwner,
+  }
+  return refuse(causes[kind])
+}
+
 /** Accepts only what the app can restore. */
 export function readSnapshot(
   manifest: unknown,
   lists: Record<string, unknown>
 ): SnapshotContent {
-  const { formatVersion, counts } =
-    manifestSchema.safeParse(manifest).data ?? refuse("its manifest is damaged")
-  if (formatVersion > BACKUP_FORMAT_VERSION) {
-    refuse("its format is newer than this server knows")
-  }
-
-  for (const list of LISTS) {
-    const records = lists[list]
-    if (!Array.isArray(records)) refuse(`it has no list of ${list}`)
-    if ((counts[list] ?? records.length) !== records.length) {
-      refuse(`its manifest miscounts the ${list}`)
-    }
-    const ids = new Set<string>()
-    records.forEach((record, index) => {
-      const { data, error } = RECORDS[list].safeParse(record)
-      if (error) {
-        const field = String(error.issues[0]?.path[0] ?? "id")
-        refuse(`record ${index + 1} of ${list} has a bad ${field}`)
-      }
-      ids.add(data.id.toLowerCase())
-    })
-    if (ids.size < records.length) refuse(`two of its ${list} share an id`)
-  }
-
-  const checked = lists as BackupData
-  checkOwners(checked)
+  const steps = checkData(
+    checkManifest(manifest, refuseFault),
+    lists,
+    refuseFault
+  )
+  let step = steps.next()
+  while (!step.done) step = steps.next()
+  const checked = step.value
   const data = JSON.stringify(lists)
   return {
     manifest: JSON.stringify(manifest),
@@ -62,27 +61,6 @@ export function readSnapshot(
     hashes: hashesOf(checked),
     pairs: checked.pairs.length,
     wishes: checked.wishItems.length,
-  }
-}
-
-/** Each file is listed once, by the record that it names as its owner. */
-function checkOwners({ pairs, wishItems, photos, receipts }: BackupData): void {
-  const link = (...parts: string[]): string => parts.join().toLowerCase()
-  const listed = [
-    ...pairs.flatMap(({ id, photoIds, receiptIds }) => [
-      ...photoIds.map((file) => link("pair", id, file)),
-      ...receiptIds.map((file) => link("receipt", id, file)),
-    ]),
-    ...wishItems.flatMap(({ id, photoIds }) =>
-      photoIds.map((file) => link("wish", id, file))
-    ),
-  ]
-  const unclaimed = new Set([
-    ...photos.map(({ ownerType, ownerId, id }) => link(ownerType, ownerId, id)),
-    ...receipts.map(({ pairId, id }) => link("receipt", pairId, id)),
-  ])
-  if (!listed.every((one) => unclaimed.delete(one)) || unclaimed.size > 0) {
-    refuse("its photos and receipts do not match their owners")
   }
 }
 

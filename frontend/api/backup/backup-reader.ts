@@ -1,11 +1,11 @@
-import { LISTS, manifestSchema, type Manifest } from "@sneakers/contract/backup"
+import { TextDecoder } from "node:util"
+import type { Manifest } from "@sneakers/contract/backup"
 import { createDensityCheck } from "@sneakers/contract/json-density"
 import { BACKUP_LIMITS, MEGABYTE } from "@sneakers/contract/limits"
-import { BACKUP_FORMAT_VERSION } from "@sneakers/contract/values"
 import type { Arrival, MediaSource, Task } from "@/types/transfer/backup"
 import type { Crypto, PickedFile } from "@/types/device"
 import type { Entry } from "@/types/entry"
-import { readBackupData } from "@/utils/backup/from-backup"
+import { readManifest, readRecords } from "@/utils/backup/from-backup"
 import { storedFilesOf } from "@/utils/entries"
 import { isObject, parseJson } from "@/utils/json"
 import { Refusal } from "@/utils/outcome"
@@ -130,32 +130,6 @@ async function openPart(file: PickedFile): Promise<Opened> {
     entries: await readRecords(manifest, data),
     media: (path) => find(path, BACKUP_LIMITS.mediaBytes),
   }
-}
-
-export function readManifest(json: unknown): Manifest {
-  const version = isObject(json) ? json.formatVersion : undefined
-  if (typeof version === "number" && version > BACKUP_FORMAT_VERSION) {
-    throw new Refusal("backup.newer")
-  }
-  const result = manifestSchema.safeParse(json)
-  if (result.success) return result.data
-  const field = String(result.error.issues[0]?.path[0] ?? "formatVersion")
-  throw new Refusal("backup.cause.manifest", { field })
-}
-
-export async function readRecords(
-  { counts }: Manifest,
-  data: unknown
-): Promise<Entry[]> {
-  const entries = await readBackupData(data)
-  for (const list of LISTS) {
-    const found = (data as Record<string, unknown[]>)[list]?.length ?? 0
-    const promised = counts[list] ?? found
-    if (promised !== found) {
-      throw new Refusal("backup.cause.count", { list, promised, found })
-    }
-  }
-  return entries
 }
 
 /** The numbers of the parts that are not among these. */

@@ -12,7 +12,7 @@ import {
   countBackedUp,
   dropsMost,
 } from "@/utils/backup/cloud-loss"
-import { readBackupData } from "@/utils/backup/from-backup"
+import { readRecords } from "@/utils/backup/from-backup"
 import { toBackupData } from "@/utils/backup/to-backup"
 import type { Wiring } from "../wiring"
 import type { BackendClient } from "./backend-client"
@@ -78,11 +78,14 @@ async function holdsExactly(
   snapshotId: string,
   entries: readonly Entry[]
 ): Promise<boolean> {
-  const { data } = await client.json<SnapshotDownload>(
+  const { manifest, data } = await client.json<SnapshotDownload>(
     `GET /backup/snapshots/${snapshotId}`
   )
   return areSameRecords(
-    await readBackupData(toBackupData(entries, ({ sha256 }) => sha256)),
-    await readBackupData(data).catch(() => [])
+    await readRecords(
+      { counts: {} },
+      toBackupData(entries, ({ sha256 }) => sha256)
+    ),
+    await readRecords(manifest, data).catch(() => [])
   )
 }

@@ -1,21 +1,18 @@
-import { RECEIPTS_PER_PAIR } from "@/constants/limits"
 import type { Draft, PairForm } from "@/types/draft"
 import type { Receipt } from "@/types/media"
 import type { Message, Outcome } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
-import { habitsOf } from "@/utils/editor/habits"
-import { mergeList } from "@/utils/editor/merge"
-import { applyEdits, pairForm, readPairForm } from "@/utils/editor/pair-form"
+import { pairForm, readPairForm } from "@/utils/editor/pair-form"
 import { checkText } from "@/utils/editor/text-field"
 import { nextUpdate, pairEntry } from "@/utils/entries"
-import { DONE, fail, succeed } from "@/utils/outcome"
-import { pairRoom } from "@/utils/plan/allowance"
+import { applyEdits } from "@/utils/objects"
+import { DONE, fail } from "@/utils/outcome"
 import { keepsWish } from "@/utils/wish/bought"
+import type { SaveDraft } from "../editor/save-draft"
 import type { ReleaseService } from "../media/release-service"
 import type { PlanService } from "../plan/plan-service"
 import type { Wiring } from "../wiring"
 import type { CollectionService } from "./collection-service"
-import { createClashGuard, editsOf, saveEdit } from "./edit-saver"
 import { checkSpace } from "./space"
 import type { UndoService } from "./undo-service"
 
@@ -37,18 +34,14 @@ export function createPairService(
   collection: CollectionService,
   plan: PlanService,
   undo: UndoService,
-  files: ReleaseService
+  files: ReleaseService,
+  saveDraft: SaveDraft
 ): PairService {
-  const { device, database, stores } = wiring
-  const guardClash = createClashGuard()
+  const { device, database } = wiring
 
   function find(id: string): Pair | undefined {
     const entry = database.records.find("pair", id)
     return entry?.kind === "pair" ? entry.record : undefined
-  }
-
-  function canAdd(): boolean {
-    return pairRoom(plan.isPro(), stores.collection.getState().pairs.length) > 0
   }
 
   function update(
@@ -71,50 +64,18 @@ export function createPairService(
 
   return {
     find,
-    canAdd,
-
+    canAdd: () => plan.checkPairs(1).ok,
     save: (draft) =>
-      collection.write(async (commit) => {
-        const stored = find(draft.recordId)
-        const { pairs } = stores.collection.getState()
-        const habits = habitsOf(pairs, device.system.region())
-        const before = stored && !draft.isNew ? draft.start.form : null
-        const edits = editsOf(readPairForm(draft.now.form, before, habits))
-        if (!stored && !canAdd()) return fail("plan.pairLimit")
-
-        const { start, now } = draft
-        if (stored) {
-          const form = pairForm(stored, { ...habits, ...start.form })
-          guardClash(draft, { form, updatedAt: stored.updatedAt })
-        }
-        const base = stored ?? {
-          ...blankPair(draft.recordId, device.system.now()),
-          photos: start.photos,
-          receipts: start.receipts,
-        }
-        const pair = applyEdits(base, {
-          ...edits,
-          photos: mergeList(start.photos, now.photos, base.photos),
-          receipts: mergeList(start.receipts, now.receipts, base.receipts),
-        })
-        const mostReceipts = Math.max(RECEIPTS_PER_PAIR, base.receipts.length)
-        if (pair.receipts.length > mostReceipts) {
-          return fail("media.receiptLimit", { limit: RECEIPTS_PER_PAIR })
-        }
-
-        const wish = database.records.find("wish", draft.fromWish?.id ?? "")
-        const bought =
-          wish?.kind === "wish" && !keepsWish(wish.record, draft) ? [wish] : []
-        const saved = await saveEdit(
-          wiring,
-          plan,
-          commit,
-          pairEntry(pair),
-          bought
-        )
-        if (!saved.ok) return saved
-        if (!stored) undo.endOffer()
-        return succeed(pair)
+      saveDraft(draft, {
+        read: readPairForm,
+        formOf: (pair, habits) =>
+          pairForm(pair, { ...habits, ...draft.start.form }),
+        replaces() {
+          const wish = database.records.find("wish", draft.fromWish?.id ?? "")
+          return wish?.kind === "wish" && !keepsWish(wish.record, draft)
+            ? [wish]
+            : []
+        },
       }),
 
     mark: (id, marks) => update([id], () => marks),
@@ -141,19 +102,5 @@ export function createPairService(
       await files.makeRoom(file)
       return remove()
     },
-  }
-}
-
-function blankPair(id: string, now: Date): Pair {
-  return {
-    id,
-    brand: "",
-    model: "",
-    isFavorite: false,
-    isGrail: false,
-    photos: [],
-    receipts: [],
-    createdAt: now.toISOString(),
-    updatedAt: now.toISOString(),
   }
 }

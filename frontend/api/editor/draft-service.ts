@@ -5,7 +5,7 @@ import { addedFilesOf } from "@/utils/entries"
 import { DONE } from "@/utils/outcome"
 import type { EditorParts, Names } from "./editor-parts"
 import { createEditorSession, type EditorSession } from "./editor-session"
-import { isFor, overRecord, type FormSource } from "./resume"
+import { isFor, overRecord, type FormSource, overDefaults } from "./resume"
 
 /** Opens editors, and keeps the list of drafts that none has open. */
 export type DraftService = {
@@ -156,7 +156,7 @@ export function createDraftService(parts: EditorParts): DraftService {
       }
       const resumed = session(
         overRecord(
-          draft as Draft<Form>,
+          overDefaults(draft as Draft<Form>, source.formOf()),
           records.find(kind, draft.recordId),
           source
         ),

@@ -1,9 +1,9 @@
 import type { PairForm } from "@/types/draft"
 import type { Wish } from "@/types/wish"
-import type { FormDefaults } from "@/utils/editor/pair-form"
+import { type FormDefaults, PAIR_FORM } from "@/utils/editor/pair-form"
 import { boughtForm, leftBehind } from "@/utils/wish/bought"
 import type { EditorSession } from "./editor-session"
-import { differsIn, type FormSource } from "./resume"
+import { differsIn } from "./resume"
 
 /**
  * Brings a wish into a pair's draft: all of it into a new one, and its changes
@@ -13,8 +13,7 @@ import { differsIn, type FormSource } from "./resume"
 export function followWish(
   session: EditorSession<PairForm>,
   wish: Wish,
-  usual: FormDefaults,
-  together: FormSource<PairForm>["together"]
+  usual: FormDefaults
 ): void {
   const { start, now, fromWish, touchedAt } = session.store.getState().draft
   const { id, updatedAt } = wish
@@ -29,7 +28,7 @@ export function followWish(
   const taken: Partial<PairForm> = {}
   let clashes = false
   for (const name of Object.keys(wished) as (keyof PairForm)[]) {
-    const differ = differsIn<PairForm>(name, together)
+    const differ = differsIn<PairForm>(name, PAIR_FORM.readers)
     if (!differ(given, wished)) continue
     if (differ(given, now.form) && differ(wished, now.form)) clashes = true
     else Object.assign(taken, { [name]: wished[name] })

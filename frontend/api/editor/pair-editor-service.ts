@@ -1,18 +1,13 @@
 import type { PairForm } from "@/types/draft"
 import type { PairRequest } from "@/types/routes"
 import { habitsOf } from "@/utils/editor/habits"
-import { pairForm } from "@/utils/editor/pair-form"
+import { pairForm, PAIR_FORM } from "@/utils/editor/pair-form"
 import type { PairService } from "../collection/pair-service"
 import type { Wiring } from "../wiring"
 import type { WishService } from "../wish/wish-service"
 import type { DraftService } from "./draft-service"
 import type { EditorSession } from "./editor-session"
 import { followWish } from "./follow-wish"
-
-const TOGETHER = [
-  ["price", "currency"],
-  ["size", "sizeSystem"],
-] as const
 
 export type PairSession = EditorSession<PairForm>
 
@@ -35,15 +30,12 @@ export function createPairEditorService(
         device.system.region()
       )
       const resumed = await drafts.resumeFor<PairForm>("pair", request, {
-        formOf(id) {
-          const stored = pairs.find(id)
-          return stored && pairForm(stored, usual)
-        },
-        together: TOGETHER,
+        formOf: (id = "") => pairForm(pairs.find(id) ?? {}, usual),
+        readers: PAIR_FORM.readers,
       })
       const withWish = (session: PairSession, wishId = "") => {
         const wish = wishes.find(wishId)
-        if (wish) followWish(session, wish, usual, TOGETHER)
+        if (wish) followWish(session, wish, usual)
         return session
       }
       if (resumed) {

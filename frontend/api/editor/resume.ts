@@ -1,14 +1,27 @@
-import type { Draft } from "@/types/draft"
+import type { Draft, Contents } from "@/types/draft"
 import type { Entry } from "@/types/entry"
 import type { PairRequest, WishRequest } from "@/types/routes"
 import { mergeList } from "@/utils/editor/merge"
 
-/** How a kind of form follows its record. */
+/** A form's named readers, each with the inputs that it reads together. */
+export type Readers<Form> = Record<string, { inputs: readonly (keyof Form)[] }>
+
 export type FormSource<Form> = {
-  /** The form of a stored record as it is now. */
-  formOf(recordId: string): Form | undefined
-  /** Fields that are read together, such as a price and its currency. */
-  together: readonly (readonly (keyof Form)[])[]
+  /** The form of a stored record as it is now, or a blank one. */
+  formOf(recordId?: string): Form
+  readers: Readers<Form>
+}
+
+/** A draft from an earlier release lacks the inputs that were added since. */
+export function overDefaults<Form>(
+  draft: Draft<Form>,
+  blank: Form
+): Draft<Form> {
+  const whole = (contents: Contents<Form>) => ({
+    ...contents,
+    form: { ...blank, ...contents.form },
+  })
+  return { ...draft, start: whole(draft.start), now: whole(draft.now) }
 }
 
 /**
@@ -18,15 +31,14 @@ export type FormSource<Form> = {
 export function overRecord<Form extends object>(
   draft: Draft<Form>,
   entry: Entry | undefined,
-  { formOf, together }: FormSource<Form>
+  { formOf, readers }: FormSource<Form>
 ): Draft<Form> {
+  if (draft.isNew || !entry) return draft
   const { start, now } = draft
   const present = formOf(draft.recordId)
-  if (draft.isNew || !entry || !present) return draft
-
   const untouched: Partial<Form> = {}
   for (const name of Object.keys(present) as (keyof Form)[]) {
-    if (!differsIn<Form>(name, together)(start.form, now.form))
+    if (!differsIn<Form>(name, readers)(start.form, now.form))
       untouched[name] = present[name]
   }
   const { photos } = entry.record
@@ -45,9 +57,11 @@ export function overRecord<Form extends object>(
 /** Compares two forms by one field, and by those that are read together with it. */
 export function differsIn<Form>(
   name: keyof Form,
-  together: FormSource<Form>["together"]
+  readers: Readers<Form>
 ): (a: Form, b: Form) => boolean {
-  const names = together.find((group) => group.includes(name)) ?? [name]
+  const names = Object.values(readers).find(({ inputs }) =>
+    inputs.includes(name)
+  )?.inputs ?? [name]
   return (a, b) => names.some((one) => a[one] !== b[one])
 }
 

@@ -8,9 +8,10 @@ import type {
   Entitlement,
   Product,
 } from "@/types/plan"
-import { DONE, fail, succeed } from "@/utils/outcome"
-import { allowsPhotos, photoLimit } from "@/utils/plan/allowance"
+import { DONE, fail, succeed, failAs } from "@/utils/outcome"
+import { allowsPhotos, photoLimit, pairRoom } from "@/utils/plan/allowance"
 import { aged, confirmed, grantsPro } from "@/utils/plan/grace"
+import { PAIR_LIMIT } from "../failures"
 import { attempt, type Wiring } from "../wiring"
 
 /** Neither store tells the app when a pending purchase is declined or lapses. */
@@ -23,6 +24,7 @@ export type PlanService = {
   check(): Promise<void>
   /** The plan at this moment. */
   isPro(): boolean
+  checkPairs(adding: number): Outcome
   /** Why a record can take no further photo. */
   photosFull(kind: Kind): Failure
   checkPhotos(
@@ -87,7 +89,11 @@ export function createPlanService(
   function ask<T>(call: () => Promise<BillingReply<T>>): Promise<Outcome<T>> {
     return attempt(wiring, "plan.fault.unavailable", async () => {
       const reply = await call()
-      return reply.ok ? reply : fail(`plan.fault.${reply.fault}`)
+      if (reply.ok) return reply
+      const key = `plan.fault.${reply.fault}` as const
+      return reply.fault === "phoneOnly"
+        ? failAs("notSoldHere", key)
+        : fail(key)
     })
   }
 
@@ -103,7 +109,7 @@ export function createPlanService(
   function photosFull(kind: Kind): Failure {
     return isPro()
       ? fail("plan.proPhotoLimit", { limit: photoLimit(true, kind) })
-      : fail("plan.photoLimit")
+      : failAs("photoLimit", "plan.photoLimit")
   }
 
   return {
@@ -113,6 +119,10 @@ export function createPlanService(
     },
     check,
     isPro,
+    checkPairs(adding) {
+      const { pairs } = wiring.stores.collection.getState()
+      return adding > pairRoom(isPro(), pairs.length) ? PAIR_LIMIT : DONE
+    },
     photosFull,
 
     checkPhotos: (kind, before, after) =>

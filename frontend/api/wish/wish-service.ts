@@ -3,17 +3,16 @@ import type { Outcome } from "@/types/outcome"
 import type { WishRequest } from "@/types/routes"
 import type { Wish } from "@/types/wish"
 import { habitsOf } from "@/utils/editor/habits"
-import { mergeList } from "@/utils/editor/merge"
-import { applyEdits } from "@/utils/editor/pair-form"
-import { wishEntry } from "@/utils/entries"
-import { succeed } from "@/utils/outcome"
 import { withFullDay } from "@/utils/wish/drop-time"
-import { readWishForm, wishForm } from "@/utils/wish/wish-form"
-import type { CollectionService } from "../collection/collection-service"
-import { createClashGuard, editsOf, saveEdit } from "../collection/edit-saver"
+import {
+  readWishForm,
+  wishForm,
+  WISH_FORM,
+  USUAL_LEAD,
+} from "@/utils/wish/wish-form"
 import type { DraftService } from "../editor/draft-service"
 import type { EditorSession } from "../editor/editor-session"
-import type { PlanService } from "../plan/plan-service"
+import type { SaveDraft } from "../editor/save-draft"
 import type { Wiring } from "../wiring"
 
 export type WishSession = EditorSession<WishForm>
@@ -28,12 +27,10 @@ export type WishService = {
 
 export function createWishService(
   wiring: Wiring,
-  collection: CollectionService,
-  plan: PlanService,
-  drafts: DraftService
+  drafts: DraftService,
+  saveDraft: SaveDraft
 ): WishService {
   const { device, database, stores, report } = wiring
-  const guardClash = createClashGuard()
 
   function find(id: string): Wish | undefined {
     const entry = database.records.find("wish", id)
@@ -76,15 +73,9 @@ export function createWishService(
       const { pairs } = stores.collection.getState()
       const usual = habitsOf(pairs, device.system.region())
       const resumed = await drafts.resumeFor<WishForm>("wish", request, {
-        formOf(id) {
-          const stored = find(id)
-          return stored && wishForm(stored, usual, device.system.timeZone())
-        },
-        together: [
-          ["price", "currency"],
-          ["dropAt", "zone"],
-          ["lead", "customLead", "leadUnit"],
-        ],
+        formOf: (id = "") =>
+          wishForm(find(id) ?? {}, usual, device.system.timeZone()),
+        readers: WISH_FORM.readers,
       })
       if (resumed) {
         settleDrop(resumed)
@@ -95,58 +86,35 @@ export function createWishService(
       return timed(await drafts.begin("wish", start, wish?.id))
     },
 
-    save: (draft) =>
-      collection.write(async (commit) => {
-        const { recordId, isNew, start, now } = draft
-        const stored = find(recordId)
-        const time = device.system.now()
-        const { pairs } = stores.collection.getState()
-        const habits = habitsOf(pairs, device.system.region())
-        const timeZone = device.system.timeZone()
-        const before = stored && !isNew ? start.form : null
-        if (stored) {
-          // In the zone that the editor opened with, so that only a moved drop clashes.
-          const { zone } = start.form
-          const usual = { ...habits, ...start.form }
-          const form = {
-            ...wishForm({ ...stored, dropZone: zone }, usual, timeZone),
+    async save(draft) {
+      const timeZone = device.system.timeZone()
+      const { zone } = draft.start.form
+      const saved = await saveDraft<WishForm, Wish>(draft, {
+        defaults: { reminderLeadMin: USUAL_LEAD },
+        read: (form, start, habits) =>
+          readWishForm(
+            form,
+            start,
+            { ...habits, timeZone },
+            device.system.now()
+          ),
+        // In the zone that the editor opened with, so that only a moved drop clashes.
+        formOf(wish, habits) {
+          const usual = { ...habits, ...draft.start.form }
+          return {
+            ...wishForm({ ...wish, dropZone: zone }, usual, timeZone),
             zone,
           }
-          guardClash(draft, { form, updatedAt: stored.updatedAt })
-        }
-        const base = stored ?? {
-          ...blankWish(recordId, time),
-          photos: start.photos,
-        }
-        const wish = applyEdits(base, {
-          ...editsOf(
-            readWishForm(now.form, before, { ...habits, timeZone }, time)
-          ),
-          photos: mergeList(start.photos, now.photos, base.photos),
-        })
-        const saved = await saveEdit(wiring, plan, commit, wishEntry(wish))
-        if (!saved.ok) return saved
-        if (!["", timeZone, start.form.zone].includes(now.form.zone)) {
-          await database.settings.write("dropZone", now.form.zone).catch(report)
-        }
-        return succeed(wish)
-      }),
+        },
+      })
+      const picked = draft.now.form.zone
+      if (saved.ok && !["", timeZone, zone].includes(picked)) {
+        await database.settings.write("dropZone", picked).catch(report)
+      }
+      return saved
+    },
 
     lastZone: async () =>
       (await database.settings.read("dropZone").catch(report)) ?? "",
-  }
-}
-
-function blankWish(id: string, now: Date): Wish {
-  return {
-    id,
-    brand: "",
-    model: "",
-    links: [],
-    reminderEnabled: false,
-    reminderLeadMin: 60,
-    photos: [],
-    createdAt: now.toISOString(),
-    updatedAt: now.toISOString(),
   }
 }

@@ -1,32 +1,38 @@
+import {
+  type FieldType,
+  type FieldTable,
+  PAIR_FIELDS,
+  WISH_FIELDS,
+} from "@sneakers/contract/fields"
 import type { Entry, Kind } from "@/types/entry"
 import { isObject } from "@/utils/json"
 import type { Migration } from "../migrations"
 
-const OPTIONAL_TEXT = {
-  pair: [
-    "colourway",
-    "styleCode",
-    "sizeSystem",
-    "sizeCategory",
-    "condition",
-    "purchaseDate",
-    "purchasePrice",
-    "currency",
-    "store",
-    "storageLocation",
-    "story",
-  ],
-  wish: [
-    "colourway",
-    "targetSize",
-    "targetPrice",
-    "currency",
-    "retailer",
-    "dropAt",
-    "dropZone",
-    "notes",
-  ],
+/** A number or a flag of the wrong type breaks no screen, so neither is checked. */
+const STORED_AS: Record<FieldType, "text" | "list" | null> = {
+  text: "text",
+  prose: "text",
+  choice: "text",
+  price: "text",
+  currency: "text",
+  day: "text",
+  instant: "text",
+  links: "list",
+  flag: null,
+  count: null,
+  size: null,
 }
+
+const checksOf = (table: FieldTable) =>
+  Object.entries(table)
+    .filter(([, { type }]) => STORED_AS[type])
+    .map(([name, { type, required }]) => ({
+      name,
+      required,
+      isList: STORED_AS[type] === "list",
+    }))
+
+const CHECKS = { pair: checksOf(PAIR_FIELDS), wish: checksOf(WISH_FIELDS) }
 
 /**
  * Brings a stored value up to today's format, or gives null for a damaged one.
@@ -53,20 +59,17 @@ export function readEntry(
 
 function hasShape(kind: Kind, record: object): boolean {
   const fields = record as Record<string, unknown>
-  for (const name of OPTIONAL_TEXT[kind]) {
+  for (const { name, required, isList } of CHECKS[kind]) {
     const value = fields[name]
-    if (value !== undefined && typeof value !== "string") return false
+    if (value === undefined && !required) continue
+    if (isList ? !Array.isArray(value) : typeof value !== "string") return false
   }
   return (
     typeof fields.id === "string" &&
-    typeof fields.brand === "string" &&
-    typeof fields.model === "string" &&
     typeof fields.createdAt === "string" &&
     typeof fields.updatedAt === "string" &&
     namesFiles(fields.photos) &&
-    (kind === "pair"
-      ? namesFiles(fields.receipts)
-      : Array.isArray(fields.links))
+    (kind === "wish" || namesFiles(fields.receipts))
   )
 }
 

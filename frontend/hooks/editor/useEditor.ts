@@ -6,9 +6,8 @@ import type { EditorState, Names } from "@/api/editor/editor-parts"
 import type { EditorSession } from "@/api/editor/editor-session"
 import type { FormControl } from "@/components/editor/form-control"
 import { useSheet } from "@/components/sheet/useSheet"
-import { TEXT_LIMITS } from "@/constants/limits"
 import type { Draft } from "@/types/draft"
-import type { Message, Outcome } from "@/types/outcome"
+import type { Problem, Outcome } from "@/types/outcome"
 import { habitsOf, type Habits } from "@/utils/editor/habits"
 import type { Clock } from "@/utils/input/clock"
 import { upgradeReasonOf } from "@/utils/plan/upgrade-reason"
@@ -23,14 +22,14 @@ type Rules<Form, Name extends string> = {
   errorsOf(
     draft: Draft<Form>,
     habits: Habits & Clock
-  ): Partial<Record<NoInfer<Name>, Message>>
+  ): Partial<Record<NoInfer<Name>, Problem>>
 }
 
 export type Editor<Form, Name extends keyof Form> = EditorState<Form> & {
   control: FormControl<Form, Name>
   saving: boolean
   /** Why the last save failed. */
-  problem?: Message
+  problem?: Problem
   /** Undefined when the form has errors, or is being saved already. */
   save<T>(
     write: (draft: Draft<Form>) => Promise<Outcome<T>>
@@ -63,26 +62,25 @@ export function useEditor<Form extends Names, Name extends keyof Form & string>(
   const [typingIn, setTypingIn] = useState<Name | null>(null)
   const [tried, setTried] = useState(false)
   const [saving, setSaving] = useState(false)
-  const [problem, setProblem] = useState<Message>()
+  const [problem, setProblem] = useState<Problem>()
   useLeaveGuard(session)
 
   const names = Object.keys(fields) as Name[]
   const errors = errorsOf(draft, habits)
 
   /** A half-typed size or date is not scolded, and nor is a field not yet reached. */
-  function shownError(name: Name): Message | undefined {
+  function shownError(name: Name): Problem | undefined {
     const error = errors[name]
     const isEarly = form[name] === "" || typingIn === name
-    return tried || !isEarly || error?.key === "editor.tooLong"
-      ? error
-      : undefined
+    const isLong = error?.kind === "tooLong" || error?.kind === "proseTooLong"
+    return tried || !isEarly || isLong ? error : undefined
   }
 
   /** Prose is several screens high by its limit, so its own error may be out of sight. */
-  function proseProblem(): Message | undefined {
+  function proseProblem(): Problem | undefined {
     const values = names
-      .map((name) => errors[name]?.values)
-      .find((one) => one?.limit === TEXT_LIMITS.story)
+      .map((name) => errors[name])
+      .find((error) => error?.kind === "proseTooLong")?.values
     return tried && values ? { key: "editor.proseTooLong", values } : undefined
   }
 

@@ -1,13 +1,11 @@
+import { plainNames, PAIR_FIELDS } from "@sneakers/contract/fields"
 import type { Message } from "../outcome"
 import type { Pair, SizeSystem } from "../pair"
 
 /** What a column can hold. `name` is brand and model together. */
 export const COLUMN_USES = [
   "name",
-  "brand",
-  "model",
-  "colourway",
-  "styleCode",
+  ...plainNames(PAIR_FIELDS, "text"),
   "size",
   "sizeSystem",
   "sizeCategory",
@@ -16,8 +14,6 @@ export const COLUMN_USES = [
   "price",
   "currency",
   "quantity",
-  "store",
-  "storageLocation",
   "story",
   "favourite",
   "grail",

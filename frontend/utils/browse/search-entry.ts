@@ -1,3 +1,4 @@
+import { plainNames, PAIR_FIELDS } from "@sneakers/contract/fields"
 import type { Pair } from "@/types/pair"
 import { memoByIdentity } from "@/utils/memo"
 import {
@@ -25,15 +26,26 @@ export type Entry = {
   phrases: Phrase[]
 }
 
+/** These have places of their own in the text. Every other typed field follows them. */
+const RANKED: string[] = ["brand", "model", "colourway", "styleCode"]
+const DETAILS = plainNames(PAIR_FIELDS, "text").filter(
+  (name) => !RANKED.includes(name)
+)
+const PROSE = plainNames(PAIR_FIELDS, "prose")
+
 export const entryOf = memoByIdentity((pair: Pair): Entry => {
   const name = phraseOf(`${pair.brand} ${pair.model}`)
   const colour = phraseOf(pair.colourway ?? "")
-  const location = phraseOf(pair.storageLocation ?? "")
-  const store = phraseOf(pair.store ?? "")
-  const code = pair.styleCode ? codeText(pair.styleCode) : ""
-  const story = pair.story ? storyText(pair.story) : ""
-
-  const details = location.text + store.text + code
+  const phrases = [name, colour]
+  let details = ""
+  for (const field of DETAILS) {
+    const phrase = phraseOf(pair[field] ?? "")
+    phrases.push(phrase)
+    details += phrase.text
+  }
+  if (pair.styleCode) details += codeText(pair.styleCode)
+  let story = ""
+  for (const field of PROSE) if (pair[field]) story += storyText(pair[field])
   const nameEnd = name.text.length
   const colourEnd = nameEnd + colour.text.length
   return {
@@ -43,7 +55,7 @@ export const entryOf = memoByIdentity((pair: Pair): Entry => {
     nameEnd,
     colourEnd,
     detailEnd: colourEnd + details.length,
-    phrases: [name, colour, location, store],
+    phrases,
   }
 })
 

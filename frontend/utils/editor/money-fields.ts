@@ -1,8 +1,16 @@
 import type { Outcome } from "@/types/outcome"
 import { readCurrency } from "../input/currency"
-import { readPrice, type Price, type PriceHabits } from "../input/price"
+import {
+  readPrice,
+  type Price,
+  type PriceHabits,
+  priceText,
+} from "../input/price"
 import { fail, succeed } from "../outcome"
 import { isBlank } from "../text"
+import { type NamedReader, readingOf } from "./form-reader"
+
+type MoneyForm = { price: string; currency: string }
 
 type MoneyReading = {
   /** The field under which a failure belongs. */
@@ -13,10 +21,7 @@ type MoneyReading = {
 }
 
 /** Reads a price field together with the currency field beside it. */
-export function readMoney(
-  form: { price: string; currency: string },
-  habits: PriceHabits
-): MoneyReading {
+export function readMoney(form: MoneyForm, habits: PriceHabits): MoneyReading {
   const chosen = readCurrency(form.currency)
   if (!chosen.ok) return { field: "currency", read: chosen }
   if (isBlank(form.price)) return { field: "price", read: succeed(undefined) }
@@ -27,4 +32,36 @@ export function readMoney(
   const read = readPrice(form.price, { ...habits, currency })
   const named = read.ok ? read.value?.currency : undefined
   return { field: "price", read, named: named === currency ? undefined : named }
+}
+
+/** The named reader of a price that is stored under `name`. */
+export function priceReader<Name extends string>(
+  name: Name
+): NamedReader<
+  MoneyForm,
+  Record<Name | "currency", string | undefined>,
+  { currency: string; locale: string },
+  PriceHabits
+> {
+  return {
+    inputs: ["price", "currency"],
+    show(record, usual) {
+      const amount: string | undefined = record[name]
+      const currency = record.currency ?? usual.currency
+      const price = amount ? priceText({ amount, currency }, usual.locale) : ""
+      return { price, currency }
+    },
+    read(form, habits) {
+      const { field, read } = readMoney(form, habits)
+      return readingOf(
+        field,
+        read,
+        (price) =>
+          ({ [name]: price?.amount, currency: price?.currency }) as Record<
+            Name | "currency",
+            string
+          >
+      )
+    },
+  }
 }

@@ -1,48 +1,63 @@
+import { type PairTable, PAIR_FIELDS } from "@sneakers/contract/fields"
 import type { PairForm } from "@/types/draft"
 import type { Pair } from "@/types/pair"
 import { readDay } from "../input/day"
-import { priceText, type PriceHabits } from "../input/price"
-import { readSize, sizeText } from "../input/size"
-import { formReader, type Reading } from "./form-reader"
+import type { PriceHabits } from "../input/price"
+import { sizeText, readSize } from "../input/size"
+import {
+  type FormRules,
+  readingOf,
+  showForm,
+  type Reading,
+  readForm,
+} from "./form-reader"
 import type { Habits } from "./habits"
-import { readMoney } from "./money-fields"
-
-const PLAIN_FIELDS = [
-  "brand",
-  "model",
-  "colourway",
-  "styleCode",
-  "store",
-  "storageLocation",
-  "story",
-] as const
+import { priceReader } from "./money-fields"
 
 export type FormDefaults = Omit<Habits, "homeCurrencies">
 
+export const PAIR_FORM: FormRules<
+  PairTable,
+  PairForm,
+  Pair,
+  FormDefaults,
+  PriceHabits
+> = {
+  table: PAIR_FIELDS,
+  readers: {
+    size: {
+      inputs: ["size", "sizeSystem"],
+      show(pair, usual) {
+        const { sizeValue, sizeSystem = usual.sizeSystem } = pair
+        const size =
+          sizeValue === undefined
+            ? ""
+            : sizeText({ ...pair, sizeValue, sizeSystem })
+        return { size, sizeSystem }
+      },
+      read: (form) =>
+        readingOf("size", readSize(form.size, form.sizeSystem), (size) => ({
+          sizeValue: size?.sizeValue,
+          sizeSystem: size?.sizeSystem,
+          sizeCategory: size?.sizeCategory,
+        })),
+    },
+    date: {
+      inputs: ["purchaseDate"],
+      show: ({ purchaseDate = "" }) => ({ purchaseDate }),
+      read: (form, habits) =>
+        readingOf(
+          "purchaseDate",
+          readDay(form.purchaseDate, habits),
+          (purchaseDate) => ({ purchaseDate })
+        ),
+    },
+    price: priceReader("purchasePrice"),
+  },
+}
+
 export function pairForm(pair: Partial<Pair>, usual: FormDefaults): PairForm {
-  const { sizeValue, purchasePrice: amount } = pair
-  const currency = pair.currency ?? usual.currency
-  const sizeSystem = pair.sizeSystem ?? usual.sizeSystem
-  return {
-    brand: pair.brand ?? "",
-    model: pair.model ?? "",
-    colourway: pair.colourway ?? "",
-    size:
-      sizeValue === undefined
-        ? ""
-        : sizeText({ ...pair, sizeValue, sizeSystem }),
-    sizeSystem,
-    styleCode: pair.styleCode ?? "",
-    condition: pair.condition ?? null,
-    purchaseDate: pair.purchaseDate ?? "",
-    price: amount ? priceText({ amount, currency }, usual.locale) : "",
-    currency,
-    store: pair.store ?? "",
-    storageLocation: pair.storageLocation ?? "",
-    story: pair.story ?? "",
-    isFavorite: pair.isFavorite ?? false,
-    isGrail: pair.isGrail ?? false,
-  }
+  return showForm(PAIR_FORM, pair, usual)
 }
 
 export function readPairForm(
@@ -50,41 +65,5 @@ export function readPairForm(
   start: PairForm | null,
   habits: PriceHabits
 ): Reading<Pair, keyof PairForm> {
-  const { reading, touched, take, takeText } = formReader<PairForm, Pair>(
-    form,
-    start
-  )
-  const { edits } = reading
-  takeText(PLAIN_FIELDS)
-  if (touched("size", "sizeSystem")) {
-    take("size", readSize(form.size, form.sizeSystem), (size) => ({
-      sizeValue: size?.sizeValue,
-      sizeSystem: size?.sizeSystem,
-      sizeCategory: size?.sizeCategory,
-    }))
-  }
-  if (touched("purchaseDate")) {
-    const day = readDay(form.purchaseDate, habits)
-    take("purchaseDate", day, (purchaseDate) => ({ purchaseDate }))
-  }
-  if (touched("price", "currency")) {
-    const { field, read } = readMoney(form, habits)
-    take(field, read, (price) => ({
-      purchasePrice: price?.amount,
-      currency: price?.currency,
-    }))
-  }
-  if (touched("condition")) edits.condition = form.condition ?? undefined
-  if (touched("isFavorite")) edits.isFavorite = form.isFavorite
-  if (touched("isGrail")) edits.isGrail = form.isGrail
-  return reading
-}
-
-/** A copy with the edits made. An edit to undefined removes the field. */
-export function applyEdits<T extends object>(record: T, edits: Partial<T>): T {
-  return Object.fromEntries(
-    Object.entries({ ...record, ...edits }).filter(
-      ([, value]) => value !== undefined
-    )
-  ) as T
+  return readForm(PAIR_FORM, form, start, habits)
 }

@@ -1,24 +1,38 @@
-import { TEXT_LIMITS } from "@/constants/limits"
+import {
+  PAIR_FIELDS,
+  WISH_FIELDS,
+  type PlainName,
+  type NamesOf,
+} from "@sneakers/contract/fields"
 import type { Outcome } from "@/types/outcome"
-import { fail, succeed } from "../outcome"
-import { countCharacters, isBlank } from "../text"
+import { fail, succeed, failAs } from "../outcome"
+import { isBlank, countCharacters } from "../text"
 
-export type LimitedField = keyof typeof TEXT_LIMITS
+const FIELDS = { ...PAIR_FIELDS, ...WISH_FIELDS }
+
+export type TextField = PlainName<typeof FIELDS, "text" | "prose">
 
 /** The text without its outer spaces, or undefined for a blank optional field. */
 export function checkText(
-  field: LimitedField,
+  name: TextField,
   typed: string
 ): Outcome<string | undefined> {
   const text = typed.trim()
   if (isBlank(text)) {
-    return field === "brand" || field === "model"
-      ? fail(`editor.required.${field}`)
+    return isRequired(name)
+      ? fail(`editor.required.${name}`)
       : succeed(undefined)
   }
-  const limit = TEXT_LIMITS[field]
-  const length = text.length > limit ? countCharacters(text) : 0
-  return length > limit
-    ? fail("editor.tooLong", { limit, over: length - limit })
+  const { type, limit } = FIELDS[name]
+  const over = text.length > limit ? countCharacters(text) - limit : 0
+  const kind = type === "prose" ? "proseTooLong" : "tooLong"
+  return over > 0
+    ? failAs(kind, "editor.tooLong", { limit, over })
     : succeed(text)
+}
+
+function isRequired(
+  name: TextField
+): name is TextField & NamesOf<typeof FIELDS, { required: true }> {
+  return "required" in FIELDS[name]
 }

@@ -1,3 +1,4 @@
+import { plainNames, PAIR_FIELDS } from "@sneakers/contract/fields"
 import { COLUMN_NAMES } from "@/constants/spreadsheet/column-names"
 import { SIZE_SYSTEMS, type SizeSystem } from "@/types/pair"
 import type { ColumnUse } from "@/types/transfer/spreadsheet"
@@ -8,11 +9,14 @@ const LONGEST_HEADER = 60
 
 type Named = { use: ColumnUse; rank: number }
 
-const NAMES = new Map<string, Named>(
-  COLUMN_NAMES.flatMap(([use, names]) =>
+const NAMES = new Map<string, Named>([
+  ...plainNames(PAIR_FIELDS, "text").map(
+    (use) => [keyOf(PAIR_FIELDS[use].column), { use, rank: 0 }] as const
+  ),
+  ...COLUMN_NAMES.flatMap(([use, names]) =>
     names.split(", ").map((name, rank) => [keyOf(name), { use, rank }] as const)
-  )
-)
+  ),
+])
 
 /** What a header says beside its name, as in "Size (UK)" or "Paid €". */
 type Heading = Partial<Named> & {

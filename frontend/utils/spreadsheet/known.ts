@@ -1,10 +1,8 @@
 import type { Pair, PairDetails } from "@/types/pair"
 import type { Candidate } from "@/types/transfer/spreadsheet"
-import { groupBy } from "../browse/group"
-import { codeKey } from "../browse/twin"
+import { heldKeys, soughtKeys } from "../browse/same-shoe"
 import { sizeKey } from "../input/size"
-import { memoByText } from "../memo"
-import { groupKey } from "../text"
+import { addTo } from "../lists"
 
 /** The same purchase is looked for first, and then any. */
 const PASSES = [
@@ -13,9 +11,8 @@ const PASSES = [
 ]
 
 /**
- * The candidates that the collection has: the same size, and the same style
- * code or else the same name. Each owned pair answers for one, so a second pair
- * of the same shoe counts as new.
+ * The candidates that the collection has: the same shoe in the same size. Each
+ * owned pair answers for one, so a second pair of the same shoe counts as new.
  */
 export function findKnown(
   candidates: readonly Candidate[],
@@ -23,11 +20,6 @@ export function findKnown(
 ): Set<Candidate> {
   const known = new Set<Candidate>()
   const taken = new Set<Pair>()
-  const keyOf = memoByText((text) => groupKey(text).replace(/[ /-]/g, ""))
-  const keyOfCode = memoByText(codeKey)
-  const codeOf = ({ styleCode = "" }: PairDetails) => keyOfCode(styleCode)
-  const nameOf = ({ brand, model, colourway = "" }: PairDetails): string =>
-    keyOf(brand) + keyOf(model) + keyOf(colourway)
 
   function take(pairs: Pair[] | undefined): boolean {
     for (let pair = pairs?.pop(); pair; pair = pairs?.pop()) {
@@ -43,19 +35,16 @@ export function findKnown(
     if (left.length === 0) break
     const restOf = (pair: PairDetails) =>
       `|${sizeKey(pair)}|${purchaseOf(pair)}`
-    const byCode = groupBy(left, (pair) => codeOf(pair) + restOf(pair))
-    const byName = groupBy(
-      left,
-      (pair) => (codeOf(pair) ? "coded " : "") + nameOf(pair) + restOf(pair)
-    )
+    const byKey = new Map<string, Pair[]>()
+    for (const pair of left) {
+      for (const key of heldKeys(pair)) addTo(byKey, key + restOf(pair), pair)
+    }
     for (const candidate of candidates) {
       if (candidate.isBlocked || known.has(candidate)) continue
-      const { pair } = candidate
-      const [code, rest] = [codeOf(pair), restOf(pair)]
-      const name = nameOf(pair) + rest
-      const isKnown = code
-        ? take(byCode.get(code + rest)) || take(byName.get(name))
-        : take(byName.get(name)) || take(byName.get(`coded ${name}`))
+      const rest = restOf(candidate.pair)
+      const isKnown = soughtKeys(candidate.pair).some((key) =>
+        take(byKey.get(key + rest))
+      )
       if (isKnown) known.add(candidate)
     }
   }

@@ -1,4 +1,5 @@
 import Papa from "papaparse"
+import { PAIR_FIELDS, type Field, type PairTable } from "@sneakers/contract/fields"
 import type { Condition, Pair } from "@/types/pair"
 import { priceText } from "../input/price"
 import { formatSize } from "../input/size"
@@ -19,30 +20,38 @@ const CONDITION_NAMES: Record<Condition, string> = {
 
 type Cell = (pair: Pair, locale: string) => string | undefined
 
-/** Text that the collector typed. The other cells are figures and fixed words. */
-const typed = (text?: string): string | undefined => text && defuse(text)
+const SPELLED: Partial<Record<keyof PairTable, Cell>> = {
+  sizeValue: formatSize,
+  condition: ({ condition }) => condition && CONDITION_NAMES[condition],
+}
+
+function cellOf(name: keyof PairTable): Cell {
+  const { type } = PAIR_FIELDS[name]
+  return (
+    SPELLED[name] ??
+    ((pair, locale) => {
+      const { [name]: value, currency = "" } = pair
+      if (type === "flag") return value ? "Yes" : "No"
+      if (value === undefined) return undefined
+      const text = String(value)
+      return type === "price"
+        ? priceText({ amount: text, currency }, locale)
+        : defuse(text)
+    })
+  )
+}
 
 const COLUMNS: Record<string, Cell> = {
-  Brand: ({ brand }) => typed(brand),
-  Model: ({ model }) => typed(model),
-  Colourway: ({ colourway }) => typed(colourway),
-  "Style code": ({ styleCode }) => typed(styleCode),
-  Size: formatSize,
-  Condition: ({ condition }) => condition && CONDITION_NAMES[condition],
-  "Purchase date": ({ purchaseDate }) => purchaseDate,
-  Price: ({ purchasePrice: amount, currency = "" }, locale) =>
-    amount && priceText({ amount, currency }, locale),
-  Currency: ({ currency }) => typed(currency),
-  Store: ({ store }) => typed(store),
-  "Storage location": ({ storageLocation }) => typed(storageLocation),
-  Story: ({ story }) => typed(story),
-  Favourite: ({ isFavorite }) => (isFavorite ? "Yes" : "No"),
-  "Holy Grail": ({ isGrail }) => (isGrail ? "Yes" : "No"),
+  ...Object.fromEntries(
+    Object.entries<Field>(PAIR_FIELDS).flatMap(([name, { column }]) =>
+      column ? [[column, cellOf(name as keyof PairTable)]] : []
+    )
+  ),
   "Photo count": ({ photos }) => String(photos.length),
   "Receipt count": ({ receipts }) => String(receipts.length),
   "Date added": ({ createdAt }) => createdAt,
   "Last edited": ({ updatedAt }) => updatedAt,
-  "Pair ID": ({ id }) => typed(id),
+  "Pair ID": ({ id }) => defuse(id),
 }
 
 /** Where the decimal mark is a comma, Excel expects semicolons between cells. */

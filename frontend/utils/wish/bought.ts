@@ -1,4 +1,4 @@
-import { TEXT_LIMITS } from "@/constants/limits"
+import { PAIR_FIELDS } from "@sneakers/contract/fields"
 import type { Draft, PairForm } from "@/types/draft"
 import type { Photo } from "@/types/media"
 import type { Wish } from "@/types/wish"
@@ -25,7 +25,7 @@ function storyOf(wish: Wish): { story: string; linksLeft: number } {
   let gap = story ? "\n\n" : ""
   let linksLeft = wish.links.length
   for (const link of wish.links) {
-    if (countCharacters(story + gap + link) > TEXT_LIMITS.story) continue
+    if (countCharacters(story + gap + link) > PAIR_FIELDS.story.limit) continue
     story += gap + link
     gap = "\n"
     linksLeft -= 1

@@ -1,44 +1,74 @@
+import { type WishTable, WISH_FIELDS } from "@sneakers/contract/fields"
 import type { WishForm } from "@/types/draft"
 import type { Outcome } from "@/types/outcome"
 import type { Wish } from "@/types/wish"
-import { formReader, type Reading } from "../editor/form-reader"
-import { readMoney } from "../editor/money-fields"
-import type { FormDefaults } from "../editor/pair-form"
+import {
+  type Reading,
+  type FormRules,
+  readingOf,
+  showForm,
+  readForm,
+} from "../editor/form-reader"
+import { priceReader } from "../editor/money-fields"
 import { wallTime, type Clock } from "../input/clock"
-import { priceText, type PriceHabits } from "../input/price"
+import type { PriceHabits } from "../input/price"
 import { succeed } from "../outcome"
 import { readDropTime, splitDrop } from "./drop-time"
 import { USUAL_LEADS, readLead, reminderTime, splitLead } from "./lead"
 import { readLinks } from "./link"
 import { isZone } from "./typed-zone"
 
+export const USUAL_LEAD = 60
+
+type Usual = { currency: string; locale: string; timeZone: string }
+type Setting = Clock & PriceHabits & { now: Date }
+
+export const WISH_FORM: FormRules<WishTable, WishForm, Wish, Usual, Setting> = {
+  table: WISH_FIELDS,
+  readers: {
+    price: priceReader("targetPrice"),
+    links: {
+      inputs: ["links"],
+      show: ({ links = [] }) => ({ links: links.join("\n") }),
+      read: (form, _, start) =>
+        readingOf("links", readLinks(form.links, start?.links), (links) => ({
+          links,
+        })),
+    },
+    drop: {
+      inputs: ["dropAt", "zone"],
+      show({ dropAt, dropZone }, { timeZone }) {
+        const zone = dropZone && isZone(dropZone) ? dropZone : timeZone
+        return { dropAt: dropAt ? wallTime(dropAt, zone) : "", zone }
+      },
+      read: (form, setting) =>
+        readingOf("dropAt", dropOf(form, setting, setting.now), (dropAt) => ({
+          dropAt,
+          dropZone: dropAt && zoneOf(form, setting),
+        })),
+    },
+    reminder: {
+      inputs: ["lead", "customLead", "leadUnit"],
+      follows: ["reminderEnabled", "dropAt", "zone"],
+      show({ reminderLeadMin = USUAL_LEAD }) {
+        const lead =
+          USUAL_LEADS.find((one) => one === reminderLeadMin) ?? "custom"
+        const { count, unit } = splitLead(
+          lead === "custom" ? reminderLeadMin : 30
+        )
+        return { lead, customLead: String(count), leadUnit: unit }
+      },
+      read: readReminder,
+    },
+  },
+}
+
 export function wishForm(
   wish: Partial<Wish>,
-  usual: Omit<FormDefaults, "sizeSystem">,
+  usual: Omit<Usual, "timeZone">,
   timeZone: string
 ): WishForm {
-  const { targetPrice: amount, reminderLeadMin = 60 } = wish
-  const currency = wish.currency ?? usual.currency
-  const lead = USUAL_LEADS.find((one) => one === reminderLeadMin) ?? "custom"
-  const custom = splitLead(lead === "custom" ? reminderLeadMin : 30)
-  const zone = wish.dropZone && isZone(wish.dropZone) ? wish.dropZone : timeZone
-  return {
-    brand: wish.brand ?? "",
-    model: wish.model ?? "",
-    colourway: wish.colourway ?? "",
-    targetSize: wish.targetSize ?? "",
-    price: amount ? priceText({ amount, currency }, usual.locale) : "",
-    currency,
-    retailer: wish.retailer ?? "",
-    links: wish.links?.join("\n") ?? "",
-    dropAt: wish.dropAt ? wallTime(wish.dropAt, zone) : "",
-    zone,
-    reminderEnabled: wish.reminderEnabled ?? false,
-    lead,
-    customLead: String(custom.count),
-    leadUnit: custom.unit,
-    notes: wish.notes ?? "",
-  }
+  return showForm(WISH_FORM, wish, { ...usual, timeZone })
 }
 
 export function readWishForm(
@@ -47,51 +77,23 @@ export function readWishForm(
   habits: Clock & PriceHabits,
   now: Date
 ): Reading<Wish, keyof WishForm> {
-  const { reading, touched, take, takeText } = formReader<WishForm, Wish>(
-    form,
-    start
+  return readForm(WISH_FORM, form, start, { ...habits, now })
+}
+
+/** Only a new or changed reminder is judged, so one that has fired blocks no edit. */
+function readReminder(
+  form: WishForm,
+  { now, ...clock }: Setting
+): Reading<Wish, keyof WishForm> {
+  const reading: Reading<Wish, keyof WishForm> = readingOf(
+    "customLead",
+    leadOf(form),
+    (reminderLeadMin) => ({ reminderLeadMin })
   )
-  takeText(["brand", "model", "colourway", "targetSize", "retailer", "notes"])
-  if (touched("price", "currency")) {
-    const { field, read } = readMoney(form, habits)
-    take(field, read, (price) => ({
-      targetPrice: price?.amount,
-      currency: price?.currency,
-    }))
-  }
-  if (touched("links")) {
-    take("links", readLinks(form.links, start?.links), (links) => ({ links }))
-  }
-
-  const drop = dropOf(form, habits, now)
-  if (touched("dropAt", "zone")) {
-    take("dropAt", drop, (dropAt) => ({
-      dropAt,
-      dropZone: dropAt && zoneOf(form, habits),
-    }))
-  }
-  if (
-    !touched(
-      "dropAt",
-      "zone",
-      "reminderEnabled",
-      "lead",
-      "customLead",
-      "leadUnit"
-    )
-  ) {
-    return reading
-  }
-
-  // Only a new or changed reminder is judged, so one that has fired blocks no edit.
-  const { reminderEnabled } = form
-  const lead = leadOf(form)
-  reading.edits.reminderEnabled = reminderEnabled
-  if (reminderEnabled || lead.ok) {
-    take("customLead", lead, (reminderLeadMin) => ({ reminderLeadMin }))
-  }
-  const due = reminderOf(form, habits, now)
-  if (reminderEnabled && drop.ok && !drop.value) {
+  if (!form.reminderEnabled) return { ...reading, errors: {} }
+  const drop = dropOf(form, clock, now)
+  const due = reminderOf(form, clock, now)
+  if (drop.ok && !drop.value) {
     reading.errors.dropAt = { key: "wishlist.needsDrop" }
   } else if (due && due <= now.toISOString()) {
     reading.errors.dropAt = { key: "wishlist.passed" }

@@ -1,6 +1,6 @@
 import fc from "fast-check"
+import { plainNames, PAIR_FIELDS } from "@sneakers/contract/fields"
 import { samplePairs } from "@/bench/sample-pairs"
-import { TEXT_LIMITS } from "@/constants/limits"
 import { createSearch, warmSearch } from "../search"
 import { pairsOf } from "./pairs"
 
@@ -81,7 +81,7 @@ test("warming, finished or not, changes no result", () => {
 
 test("a pair is found by any of its words, in any order", () => {
   const cases = fc.constantFrom(...collection).chain((pair) => {
-    const words = Object.keys(TEXT_LIMITS)
+    const words = plainNames(PAIR_FIELDS, "text", "prose")
       .map((field) => pair[field])
       .join(" ")
       .trim()

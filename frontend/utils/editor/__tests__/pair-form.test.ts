@@ -1,11 +1,12 @@
 import fc from "fast-check"
-import { TEXT_LIMITS } from "@/constants/limits"
+import { PAIR_FIELDS, WISH_FIELDS, plainNames } from "@sneakers/contract/fields"
 import { CONDITIONS } from "@/types/pair"
 import { isBlank } from "@/utils/text"
 import { pairsOf } from "../../browse/__tests__/pairs"
+import { applyEdits } from "../../objects"
 import { habitsOf } from "../habits"
 import { recentSizes } from "../last-time"
-import { applyEdits, pairForm, readPairForm } from "../pair-form"
+import { pairForm, readPairForm } from "../pair-form"
 import { checkText } from "../text-field"
 
 const text = fc
@@ -103,26 +104,28 @@ test("an untouched form makes no edit, even in another region", () => {
   )
 })
 
-test.each(Object.entries(TEXT_LIMITS))(
-  "%s holds %i characters, and says how far over it is",
-  (field, limit) => {
-    fc.assert(
-      fc.property(
-        fc.constantFrom("a", "é", "語", "👟"),
-        fc.integer({ min: 1, max: 50 }),
-        (unit, over) => {
-          const value = unit.repeat(limit)
-          expect(checkText(field, ` ${value}\n`)).toEqual({ ok: true, value })
-          expect(checkText(field, value + unit.repeat(over)).problem).toEqual({
-            key: "editor.tooLong",
-            values: { limit, over },
-          })
-        }
-      ),
-      { seed: 1, numRuns: 20 }
-    )
-  }
-)
+const FIELDS = { ...PAIR_FIELDS, ...WISH_FIELDS }
+
+test.each(
+  plainNames(FIELDS, "text", "prose").map((name) => [name, FIELDS[name].limit])
+)("%s holds %i characters, and says how far over it is", (field, limit) => {
+  fc.assert(
+    fc.property(
+      fc.constantFrom("a", "é", "語", "👟"),
+      fc.integer({ min: 1, max: 50 }),
+      (unit, over) => {
+        const value = unit.repeat(limit)
+        expect(checkText(field, ` ${value}\n`)).toEqual({ ok: true, value })
+        expect(checkText(field, value + unit.repeat(over)).problem).toEqual({
+          kind: FIELDS[field].type === "prose" ? "proseTooLong" : "tooLong",
+          key: "editor.tooLong",
+          values: { limit, over },
+        })
+      }
+    ),
+    { seed: 1, numRuns: 20 }
+  )
+})
 
 test.each([
   ["", "UK GBP"],

@@ -1,3 +1,4 @@
+import { plainNames, PAIR_FIELDS } from "@sneakers/contract/fields"
 import { SPREADSHEET_LIMITS } from "@/constants/limits"
 import { NO, YES } from "@/constants/spreadsheet/column-names"
 import type { Failure, Outcome } from "@/types/outcome"
@@ -8,12 +9,9 @@ import { foldText } from "@/utils/text"
 import type { CellReaders, Cells } from "../cells/readers"
 import { INSTANT } from "../contents"
 
-const SHORT_TEXTS = [
-  "colourway",
-  "styleCode",
-  "store",
-  "storageLocation",
-] as const
+const OPTIONAL_TEXTS = plainNames(PAIR_FIELDS, "text").filter(
+  (name) => !("required" in PAIR_FIELDS[name])
+)
 const SIZE_LABELS = ["sizeSystem", "sizeCategory"] as const
 const QUANTITY = /^x? ?(\d+)(?:[.,]0+)? ?(?:x|pairs?|prs?|pcs?)?$/i
 
@@ -55,7 +53,7 @@ export function readRow(cells: Cells, readers: CellReaders): RowReading {
     isFavorite: take("favourite", readMark) ?? false,
     isGrail: take("grail", readMark) ?? false,
   }
-  for (const field of SHORT_TEXTS) {
+  for (const field of OPTIONAL_TEXTS) {
     const text = take(field, (typed) => checkText(field, typed))
     if (text) pair[field] = text
   }

@@ -1,0 +1,124 @@
+// One table for each record. It imports no library, since every launch reads it.
+import { CONDITIONS, SIZE_CATEGORIES, SIZE_SYSTEMS } from "./values"
+
+type Stored = {
+  /** One line. */
+  text: string
+  prose: string
+  choice: string
+  flag: boolean
+  count: number
+  size: number
+  /** An exact decimal with a point and no grouping, such as `1299.00`. */
+  price: string
+  currency: string
+  /** A calendar day, `YYYY-MM-DD`, the same in every time zone. */
+  day: string
+  /** As `Date.toISOString` writes it, so that it sorts as text. */
+  instant: string
+  links: string[]
+}
+
+export type FieldType = keyof Stored
+
+export type Field = {
+  required?: true
+  /** The named reader that a form gives it to. A plain field has none, and is stored as entered. */
+  reader?: string
+  /** Its heading in an exported spreadsheet, which does not follow the app's language. */
+  column?: string
+} & (
+  | TextRule
+  | { type: "choice"; of: readonly string[] }
+  | { type: Exclude<FieldType, "text" | "prose" | "choice"> }
+)
+
+/** The limit is in characters. An emoji outside the basic plane counts as one. */
+type TextRule = { type: "text" | "prose"; limit: number }
+
+export type FieldTable = Record<string, Field>
+
+const NAME_FIELDS = {
+  brand: { type: "text", limit: 60, required: true, column: "Brand" },
+  model: { type: "text", limit: 80, required: true, column: "Model" },
+  colourway: { type: "text", limit: 200, column: "Colourway" },
+} as const
+
+export const PAIR_FIELDS = {
+  ...NAME_FIELDS,
+  styleCode: { type: "text", limit: 200, column: "Style code" },
+  sizeValue: { type: "size", reader: "size", column: "Size" },
+  sizeSystem: { type: "choice", of: SIZE_SYSTEMS, reader: "size" },
+  sizeCategory: { type: "choice", of: SIZE_CATEGORIES, reader: "size" },
+  condition: { type: "choice", of: CONDITIONS, column: "Condition" },
+  purchaseDate: { type: "day", reader: "date", column: "Purchase date" },
+  purchasePrice: { type: "price", reader: "price", column: "Price" },
+  currency: { type: "currency", reader: "price", column: "Currency" },
+  store: { type: "text", limit: 200, column: "Store" },
+  storageLocation: { type: "text", limit: 200, column: "Storage location" },
+  story: { type: "prose", limit: 5000, column: "Story" },
+  isFavorite: { type: "flag", required: true, column: "Favourite" },
+  isGrail: { type: "flag", required: true, column: "Holy Grail" },
+} as const satisfies Record<
+  string,
+  Field & ({ column: string } | { reader: string })
+>
+
+export const WISH_FIELDS = {
+  ...NAME_FIELDS,
+  targetSize: { type: "text", limit: 200 },
+  targetPrice: { type: "price", reader: "price" },
+  currency: { type: "currency", reader: "price" },
+  retailer: { type: "text", limit: 200 },
+  links: { type: "links", required: true, reader: "links" },
+  dropAt: { type: "instant", reader: "drop" },
+  /** The IANA zone or the offset in which the drop was entered. */
+  dropZone: { type: "text", limit: 100, reader: "drop" },
+  reminderEnabled: { type: "flag", required: true },
+  reminderLeadMin: { type: "count", required: true, reader: "reminder" },
+  notes: { type: "prose", limit: 5000 },
+} as const satisfies FieldTable
+
+export type PairTable = typeof PAIR_FIELDS
+export type WishTable = typeof WISH_FIELDS
+
+/** The names of a table's fields that fit `Shape`. */
+export type NamesOf<Table, Shape> = {
+  [Name in keyof Table]: Table[Name] extends Shape ? Name : never
+}[keyof Table] &
+  string
+
+/** The names of a table's plain fields of these types. */
+export type PlainName<Table, Type = FieldType> = NamesOf<
+  Table,
+  { type: Type; reader?: undefined }
+>
+
+export type ReaderName<Table> = Extract<
+  Table[keyof Table],
+  { reader: string }
+>["reader"]
+
+export type ValueOf<One> = One extends { of: readonly (infer Choice)[] }
+  ? Choice
+  : One extends { type: infer Type extends FieldType }
+    ? Stored[Type]
+    : never
+
+type RequiredName<Table> = NamesOf<Table, { required: true }>
+
+/** A record's fields as they are stored. A blank one is absent. */
+export type Details<Table> = {
+  [Name in RequiredName<Table>]: ValueOf<Table[Name]>
+} & {
+  [Name in Exclude<keyof Table, RequiredName<Table>>]?: ValueOf<Table[Name]>
+}
+
+export function plainNames<Table extends FieldTable, Type extends FieldType>(
+  table: Table,
+  ...types: Type[]
+): PlainName<Table, Type>[] {
+  return Object.entries(table)
+    .filter(([, { type, reader }]) => !reader && types.includes(type as Type))
+    .map(([name]) => name as PlainName<Table, Type>)
+}

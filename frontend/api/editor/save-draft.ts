@@ -1,0 +1,113 @@
+import { RECEIPTS_PER_PAIR } from "@/constants/limits"
+import type { Draft } from "@/types/draft"
+import type { Entry } from "@/types/entry"
+import type { Outcome, Problem } from "@/types/outcome"
+import type { Pair } from "@/types/pair"
+import type { Wish } from "@/types/wish"
+import type { Reading } from "@/utils/editor/form-reader"
+import { type Habits, habitsOf } from "@/utils/editor/habits"
+import { mergeList } from "@/utils/editor/merge"
+import { nextUpdate } from "@/utils/entries"
+import { applyEdits } from "@/utils/objects"
+import { orRefuse, fail, succeed } from "@/utils/outcome"
+import type { CollectionService } from "../collection/collection-service"
+import { checkSpace } from "../collection/space"
+import type { UndoService } from "../collection/undo-service"
+import type { PlanService } from "../plan/plan-service"
+import type { Wiring } from "../wiring"
+
+/** What differs between saving a pair and saving a wish. */
+type Particulars<Form, Stored> = {
+  read(
+    form: Form,
+    start: Form | null,
+    habits: Habits
+  ): Reading<Stored, keyof Form>
+  formOf(stored: Stored, habits: Habits): Form
+  /** What a new record has unless its form says otherwise. */
+  defaults?: Partial<Stored>
+  /** The records that go in the same step. */
+  replaces?(): Entry[]
+}
+
+/** Adds the draft as a record, or applies its changes to the stored one. */
+export type SaveDraft = <Form extends object, Stored extends Pair | Wish>(
+  draft: Draft<Form>,
+  particulars: Particulars<Form, Stored>
+) => Promise<Outcome<Stored>>
+
+export function createSaveDraft(
+  { device, database, stores }: Wiring,
+  collection: CollectionService,
+  plan: PlanService,
+  undo: UndoService
+): SaveDraft {
+  const warned = new Set<string>()
+
+  return <Form extends object, Stored extends Pair | Wish>(
+    draft: Draft<Form>,
+    { read, formOf, defaults, replaces }: Particulars<Form, Stored>
+  ) =>
+    collection.write(async (commit) => {
+      const { kind, recordId: id, start, now } = draft
+      const { pairs } = stores.collection.getState()
+      const habits = habitsOf(pairs, device.system.region())
+      const stored = database.records.find(kind, id)?.record as
+        Stored | undefined
+      const isEdit = stored && !draft.isNew
+
+      const { edits, errors } = read(
+        now.form,
+        isEdit ? start.form : null,
+        habits
+      )
+      const [problem] = Object.values<Problem | undefined>(errors)
+      if (problem) return { ok: false, problem }
+
+      const addsPair = kind === "pair" && !stored
+      if (addsPair) orRefuse(plan.checkPairs(1))
+
+      // A field that was changed elsewhere is overwritten only by a second Save.
+      if (isEdit && clashes(draft, formOf(stored, habits))) {
+        const clash = draft.id + stored.updatedAt
+        if (!warned.has(clash)) {
+          warned.add(clash)
+          return fail("editor.clash")
+        }
+      }
+
+      const held = { ...start, ...stored }
+      const photos = mergeList(start.photos, now.photos, held.photos)
+      const receipts = mergeList(start.receipts, now.receipts, held.receipts)
+      if (receipts.length > Math.max(RECEIPTS_PER_PAIR, held.receipts.length)) {
+        return fail("media.receiptLimit", { limit: RECEIPTS_PER_PAIR })
+      }
+
+      const time = device.system.now()
+      const createdAt = time.toISOString()
+      const record = applyEdits(
+        stored ??
+          ({ ...defaults, id, createdAt, updatedAt: createdAt } as Stored),
+        { ...edits, photos, ...(kind === "pair" && { receipts }) }
+      )
+      if (JSON.stringify(record) === JSON.stringify(stored))
+        return succeed(record)
+
+      orRefuse(plan.checkPhotos(kind, stored?.photos ?? [], photos))
+      orRefuse(await checkSpace(device.files))
+      if (stored) record.updatedAt = nextUpdate(stored, time)
+      await commit({ put: [{ kind, record } as Entry], remove: replaces?.() })
+      if (addsPair) undo.endOffer()
+      return succeed(record)
+    })
+}
+
+function clashes<Form extends object>(
+  { start, now }: Draft<Form>,
+  present: Form
+): boolean {
+  return (Object.keys(present) as (keyof Form)[]).some(
+    (name) =>
+      new Set([start.form[name], now.form[name], present[name]]).size === 3
+  )
+}
