@@ -16,6 +16,7 @@ const LAYERS = [
   ["stores"],
   ["database"],
   ["device"],
+  ["domain"],
   ["utils"],
   ["types", "constants", "locales"],
 ]

@@ -2,7 +2,7 @@ import { launch } from "@/testing/app-rig"
 import { contentsOf, importZips } from "@/testing/backups"
 import { valueOf } from "@/testing/pairs"
 import { releasedDevice, releasedFile, releasedJson } from "@/testing/released"
-import { opened } from "@/testing/sheets"
+import { opened } from "@/testing/spreadsheets"
 
 describe.each([
   ["store-v1.json", "backup-v1.zip", "contents-v1.json"],

@@ -2,6 +2,7 @@ import { numberedName } from "@/device/media/outgoing-name"
 import type { NewFile } from "@/types/device"
 import type { FileRef } from "@/types/file"
 import { Refusal } from "@/utils/outcome"
+import { NO_SPACE } from "./failures"
 import type { Wiring } from "./wiring"
 
 /** Another app may go on reading a shared file well after the share sheet has closed. */
@@ -36,7 +37,7 @@ export function createOutboxService({ device, report }: Wiring): OutboxService {
       await clear()
       // No floor here: a backup is how the owner of a full phone gets safe.
       if (((await files.freeBytes()) ?? Infinity) < bytes)
-        throw new Refusal("storage.full")
+        throw new Refusal(NO_SPACE)
       let copy = 1
       while (sent.has(numberedName(wanted, copy))) copy++
       const name = numberedName(wanted, copy)

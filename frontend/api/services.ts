@@ -33,6 +33,7 @@ import {
   createCollectionService,
   type CollectionService,
 } from "./collection/collection-service"
+import { createDeleteRecords } from "./collection/delete-records"
 import {
   createLeftoverService,
   type LeftoverService,
@@ -126,19 +127,21 @@ export function createServices(outside: Outside): Services {
   const outbox = createOutboxService(wiring)
   const undo = createUndoService(wiring, collection, plan)
   const saveDraft = createSaveDraft(wiring, collection, plan, undo)
+  const deleteRecords = createDeleteRecords(wiring, collection, undo)
   const pairs = createPairService(
     wiring,
     collection,
     plan,
     undo,
     files,
-    saveDraft
+    saveDraft,
+    deleteRecords
   )
   const browse = createBrowseService(wiring)
   const media = createMediaService(wiring)
   const drafts = createDraftService({ wiring, collection, files, media, plan })
   const upkeep = createUpkeepService(collection, drafts, files, outbox)
-  const wishes = createWishService(wiring, drafts, saveDraft)
+  const wishes = createWishService(wiring, drafts, saveDraft, deleteRecords)
   const reminders = createReminderService(wiring)
   const exportLog = createExportLogService(wiring, collection)
   const importer = once(() =>

@@ -3,6 +3,7 @@ import type { Stores } from "@/stores"
 import type { Device } from "@/types/device"
 import type { Message, Outcome, Failure } from "@/types/outcome"
 import { Refusal, fail } from "@/utils/outcome"
+import { NO_SPACE } from "./failures"
 
 /** What every service is built on. */
 export type Wiring = {
@@ -24,7 +25,7 @@ export async function attempt<T>(
     return await job()
   } catch (error) {
     if (error instanceof Refusal) return error.failure
-    if (device.files.isFullError(error)) return fail("storage.full")
+    if (device.files.isFullError(error)) return NO_SPACE
     report(error)
     return typeof otherwise === "string" ? fail(otherwise) : otherwise
   }

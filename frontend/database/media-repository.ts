@@ -1,7 +1,7 @@
 import type { Crypto, FileRef, Files } from "@/types/device"
 import type { Folder } from "@/types/file"
 import type { StoredFile } from "@/types/media"
-import { createPace } from "@/utils/pace"
+import { createPace } from "@/utils/async/pace"
 
 export function mediaFile(name: string): FileRef {
   return { folder: "media", name }

@@ -1,5 +1,5 @@
 import { useMemo, useSyncExternalStore } from "react"
-import type { Clock } from "@/utils/input/clock"
+import type { Clock } from "@/domain/dates/clock"
 import { useLocale, useServices } from "./useServices"
 
 /** Follows the phone into another time zone. */

@@ -4,12 +4,12 @@ import { useStore } from "zustand"
 
 import type { Usage } from "@/api/collection/usage-service"
 import { useServices } from "./useServices"
-import { useTell } from "./useTell"
+import { useOutcomeToast } from "./useOutcomeToast"
 
 /** The storage used, measured while the screen shows. Undefined until that is done. */
 export function useUsage(): Usage | undefined {
   const { usage, stores } = useServices()
-  const tell = useTell()
+  const toastOutcome = useOutcomeToast()
   const isFocused = useIsFocused()
   const collection = useStore(stores.collection, (state) => isFocused && state)
   const [measured, setMeasured] = useState<{ of: object; usage: Usage }>()
@@ -18,13 +18,13 @@ export function useUsage(): Usage | undefined {
     if (!collection) return
     let current = true
     void usage.measure().then((outcome) => {
-      if (current && tell(outcome) && outcome.ok)
+      if (current && toastOutcome(outcome) && outcome.ok)
         setMeasured({ of: collection, usage: outcome.value })
     })
     return () => {
       current = false
     }
-  }, [usage, tell, collection])
+  }, [usage, toastOutcome, collection])
 
   return measured?.of === collection ? measured.usage : undefined
 }

@@ -2,7 +2,7 @@ import { useFocusEffect } from "@react-navigation/native"
 import { useCallback, useMemo, useState } from "react"
 import { useStore } from "zustand"
 import type { Wish } from "@/types/wish"
-import { groupWishes, type WishGroup } from "@/utils/wish/groups"
+import { groupWishes, type WishGroup } from "@/domain/wish/groups"
 import { useServices } from "./useServices"
 
 /** Timers stop while a phone sleeps, and no event tells of a new time zone. */

@@ -13,7 +13,7 @@ import type { Pair } from "@/types/pair"
 import type { CachedEntitlement } from "@/types/plan"
 import type { ReminderPermission } from "@/types/reminders"
 import type { Restore } from "@/types/transfer/restore"
-import type { SheetImport } from "@/types/transfer/spreadsheet"
+import type { SpreadsheetImport } from "@/types/transfer/spreadsheet"
 import type { Wish } from "@/types/wish"
 
 export type CollectionStatus =
@@ -78,7 +78,7 @@ export type Stores = {
   restore: StoreApi<Restore>
   transfer: StoreApi<Transfer>
   exportLog: StoreApi<ExportLog>
-  sheetImport: StoreApi<SheetImport>
+  spreadsheetImport: StoreApi<SpreadsheetImport>
 }
 
 export function createStores(): Stores {
@@ -122,7 +122,7 @@ export function createStores(): Stores {
     restore: createStore<Restore>(() => ({ step: "idle" })),
     transfer: createStore<Transfer>(() => ({ step: "idle" })),
     exportLog: createStore<ExportLog>(() => ({})),
-    sheetImport: createStore<SheetImport>(() => ({
+    spreadsheetImport: createStore<SpreadsheetImport>(() => ({
       fileName: "",
       draft: null,
       work: null,

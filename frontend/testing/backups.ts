@@ -3,7 +3,7 @@ import { createHash } from "node:crypto"
 import JSZip from "jszip"
 
 import type { Wish } from "@/types/wish"
-import { entriesOf, storedFilesOf, wishEntry } from "@/utils/entries"
+import { entriesOf, storedFilesOf, wishEntry } from "@/domain/entries"
 import { DONE } from "@/utils/outcome"
 
 import type { Rig } from "./app-rig"

@@ -6,7 +6,7 @@ import { tmpdir } from "node:os"
 import path from "node:path"
 
 import { createFakeDevice } from "@/device/fakes"
-import { cloudStatus } from "@/utils/backup/cloud-status"
+import { cloudStatus } from "@/domain/cloud/cloud-status"
 
 import { launch, type Rig } from "./app-rig"
 import { codeFor } from "./outbox"

@@ -5,7 +5,7 @@ import type { OfferedFile } from "@/device/fakes/fake-media"
 import type { PairForm, PickTarget } from "@/types/draft"
 import type { Outcome } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
-import { pairEntry } from "@/utils/entries"
+import { pairEntry } from "@/domain/entries"
 import { DONE } from "@/utils/outcome"
 
 /** The services and what their pickers return. Both rigs have this shape. */

@@ -6,7 +6,7 @@ import type {
 } from "@sneakers/contract/fields"
 import type { Kind } from "./entry"
 import type { Photo, Receipt } from "./media"
-import type { Message } from "./outcome"
+import type { Problem } from "./outcome"
 import type { SizeSystem } from "./pair"
 
 /** A plain field has an input of its own name. An open choice is null, which a draft can store. */
@@ -91,5 +91,5 @@ export type PickSource = "camera" | "library" | "files"
 export type Rejection = {
   list: PickTarget["list"]
   fileName?: string
-  problem: Message
+  problem: Problem
 }

@@ -27,7 +27,7 @@ export type Routes = {
   PairEditor: PairRequest
   WishEditor: WishRequest
   Glance: undefined
-  SheetImport: undefined
+  SpreadsheetImport: undefined
   Account: undefined
   Cloud: undefined
   /** `detail` is the key of the route that is told of each photo shown. */

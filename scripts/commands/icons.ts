@@ -7,7 +7,7 @@ import subsetFont from "subset-font"
 import { PAINT } from "@/constants/colour-words"
 import { HIGH_TOP, type SneakerPath } from "@/constants/sneaker-drawing"
 import { COLOURS } from "@/constants/theme"
-import { tintPath, type Palette } from "@/utils/colourway"
+import { tintPath, type Palette } from "@/domain/pair/colourway"
 
 import { FRONTEND } from "../lib/paths"
 import { CommandError } from "../lib/process"

@@ -1,15 +1,15 @@
-import { TextDecoder } from "node:util"
 import type { Manifest } from "@sneakers/contract/backup"
 import { createDensityCheck } from "@sneakers/contract/json-density"
 import { BACKUP_LIMITS, MEGABYTE } from "@sneakers/contract/limits"
+import { badBackup } from "@/domain/backup/bad-backup"
 import type { Arrival, MediaSource, Task } from "@/types/transfer/backup"
 import type { Crypto, PickedFile } from "@/types/device"
 import type { Entry } from "@/types/entry"
-import { readManifest, readRecords } from "@/utils/backup/from-backup"
-import { storedFilesOf } from "@/utils/entries"
+import { readManifest, readRecords } from "@/domain/backup/from-backup"
+import { storedFilesOf } from "@/domain/entries"
 import { isObject, parseJson } from "@/utils/json"
 import { Refusal } from "@/utils/outcome"
-import { createPace } from "@/utils/pace"
+import { createPace } from "@/utils/async/pace"
 import { advancer } from "./task"
 import { openZip, type ZipEntry } from "./zip-reader"
 
@@ -46,7 +46,7 @@ export async function checkBackup(
     // Many records can name one entry, and each would get its own copy.
     if (totalSize(listed) > BACKUP_LIMITS.fileBytes) {
       const limit = BACKUP_LIMITS.fileBytes / (1024 * MEGABYTE)
-      throw new Refusal("backup.cause.fileTooLarge", { limit })
+      throw badBackup("fileTooLarge", { limit })
     }
     return listed
   })
@@ -59,7 +59,7 @@ export async function checkBackup(
       })
     )
     if (hash !== (stored.sha256 ||= hash)) {
-      throw new Refusal("backup.cause.damaged", { path: stored.file })
+      throw badBackup("damaged", { path: stored.file })
     }
   }
 
@@ -88,7 +88,7 @@ async function openPart(file: PickedFile): Promise<Opened> {
     /(^|\/)manifest\.json$/.test(name)
   )
   if (manifests.length > 1 && !zip.has("manifest.json")) {
-    throw new Refusal("backup.cause.several")
+    throw badBackup("several")
   }
   const root = zip.has("manifest.json")
     ? ""
@@ -96,9 +96,9 @@ async function openPart(file: PickedFile): Promise<Opened> {
 
   function find(path: string, limit: number): ZipEntry {
     const entry = zip.get(root + path)
-    if (!entry) throw new Refusal("backup.cause.missing", { path })
+    if (!entry) throw badBackup("missing", { path })
     if (entry.size > limit) {
-      throw new Refusal("backup.cause.tooLarge", {
+      throw badBackup("tooLarge", {
         path,
         limit: limit / MEGABYTE,
       })
@@ -113,13 +113,13 @@ async function openPart(file: PickedFile): Promise<Opened> {
       checkCrc: true,
       async onChunk(chunk) {
         if (!isPlausible(chunk)) {
-          throw new Refusal("backup.cause.tooDense", { path })
+          throw badBackup("tooDense", { path })
         }
         await pace()
       },
     })
     const json = parseJson(new TextDecoder().decode(bytes))
-    if (!isObject(json)) throw new Refusal("backup.cause.damaged", { path })
+    if (!isObject(json)) throw badBackup("damaged", { path })
     return json
   }
 

@@ -1,7 +1,7 @@
 import type { BackupLimits } from "@sneakers/contract/limits"
 
 import type { PickedFile } from "@/types/device"
-import type { Message } from "@/types/outcome"
+import type { Problem } from "@/types/outcome"
 import type {
   BackupPreview,
   Counts,
@@ -10,11 +10,13 @@ import type {
   Task,
   Transfer,
 } from "@/types/transfer/backup"
-import { countEntries } from "@/utils/backup/to-backup"
-import { filesOf } from "@/utils/entries"
-import { fail, Refusal, succeed } from "@/utils/outcome"
+import { badBackup } from "@/domain/backup/bad-backup"
+import { countEntries } from "@/domain/backup/to-backup"
+import { filesOf } from "@/domain/entries"
+import { Refusal, succeed } from "@/utils/outcome"
 import type { CollectionService } from "../collection/collection-service"
 import type { LeftoverService } from "../collection/leftover-service"
+import { CANCELLED } from "../failures"
 import type { ReleaseService } from "../media/release-service"
 import type { OutboxService } from "../outbox-service"
 import { attempt, type Wiring } from "../wiring"
@@ -86,8 +88,8 @@ export function createBackupService(
     for (const file of picked) await file.release().catch(wiring.report)
   }
 
-  function stop(job: "export" | "import", problem: Message): Promise<void> {
-    if (problem.key !== "backup.cancelled")
+  function stop(job: "export" | "import", problem: Problem): Promise<void> {
+    if (problem.kind !== "cancelled")
       return end({ step: "failed", job, problem })
     return end({ step: job === "import" ? "cancelled" : "idle" })
   }
@@ -107,7 +109,7 @@ export function createBackupService(
   ): Promise<Deliver> {
     if (to === "share") return (name, bytes) => outbox.open(name, ZIP, bytes)
     const folder = await exits.pickFolder?.()
-    if (!folder) throw new Refusal("backup.cancelled")
+    if (!folder) throw new Refusal(CANCELLED)
     return (name) => folder.create(name, ZIP)
   }
 
@@ -121,10 +123,11 @@ export function createBackupService(
     )
     if (outcome.ok)
       return end({ step: "imported", mode, summary: outcome.value })
+    const { problem } = outcome
+    if (problem.kind === "badBackup" || problem.kind === "cancelled")
+      return stop("import", problem)
     // The file is sound, so the choice stays open for another try.
-    if (outcome.problem.key.startsWith("storage."))
-      show({ ...before, problem: outcome.problem })
-    else await stop("import", outcome.problem)
+    show({ ...before, problem })
   }
 
   return {
@@ -163,7 +166,7 @@ export function createBackupService(
     async choose() {
       const outcome = await attempt(
         wiring,
-        "backup.cause.unopened",
+        badBackup("unopened").failure,
         async () => {
           const picked = await pickers.backups()
           if (picked.length === 0 || isRunning()) return succeed(null)
@@ -171,7 +174,7 @@ export function createBackupService(
           const pick: typeof chosen = (chosen = { picked })
           pick.backup = await checkBackup(picked, crypto, start("checking"))
           const preview = await previewOf(pick.backup)
-          return cancelled ? fail("backup.cancelled") : succeed(preview)
+          return cancelled ? CANCELLED : succeed(preview)
         }
       )
       if (!outcome.ok) await stop("import", outcome.problem)

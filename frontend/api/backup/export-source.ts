@@ -1,7 +1,7 @@
 import type { Leftover } from "@/database/leftover-repository"
 import type { Entry } from "@/types/entry"
 import type { Folder } from "@/types/file"
-import { entriesOf, filesOf, titleOf } from "@/utils/entries"
+import { entriesOf, filesOf, titleOf } from "@/domain/entries"
 import { parseJson } from "@/utils/json"
 import type { Wiring } from "../wiring"
 

@@ -1,9 +1,9 @@
 import type { Entry } from "@/types/entry"
 import type { Photo, Receipt, StoredFile } from "@/types/media"
-import { utf8Length } from "@/utils/backup/parts"
-import { pairEntry, wishEntry } from "@/utils/entries"
-import { PDF, type FileType } from "@/utils/media/file-type"
-import { sum } from "@/utils/sum"
+import { utf8Length } from "@/domain/backup/parts"
+import { pairEntry, wishEntry } from "@/domain/entries"
+import { PDF, type FileType } from "@/utils/files/file-type"
+import { sum } from "@/utils/lists"
 
 /** The records that Replace's question counted, each as it then was. */
 export type Counted = readonly Entry[]

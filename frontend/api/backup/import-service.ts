@@ -1,3 +1,4 @@
+import { badBackup } from "@/domain/backup/bad-backup"
 import type { Entry } from "@/types/entry"
 import type { StoredFile } from "@/types/media"
 import type { Outcome } from "@/types/outcome"
@@ -7,13 +8,13 @@ import type {
   MediaSource,
   Task,
 } from "@/types/transfer/backup"
-import { countEntries } from "@/utils/backup/to-backup"
-import { filesOf, storedFilesOf } from "@/utils/entries"
-import { extensionOf, fileTypeOf } from "@/utils/media/file-type"
-import { orRefuse, Refusal, succeed } from "@/utils/outcome"
-import { sum } from "@/utils/sum"
+import { countEntries } from "@/domain/backup/to-backup"
+import { filesOf, storedFilesOf } from "@/domain/entries"
+import { extensionOf, fileTypeOf } from "@/utils/files/file-type"
+import { orRefuse, succeed } from "@/utils/outcome"
+import { sum } from "@/utils/lists"
 import type { CollectionService } from "../collection/collection-service"
-import { checkSpace } from "../collection/space"
+import { checkSpace } from "../free-space"
 import type { UndoService } from "../collection/undo-service"
 import type { ReleaseService } from "../media/release-service"
 import { attempt, type Wiring } from "../wiring"
@@ -95,7 +96,7 @@ export function createImportService(
       const { file, sha256 } = await media.add(bytes, extensionOf(type))
       copied.push(file)
       if (sha256 !== stored.sha256) {
-        throw new Refusal("backup.cause.damaged", { path: stored.file })
+        throw badBackup("damaged", { path: stored.file })
       }
       await advance(bytes.length)
       return { file, type }

@@ -1,6 +1,7 @@
 import type { Task } from "@/types/transfer/backup"
 import { Refusal } from "@/utils/outcome"
-import { createPace } from "@/utils/pace"
+import { createPace } from "@/utils/async/pace"
+import { CANCELLED } from "../failures"
 
 /** Counts work done, lets the interface draw, and throws once the task is cancelled. */
 export type Advance = (amount: number) => Promise<void>
@@ -13,6 +14,6 @@ export function advancer(task: Task, total: number): Advance {
     done += amount
     task.onProgress(Math.min(done, total), total)
     await pace()
-    if (task.isCancelled()) throw new Refusal("backup.cancelled")
+    if (task.isCancelled()) throw new Refusal(CANCELLED)
   }
 }

@@ -1,8 +1,9 @@
 import { BACKUP_LIMITS, MEGABYTE } from "@sneakers/contract/limits"
 import type { FileEntry } from "@zip.js/zip.js/reader-native"
+import { badBackup } from "@/domain/backup/bad-backup"
 import type { PickedFile } from "@/types/device"
 import { Refusal } from "@/utils/outcome"
-import { createPace } from "@/utils/pace"
+import { createPace } from "@/utils/async/pace"
 import { PACKED_STEP, STEP, sourceOf, type Source } from "./zip-source"
 
 const STORED = 0
@@ -22,7 +23,7 @@ export async function openZip(
 ): Promise<Map<string, ZipEntry>> {
   if (file.size > BACKUP_LIMITS.fileBytes) {
     const limit = BACKUP_LIMITS.fileBytes / (1024 * MEGABYTE)
-    throw new Refusal("backup.cause.fileTooLarge", { limit })
+    throw badBackup("fileTooLarge", { limit })
   }
   const zip = await import("@zip.js/zip.js/reader-native")
   // Hermes has neither workers nor compression streams.
@@ -48,7 +49,7 @@ export async function openZip(
         entries.size > BACKUP_LIMITS.entries ||
         ++count > 3 * BACKUP_LIMITS.entries
       ) {
-        throw new Refusal("backup.cause.tooManyEntries", {
+        throw badBackup("tooManyEntries", {
           limit: BACKUP_LIMITS.entries,
         })
       }
@@ -56,7 +57,7 @@ export async function openZip(
     }
   } catch (error) {
     if (error instanceof Refusal) throw error
-    throw source.takeFailure() ?? new Refusal("backup.cause.notZip")
+    throw source.takeFailure() ?? badBackup("notZip")
   }
   return entries
 }
@@ -70,7 +71,7 @@ function toZipEntry(
   return {
     size: entry.uncompressedSize,
     async read({ checkCrc, onChunk }) {
-      if (entry.encrypted) throw new Refusal("backup.cause.encrypted")
+      if (entry.encrypted) throw badBackup("encrypted")
       // Once zip.js has found an uncompressed entry, its bytes need no stream.
       const start = entry.localDirectory?.dataOffset
       const isStored = entry.compressionMethod === STORED
@@ -96,11 +97,7 @@ function toZipEntry(
         () => false
       )
       if (!whole)
-        throw (
-          stopped ??
-          source.takeFailure() ??
-          new Refusal("backup.cause.damaged", { path })
-        )
+        throw stopped ?? source.takeFailure() ?? badBackup("damaged", { path })
       return bytes
     },
   }

@@ -1,4 +1,5 @@
 import { MEGABYTE } from "@/constants/limits"
+import { badBackup } from "@/domain/backup/bad-backup"
 import type { PickedFile } from "@/types/device"
 import { Refusal } from "@/utils/outcome"
 
@@ -23,7 +24,7 @@ export function sourceOf(file: PickedFile): Source {
     const held = Math.min(length, file.size - offset)
     if (offset < 0 || held <= 0) return new Uint8Array()
     return file.read(offset, held).catch(() => {
-      throw (failure = new Refusal("backup.cause.unread"))
+      throw (failure = badBackup("unread"))
     })
   }
 

@@ -11,9 +11,9 @@ import {
   areSameRecords,
   countBackedUp,
   dropsMost,
-} from "@/utils/backup/cloud-loss"
-import { readRecords } from "@/utils/backup/from-backup"
-import { toBackupData } from "@/utils/backup/to-backup"
+} from "@/domain/cloud/cloud-loss"
+import { readRecords } from "@/domain/backup/from-backup"
+import { toBackupData } from "@/domain/backup/to-backup"
 import type { Wiring } from "../wiring"
 import type { BackendClient } from "./backend-client"
 

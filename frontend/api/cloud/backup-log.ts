@@ -1,6 +1,6 @@
 import type { BackupState } from "@sneakers/contract/api"
 import type { BackupLog, CloudFailure } from "@/types/transfer/cloud"
-import { isBackingUp } from "@/utils/backup/designation"
+import { isBackingUp } from "@/domain/cloud/designation"
 import type { Wiring } from "../wiring"
 import type { Session } from "./session"
 

@@ -1,5 +1,5 @@
-import { isUnchanged } from "@/utils/backup/cloud-loss"
-import { isBackingUp, isSameUser, isUnasked } from "@/utils/backup/designation"
+import { isUnchanged } from "@/domain/cloud/cloud-loss"
+import { isBackingUp, isSameUser, isUnasked } from "@/domain/cloud/designation"
 import type { Wiring } from "../wiring"
 import type { CloudService } from "./cloud-service"
 

@@ -1,10 +1,11 @@
 import type { Outcome } from "@/types/outcome"
 import type { Task } from "@/types/transfer/backup"
 import type { CloudFailure, CloudJob } from "@/types/transfer/cloud"
-import { unlessAborted } from "@/utils/abort"
-import { isSameUser } from "@/utils/backup/designation"
+import { unlessAborted } from "@/utils/async/abort"
+import { isSameUser } from "@/domain/cloud/designation"
 import { DONE, Refusal } from "@/utils/outcome"
-import { createSerial, type Serial } from "@/utils/serial"
+import { createSerial, type Serial } from "@/utils/async/serial"
+import { CANCELLED } from "../failures"
 import { attempt, type Wiring } from "../wiring"
 import { kindOf } from "./backend-client"
 import type { BackupLogWriter } from "./backup-log"
@@ -68,7 +69,7 @@ export function createCloudJobs(
       const outcome = await attempt(wiring, "cloud.failed", async () => {
         await job(task).catch((error: unknown) => {
           thrown = error
-          throw signal.aborted ? new Refusal("backup.cancelled") : error
+          throw signal.aborted ? new Refusal(CANCELLED) : error
         })
         return DONE
       })

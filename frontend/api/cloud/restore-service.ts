@@ -2,11 +2,12 @@ import type { BackupState, SnapshotList } from "@sneakers/contract/api"
 import type { Entry } from "@/types/entry"
 import type { Outcome } from "@/types/outcome"
 import type { Restore, Restored, RestoreNote } from "@/types/transfer/restore"
-import { inTurnUnlessAborted, unlessAborted } from "@/utils/abort"
+import { inTurnUnlessAborted, unlessAborted } from "@/utils/async/abort"
 import { DONE, Refusal, fail, orRefuse, succeed } from "@/utils/outcome"
-import { createSerial, type Serial } from "@/utils/serial"
+import { createSerial, type Serial } from "@/utils/async/serial"
 import type { ImportService } from "../backup/import-service"
 import { RESTORE_CLAIM } from "../backup/interruption"
+import { CANCELLED } from "../failures"
 import type { ReleaseService } from "../media/release-service"
 import { attempt, type Wiring } from "../wiring"
 import type { BackendClient } from "./backend-client"
@@ -134,7 +135,7 @@ export function createRestoreService(
       inTurnUnlessAborted(cloud.inTurn, signal, () =>
         bringBack(choice, task)
       ).catch((error: unknown) => {
-        throw signal.aborted ? new Refusal("backup.cancelled") : error
+        throw signal.aborted ? new Refusal(CANCELLED) : error
       })
     )
     if (outcome.ok) show({ step: "restored", ...outcome.value })

@@ -1,8 +1,8 @@
 import { REPLIES, type Me } from "@sneakers/contract/api"
 import type { AccountState } from "@/types/transfer/cloud"
-import { isBackupDevice, isSameUser } from "@/utils/backup/designation"
+import { isBackupDevice, isSameUser } from "@/domain/cloud/designation"
 import { Refusal } from "@/utils/outcome"
-import { createSerial } from "@/utils/serial"
+import { createSerial } from "@/utils/async/serial"
 import type { Wiring } from "../wiring"
 import { TOKEN } from "./backend-client"
 

@@ -4,7 +4,7 @@ import {
   type Filters,
   type Sort,
 } from "@/types/collection/browse"
-import { labelsOf } from "@/utils/browse/filter"
+import { labelsOf } from "@/domain/browse/filter"
 import type { Wiring } from "../wiring"
 
 /** What the grid is asked to show. Only the sort outlasts a launch. */

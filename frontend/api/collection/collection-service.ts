@@ -3,9 +3,9 @@ import type { Change, Entry } from "@/types/entry"
 import type { Outcome } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
 import type { Wish } from "@/types/wish"
-import { oldestFirst, withChanges } from "@/utils/entries"
+import { oldestFirst, withChanges } from "@/domain/entries"
 import { DONE, fail } from "@/utils/outcome"
-import { createSerial } from "@/utils/serial"
+import { createSerial } from "@/utils/async/serial"
 import { attempt, type Wiring } from "../wiring"
 
 /** Recovery copies per turn, so that a large import does not hold up a save. */

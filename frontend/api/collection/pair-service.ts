@@ -2,18 +2,19 @@ import type { Draft, PairForm } from "@/types/draft"
 import type { Receipt } from "@/types/media"
 import type { Message, Outcome } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
-import { pairForm, readPairForm } from "@/utils/editor/pair-form"
-import { checkText } from "@/utils/editor/text-field"
-import { nextUpdate, pairEntry } from "@/utils/entries"
+import { pairForm, readPairForm } from "@/domain/editor/pair-form"
+import { checkText } from "@/domain/editor/text-field"
+import { nextUpdate, pairEntry } from "@/domain/entries"
 import { applyEdits } from "@/utils/objects"
 import { DONE, fail } from "@/utils/outcome"
-import { keepsWish } from "@/utils/wish/bought"
+import { keepsWish } from "@/domain/wish/bought"
 import type { SaveDraft } from "../editor/save-draft"
 import type { ReleaseService } from "../media/release-service"
 import type { PlanService } from "../plan/plan-service"
 import type { Wiring } from "../wiring"
 import type { CollectionService } from "./collection-service"
-import { checkSpace } from "./space"
+import type { DeleteRecords } from "./delete-records"
+import { checkSpace } from "../free-space"
 import type { UndoService } from "./undo-service"
 
 type Marks = Partial<Pick<Pair, "isFavorite" | "isGrail">>
@@ -23,6 +24,7 @@ export type PairService = {
   canAdd(): boolean
   /** Adds the draft as a pair, or applies its changes to the stored one. */
   save(draft: Draft<PairForm>): Promise<Outcome<Pair>>
+  remove(ids: readonly string[]): Promise<Outcome>
   mark(id: string, marks: Marks): Promise<Outcome>
   /** A blank location clears it. */
   move(ids: readonly string[], location: string): Promise<Outcome>
@@ -35,7 +37,8 @@ export function createPairService(
   plan: PlanService,
   undo: UndoService,
   files: ReleaseService,
-  saveDraft: SaveDraft
+  saveDraft: SaveDraft,
+  deleteRecords: DeleteRecords
 ): PairService {
   const { device, database } = wiring
 
@@ -78,6 +81,7 @@ export function createPairService(
         },
       }),
 
+    remove: (ids) => deleteRecords("pair", ids),
     mark: (id, marks) => update([id], () => marks),
 
     async move(ids, location) {
@@ -97,7 +101,7 @@ export function createPairService(
         }))
       const outcome = await remove()
       const file = find(id)?.receipts.find(isIt)?.file
-      if (outcome.ok || outcome.problem.key !== "storage.full" || !file)
+      if (outcome.ok || outcome.problem.kind !== "noSpace" || !file)
         return outcome
       await files.makeRoom(file)
       return remove()

@@ -1,20 +1,18 @@
 import type { UndoOffer } from "@/types/collection/undo"
-import type { Entry, Kind } from "@/types/entry"
+import type { Entry } from "@/types/entry"
 import type { Outcome } from "@/types/outcome"
-import { nextUpdate } from "@/utils/entries"
+import { nextUpdate } from "@/domain/entries"
 import { applyEdits } from "@/utils/objects"
 import { DONE, fail } from "@/utils/outcome"
-import { allowsUndo } from "@/utils/plan/allowance"
+import { allowsUndo } from "@/domain/plan/allowance"
+import { PAIR_LIMIT } from "../failures"
 import type { PlanService } from "../plan/plan-service"
 import type { Wiring } from "../wiring"
 import type { CollectionService } from "./collection-service"
 
 const OFFER_MS = 12_000
-const DELETED = { pair: "pair.deleted", wish: "wishlist.deleted" } as const
-
-/** Deleting records, and the short while in which that or an edit can be undone. */
+/** The short while in which a delete or an edit can be undone. */
 export type UndoService = {
-  remove(ids: readonly string[], kind?: Kind): Promise<Outcome>
   /** Replaces the offer. Call it inside the write that changed these records, after the commit. */
   offer(done: UndoOffer["done"], before: readonly Entry[]): void
   undo(): Promise<Outcome>
@@ -75,17 +73,6 @@ export function createUndoService(
   return {
     offer: makeOffer,
 
-    remove: (ids, kind = "pair") =>
-      collection.write(async (commit) => {
-        const entries = [...new Set(ids)].flatMap(
-          (id) => records.find(kind, id) ?? []
-        )
-        if (entries.length === 0) return DONE
-        await commit({ remove: entries })
-        makeOffer(DELETED[kind], entries)
-        return DONE
-      }),
-
     undo: () =>
       collection.write(async (commit) => {
         const { offer } = stores.undo.getState()
@@ -99,7 +86,7 @@ export function createUndoService(
           returning > 0 &&
           !allowsUndo(plan.isPro(), held(), returning, heldBefore)
         ) {
-          return fail("plan.pairLimit")
+          return PAIR_LIMIT
         }
         await commit({ put: back })
         endOffer()

@@ -1,7 +1,7 @@
 import type { Contents, Draft } from "@/types/draft"
 import type { Kind } from "@/types/entry"
 import type { PairRequest, WishRequest } from "@/types/routes"
-import { addedFilesOf } from "@/utils/entries"
+import { addedFilesOf } from "@/domain/entries"
 import { DONE } from "@/utils/outcome"
 import type { EditorParts, Names } from "./editor-parts"
 import { createEditorSession, type EditorSession } from "./editor-session"

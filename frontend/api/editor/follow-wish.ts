@@ -1,7 +1,7 @@
 import type { PairForm } from "@/types/draft"
 import type { Wish } from "@/types/wish"
-import { type FormDefaults, PAIR_FORM } from "@/utils/editor/pair-form"
-import { boughtForm, leftBehind } from "@/utils/wish/bought"
+import { type FormDefaults, PAIR_FORM } from "@/domain/editor/pair-form"
+import { boughtForm, leftBehind } from "@/domain/wish/bought"
 import type { EditorSession } from "./editor-session"
 import { differsIn } from "./resume"
 

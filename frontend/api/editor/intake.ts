@@ -10,9 +10,9 @@ import type {
 } from "@/types/draft"
 import type { Photo } from "@/types/media"
 import type { Failure, Outcome } from "@/types/outcome"
-import { DONE, fail, succeed } from "@/utils/outcome"
-import { photoRoom } from "@/utils/plan/allowance"
-import type { Serial } from "@/utils/serial"
+import { DONE, fail, succeed, failAs } from "@/utils/outcome"
+import { photoRoom } from "@/domain/plan/allowance"
+import type { Serial } from "@/utils/async/serial"
 import { attempt } from "../wiring"
 import type { EditorParts, EditorState } from "./editor-parts"
 
@@ -118,7 +118,9 @@ export function createIntake<Form>(
   ): Promise<void> {
     const chosen = await attempt(wiring, "media.pickerFailed", async () => {
       const files = await choose()
-      return files === "denied" ? fail("media.cameraDenied") : succeed(files)
+      return files === "denied"
+        ? failAs("denied", "media.cameraDenied")
+        : succeed(files)
     })
     const cleared = update({ picking: undefined })
     if (!chosen.ok) reject({ list: target.list, problem: chosen.problem })

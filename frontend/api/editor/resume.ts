@@ -1,7 +1,7 @@
 import type { Draft, Contents } from "@/types/draft"
 import type { Entry } from "@/types/entry"
 import type { PairRequest, WishRequest } from "@/types/routes"
-import { mergeList } from "@/utils/editor/merge"
+import { mergeList } from "@/domain/editor/merge"
 
 /** A form's named readers, each with the inputs that it reads together. */
 export type Readers<Form> = Record<string, { inputs: readonly (keyof Form)[] }>

@@ -4,14 +4,14 @@ import type { Entry } from "@/types/entry"
 import type { Outcome, Problem } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
 import type { Wish } from "@/types/wish"
-import type { Reading } from "@/utils/editor/form-reader"
-import { type Habits, habitsOf } from "@/utils/editor/habits"
-import { mergeList } from "@/utils/editor/merge"
-import { nextUpdate } from "@/utils/entries"
+import type { Reading } from "@/domain/editor/form-reader"
+import { type Habits, habitsOf } from "@/domain/editor/habits"
+import { mergeList } from "@/domain/editor/merge"
+import { nextUpdate } from "@/domain/entries"
 import { applyEdits } from "@/utils/objects"
 import { orRefuse, fail, succeed } from "@/utils/outcome"
 import type { CollectionService } from "../collection/collection-service"
-import { checkSpace } from "../collection/space"
+import { checkSpace } from "../free-space"
 import type { UndoService } from "../collection/undo-service"
 import type { PlanService } from "../plan/plan-service"
 import type { Wiring } from "../wiring"
@@ -85,9 +85,16 @@ export function createSaveDraft(
 
       const time = device.system.now()
       const createdAt = time.toISOString()
+      // The name comes first, so that a record that is cut short can be told by it.
+      const blank = {
+        id,
+        brand: "",
+        model: "",
+        createdAt,
+        updatedAt: createdAt,
+      }
       const record = applyEdits(
-        stored ??
-          ({ ...defaults, id, createdAt, updatedAt: createdAt } as Stored),
+        stored ?? ({ ...blank, ...defaults } as Stored),
         { ...edits, photos, ...(kind === "pair" && { receipts }) }
       )
       if (JSON.stringify(record) === JSON.stringify(stored))

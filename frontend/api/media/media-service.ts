@@ -9,10 +9,10 @@ import {
   PDF,
   fileTypeOf,
   type FileType,
-} from "@/utils/media/file-type"
-import { fitPhoto, fitReceipt } from "@/utils/media/fit"
-import { DONE, fail, succeed } from "@/utils/outcome"
-import { checkSpace } from "../collection/space"
+} from "@/utils/files/file-type"
+import { fitPhoto, fitReceipt } from "@/domain/media/fit"
+import { DONE, fail, succeed, failAs } from "@/utils/outcome"
+import { checkSpace } from "../free-space"
 import { attempt, type Wiring } from "../wiring"
 import { encodePicked, tooLarge } from "./picked-image"
 
@@ -124,7 +124,7 @@ export function createMediaService(wiring: Wiring): MediaService {
         ifPresent(photo, async () =>
           (await exits.saveToPhotos(mediaFile(photo.file))) === "saved"
             ? DONE
-            : fail("viewer.denied")
+            : failAs("denied", "viewer.denied")
         )
       ),
 

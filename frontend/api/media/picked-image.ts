@@ -6,8 +6,8 @@ import {
 import type { Images, Jpeg, PickedFile } from "@/types/device"
 import type { Dimensions } from "@/types/media"
 import type { Failure, Message, Outcome } from "@/types/outcome"
-import type { FileType } from "@/utils/media/file-type"
-import { longEdge } from "@/utils/media/fit"
+import type { FileType } from "@/utils/files/file-type"
+import { longEdge } from "@/domain/media/fit"
 import { Refusal, fail, succeed } from "@/utils/outcome"
 
 const JPEG_QUALITY = 0.85
@@ -71,7 +71,7 @@ async function declaredSize(
   picked: PickedFile,
   type: FileType
 ): Promise<Dimensions | null> {
-  const { headerSize } = await import("@/utils/media/header-size")
+  const { headerSize } = await import("@/utils/files/header-size")
   for (const length of HEADER_BYTES) {
     const size = headerSize(await picked.read(0, Math.min(length, picked.size)))
     if (size || type !== "jpeg" || length >= picked.size) return size

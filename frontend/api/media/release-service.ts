@@ -1,6 +1,6 @@
-import { addedFilesOf, filesOf } from "@/utils/entries"
+import { addedFilesOf, filesOf } from "@/domain/entries"
 import { DONE, orRefuse, succeed } from "@/utils/outcome"
-import { createSerial } from "@/utils/serial"
+import { createSerial } from "@/utils/async/serial"
 import type { CollectionService } from "../collection/collection-service"
 import type { Wiring } from "../wiring"
 

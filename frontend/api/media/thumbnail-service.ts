@@ -1,8 +1,8 @@
 import { mediaFile, thumbnailFile } from "@/database/media-repository"
 import type { FileRef } from "@/types/device"
 import type { ImageSources } from "@/types/media"
-import { fitThumbnail } from "@/utils/media/fit"
-import { createSerial } from "@/utils/serial"
+import { fitThumbnail } from "@/domain/media/fit"
+import { createSerial } from "@/utils/async/serial"
 import type { Wiring } from "../wiring"
 
 const QUALITY = 0.75

@@ -9,8 +9,8 @@ import type {
   Product,
 } from "@/types/plan"
 import { DONE, fail, succeed, failAs } from "@/utils/outcome"
-import { allowsPhotos, photoLimit, pairRoom } from "@/utils/plan/allowance"
-import { aged, confirmed, grantsPro } from "@/utils/plan/grace"
+import { allowsPhotos, photoLimit, pairRoom } from "@/domain/plan/allowance"
+import { aged, confirmed, grantsPro } from "@/domain/plan/grace"
 import { PAIR_LIMIT } from "../failures"
 import { attempt, type Wiring } from "../wiring"
 

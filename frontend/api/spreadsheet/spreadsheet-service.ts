@@ -5,25 +5,26 @@ import type { Pair } from "@/types/pair"
 import type {
   Choices,
   ColumnUse,
-  SheetField,
+  ColumnField,
   Table,
 } from "@/types/transfer/spreadsheet"
-import { habitsOf } from "@/utils/editor/habits"
-import { pairEntry } from "@/utils/entries"
+import { habitsOf } from "@/domain/editor/habits"
+import { pairEntry } from "@/domain/entries"
 import { DONE, fail, orRefuse, Refusal, succeed } from "@/utils/outcome"
-import { createPace } from "@/utils/pace"
-import { pairRoom } from "@/utils/plan/allowance"
-import { withUse } from "@/utils/spreadsheet/columns"
-import { firstChoices } from "@/utils/spreadsheet/first-choices"
-import { buildPreview } from "@/utils/spreadsheet/preview"
-import { isUndecided, tickedOf } from "@/utils/spreadsheet/ticks"
+import { createPace } from "@/utils/async/pace"
+import { pairRoom } from "@/domain/plan/allowance"
+import { withUse } from "@/domain/spreadsheet/columns"
+import { firstChoices } from "@/domain/spreadsheet/first-choices"
+import { buildPreview } from "@/domain/spreadsheet/preview"
+import { isUndecided, tickedOf } from "@/domain/spreadsheet/ticks"
 import type { CollectionService } from "../collection/collection-service"
-import { checkSpace } from "../collection/space"
+import { CANCELLED, PAIR_LIMIT } from "../failures"
+import { checkSpace } from "../free-space"
 import type { UndoService } from "../collection/undo-service"
 import type { OutboxService } from "../outbox-service"
 import type { PlanService } from "../plan/plan-service"
 import { attempt, type Wiring } from "../wiring"
-import { exportSheet } from "./sheet-export"
+import { exportSpreadsheet } from "./spreadsheet-export"
 
 /** A stored pair and its recovery copy, which takes a block of the disk. */
 const BYTES_PER_PAIR = 6000
@@ -42,7 +43,7 @@ export type SpreadsheetService = {
   /** Retypes one cell in each of these rows. Text that is no better changes nothing. */
   fix(
     rows: readonly number[],
-    field: SheetField,
+    field: ColumnField,
     text: string
   ): Promise<Outcome>
   tick(keys: readonly string[], isTicked: boolean): void
@@ -59,7 +60,7 @@ export function createSpreadsheetService(
   outbox: OutboxService
 ): SpreadsheetService {
   const { pickers, files, crypto, system } = wiring.device
-  const store = wiring.stores.sheetImport
+  const store = wiring.stores.spreadsheetImport
   const owned = () => wiring.stores.collection.getState().pairs
   const usual = () => habitsOf(owned(), system.region())
   /** The latest request. An earlier one stops when it sees that it is not. */
@@ -82,7 +83,7 @@ export function createSpreadsheetService(
           habits: usual(),
           owned: owned(),
           async onProgress(done, total) {
-            if (wanted !== request) throw new Refusal("backup.cancelled")
+            if (wanted !== request) throw new Refusal(CANCELLED)
             const pause = pace()
             if (pause) store.setState({ work: { ...work, done, total } })
             await pause
@@ -118,7 +119,7 @@ export function createSpreadsheetService(
         const limit = SPREADSHEET_LIMITS.bytes / MEGABYTE
         throw new Refusal("spreadsheet.fault.size", { limit })
       }
-      const { readTable } = await import("@/utils/spreadsheet/table")
+      const { readTable } = await import("@/domain/spreadsheet/table")
       return orRefuse(readTable(await file.read(0, file.size)))
     } finally {
       await file.release().catch(wiring.report)
@@ -136,7 +137,7 @@ export function createSpreadsheetService(
       if (!draft || isUndecided(draft)) return fail("spreadsheet.undecided")
       const room = pairRoom(plan.isPro(), owned().length)
       const ticked = tickedOf(draft, room)
-      if (ticked.length > room) return fail("plan.pairLimit")
+      if (ticked.length > room) return PAIR_LIMIT
       if (ticked.length === 0) return fail("spreadsheet.noneTicked")
       orRefuse(await checkSpace(files, ticked.length * BYTES_PER_PAIR))
 
@@ -157,7 +158,7 @@ export function createSpreadsheetService(
     })
 
   return {
-    export: () => exportSheet(wiring, outbox),
+    export: () => exportSpreadsheet(wiring, outbox),
 
     async choose(onPicked) {
       const picked = await attempt(

@@ -1,9 +1,9 @@
 import { createTranslator } from "@/locales"
 import type { Reminders } from "@/types/reminders"
 import type { Wish } from "@/types/wish"
-import { titleOf } from "@/utils/entries"
-import { createSerial } from "@/utils/serial"
-import { reminderTime, splitLead } from "@/utils/wish/lead"
+import { titleOf } from "@/domain/entries"
+import { createSerial } from "@/utils/async/serial"
+import { reminderTime, splitLead } from "@/domain/wish/lead"
 import type { Wiring } from "../wiring"
 
 /** iOS keeps 64. The rest follow at a later launch or return to the app. */

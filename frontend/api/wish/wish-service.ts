@@ -2,14 +2,15 @@ import type { Draft, WishForm } from "@/types/draft"
 import type { Outcome } from "@/types/outcome"
 import type { WishRequest } from "@/types/routes"
 import type { Wish } from "@/types/wish"
-import { habitsOf } from "@/utils/editor/habits"
-import { withFullDay } from "@/utils/wish/drop-time"
+import { habitsOf } from "@/domain/editor/habits"
+import { withFullDay } from "@/domain/wish/drop-time"
 import {
   readWishForm,
   wishForm,
   WISH_FORM,
   USUAL_LEAD,
-} from "@/utils/wish/wish-form"
+} from "@/domain/wish/wish-form"
+import type { DeleteRecords } from "../collection/delete-records"
 import type { DraftService } from "../editor/draft-service"
 import type { EditorSession } from "../editor/editor-session"
 import type { SaveDraft } from "../editor/save-draft"
@@ -21,6 +22,7 @@ export type WishService = {
   find(id: string): Wish | undefined
   open(request: WishRequest): Promise<WishSession>
   save(draft: Draft<WishForm>): Promise<Outcome<Wish>>
+  remove(ids: readonly string[]): Promise<Outcome>
   /** The zone last picked for a saved drop, or "". */
   lastZone(): Promise<string>
 }
@@ -28,7 +30,8 @@ export type WishService = {
 export function createWishService(
   wiring: Wiring,
   drafts: DraftService,
-  saveDraft: SaveDraft
+  saveDraft: SaveDraft,
+  deleteRecords: DeleteRecords
 ): WishService {
   const { device, database, stores, report } = wiring
 
@@ -113,6 +116,8 @@ export function createWishService(
       }
       return saved
     },
+
+    remove: (ids) => deleteRecords("wish", ids),
 
     lastZone: async () =>
       (await database.settings.read("dropZone").catch(report)) ?? "",

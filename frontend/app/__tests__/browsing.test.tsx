@@ -2,7 +2,7 @@ import { act, screen } from "@testing-library/react-native"
 import { BackHandler, Platform } from "react-native"
 import { addPair, seedPairs } from "@/testing/pairs"
 import { choose, fill, fire, renderApp, tap, tiles } from "@/testing/screen-rig"
-import * as sizes from "@/utils/input/size"
+import * as sizes from "@/domain/size/size"
 
 const price = (purchasePrice) => ({ purchasePrice, currency: "GBP" })
 const PAIRS = [

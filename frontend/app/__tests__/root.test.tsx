@@ -75,6 +75,6 @@ test("a read that fails at launch says so, and a retry opens the collection", as
 test("a pair that goes while it is on show says so", async () => {
   const app = await renderApp((app) => addPair(app))
   await tap("pair-tile")
-  await act(() => app.undo.remove([app.allPairs()[0].id]))
+  await act(() => app.pairs.remove([app.allPairs()[0].id]))
   expect(screen.getByText(/no longer in your collection/)).toBeOnTheScreen()
 })

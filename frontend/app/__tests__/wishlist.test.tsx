@@ -13,7 +13,7 @@ import {
   settle,
   tap,
 } from "@/testing/screen-rig"
-import { wallTime } from "@/utils/input/clock"
+import { wallTime } from "@/domain/dates/clock"
 
 const DAY = 24 * 60 * 60 * 1000
 const inDays = (days) =>

@@ -10,7 +10,7 @@ import { useClock } from "@/hooks/useClock"
 import { useExportBackup } from "@/hooks/useExportBackup"
 import { useServices } from "@/hooks/useServices"
 import type { LeftoverCounts } from "@/types/transfer/backup"
-import { formatDayOf } from "@/utils/input/clock"
+import { formatDayOf } from "@/domain/dates/clock"
 import { LeftoverActions } from "./LeftoverActions"
 import { TransferPanel } from "./TransferPanel"
 

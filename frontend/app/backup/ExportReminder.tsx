@@ -3,13 +3,13 @@ import { useTranslation } from "react-i18next"
 import { useStore } from "zustand"
 import { Notice, NoticeStack } from "@/components/layout/Notice"
 import { useExportBackup } from "@/hooks/useExportBackup"
-import { useGo } from "@/hooks/useGo"
+import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useServices } from "@/hooks/useServices"
 
 export function ExportReminder(): ReactElement | null {
   const { t } = useTranslation()
   const { exportLog, stores } = useServices()
-  const go = useGo()
+  const navigation = useAppNavigation()
   const exportBackup = useExportBackup()
   const isOverdue = useStore(stores.exportLog, exportLog.isOverdue)
   const hasRecords = useStore(
@@ -19,7 +19,7 @@ export function ExportReminder(): ReactElement | null {
   if (!isOverdue || !hasRecords) return null
 
   function exportNow(): void {
-    go.navigate("Tabs", { screen: "Settings" })
+    navigation.navigate("Tabs", { screen: "Settings" })
     exportBackup()
   }
 

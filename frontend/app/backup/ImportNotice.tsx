@@ -4,7 +4,7 @@ import { useTranslation } from "react-i18next"
 import { useStore } from "zustand"
 
 import { Notice, NoticeStack } from "@/components/layout/Notice"
-import { useGo } from "@/hooks/useGo"
+import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useServices } from "@/hooks/useServices"
 import type { Transfer } from "@/types/transfer/backup"
 import { TransferPanel } from "./TransferPanel"
@@ -16,12 +16,12 @@ export function ImportNotice({
   otherwise: ReactNode
 }): ReactElement {
   const { t } = useTranslation()
-  const go = useGo()
+  const navigation = useAppNavigation()
   const isFocused = useIsFocused()
   const transfer = useStore(useServices().stores.transfer)
   if (!isFocused || !isUnfinishedImport(transfer)) return <>{otherwise}</>
 
-  const review = () => go.navigate("Tabs", { screen: "Settings" })
+  const review = () => navigation.navigate("Tabs", { screen: "Settings" })
   return (
     <NoticeStack>
       {transfer.step === "preview" ? (

@@ -5,7 +5,7 @@ import { StyleSheet, View } from "react-native"
 import { Button } from "@/components/base/Button"
 import { Copy } from "@/components/base/Copy"
 import { useColours } from "@/components/base/useColours"
-import { useSay } from "@/components/base/useSay"
+import { useMessageText } from "@/components/base/useMessageText"
 import { Notice } from "@/components/layout/Notice"
 import { Row } from "@/components/layout/Row"
 import { useSheet } from "@/components/sheet/useSheet"
@@ -14,7 +14,7 @@ import { useClock } from "@/hooks/useClock"
 import { useServices } from "@/hooks/useServices"
 import type { Message } from "@/types/outcome"
 import type { BackupPreview, Counts } from "@/types/transfer/backup"
-import { formatDayOf } from "@/utils/input/clock"
+import { formatDayOf } from "@/domain/dates/clock"
 import { sentences, someOf } from "@/utils/sentences"
 import { useCounts } from "./useCounts"
 
@@ -22,7 +22,7 @@ type Props = { preview: BackupPreview; problem?: Message }
 
 export function ImportPreview({ preview, problem }: Props): ReactElement {
   const { t } = useTranslation()
-  const say = useSay()
+  const messageText = useMessageText()
   const list = useCounts()
   const sheet = useSheet()
   const clock = useClock()
@@ -66,7 +66,11 @@ export function ImportPreview({ preview, problem }: Props): ReactElement {
         )}
       </Copy>
       {problem && (
-        <Notice isError text={say(problem)} detail={t("backup.unchanged")} />
+        <Notice
+          isError
+          text={messageText(problem)}
+          detail={t("backup.unchanged")}
+        />
       )}
       <View>
         <Row

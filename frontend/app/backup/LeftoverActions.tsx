@@ -6,7 +6,7 @@ import { Row } from "@/components/layout/Row"
 import { useSheet } from "@/components/sheet/useSheet"
 import { useExportBackup } from "@/hooks/useExportBackup"
 import { useServices } from "@/hooks/useServices"
-import { useTell } from "@/hooks/useTell"
+import { useOutcomeToast } from "@/hooks/useOutcomeToast"
 import type { LeftoverCounts } from "@/types/transfer/backup"
 
 /** The ways out for what is set aside: into a zip, or gone. */
@@ -18,7 +18,7 @@ export function LeftoverActions({
   const { t } = useTranslation()
   const { leftovers } = useServices()
   const sheet = useSheet()
-  const tell = useTell()
+  const toastOutcome = useOutcomeToast()
   const exportLeftovers = useExportBackup("leftovers")
 
   const words = (of: LeftoverCounts): string =>
@@ -35,7 +35,7 @@ export function LeftoverActions({
         action: t("common.delete"),
       })
     )
-    tell(outcome)
+    toastOutcome(outcome)
   }
 
   return (

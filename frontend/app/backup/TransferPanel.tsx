@@ -3,7 +3,7 @@ import { useTranslation } from "react-i18next"
 import { StyleSheet, View } from "react-native"
 import { useStore } from "zustand"
 import { Button } from "@/components/base/Button"
-import { useSay } from "@/components/base/useSay"
+import { useMessageText } from "@/components/base/useMessageText"
 import { Notice } from "@/components/layout/Notice"
 import { Progress } from "@/components/layout/Progress"
 import { SPACE } from "@/constants/theme"
@@ -17,7 +17,7 @@ const NAMED = 20
 /** The export or import that is under way, or how it ended. */
 export function TransferPanel(): ReactElement | null {
   const { t } = useTranslation()
-  const say = useSay()
+  const messageText = useMessageText()
   const list = useCounts()
   const { backup, stores } = useServices()
   const transfer = useStore(stores.transfer)
@@ -92,17 +92,19 @@ export function TransferPanel(): ReactElement | null {
       )
     case "failed": {
       const { job, problem } = transfer
-      const isCorrupt = problem.key.startsWith("backup.cause.")
+      const isCorrupt = problem.kind === "badBackup"
       return (
         <Notice
           testID="transfer-failed"
           isError
           text={t(isCorrupt ? "backup.unreadable" : `backup.${job}Title`)}
           detail={sentences(
-            problem.key === "storage.full" ? `${say(problem)}.` : say(problem),
+            problem.kind === "noSpace"
+              ? `${messageText(problem)}.`
+              : messageText(problem),
             job === "import" && t("backup.unchanged"),
             job === "export" &&
-              problem.key === "storage.full" &&
+              problem.kind === "noSpace" &&
               backup.canPickFolder &&
               t("backup.tryFolder")
           )}

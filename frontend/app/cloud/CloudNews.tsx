@@ -2,10 +2,10 @@ import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { useStore } from "zustand"
 import { Button } from "@/components/base/Button"
-import { useSay } from "@/components/base/useSay"
+import { useMessageText } from "@/components/base/useMessageText"
 import { Notice } from "@/components/layout/Notice"
 import { Progress } from "@/components/layout/Progress"
-import { useGo } from "@/hooks/useGo"
+import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useIsPro, useServices } from "@/hooks/useServices"
 import { someOf } from "@/utils/sentences"
 import { PauseNotice } from "./PauseNotice"
@@ -53,7 +53,7 @@ export function CloudNews(): ReactElement {
 /** The user may have meant this device to stop, so the warning can be ended. */
 function EndedNotice(): ReactElement {
   const { t } = useTranslation()
-  const go = useGo()
+  const navigation = useAppNavigation()
   const { cloud, stores } = useServices()
   const { account } = useStore(stores.account)
   const { title, reason } = useCloudStatus()
@@ -65,7 +65,7 @@ function EndedNotice(): ReactElement {
   const signIn = {
     label: t("cloud.action.signIn"),
     testID: "to-account",
-    onPress: () => go.navigate("Account"),
+    onPress: () => navigation.navigate("Account"),
   }
   return (
     <Notice
@@ -79,8 +79,8 @@ function EndedNotice(): ReactElement {
 /** The last backup's failure, and that of a later request if it is another. */
 function FailureNotice(): ReactElement | null {
   const { t } = useTranslation()
-  const say = useSay()
-  const go = useGo()
+  const messageText = useMessageText()
+  const navigation = useAppNavigation()
   const isPro = useIsPro()
   const { cloud, stores } = useServices()
   const status = useCloudStatus()
@@ -88,14 +88,14 @@ function FailureNotice(): ReactElement | null {
   const failures = [status.failure, latest].flatMap((one) => one ?? [])
   if (failures.length === 0) return null
 
-  const words = [...new Set(failures.map(({ problem }) => say(problem)))].join(
-    "\n"
-  )
+  const words = [
+    ...new Set(failures.map(({ problem }) => messageText(problem))),
+  ].join("\n")
   const canUpgrade = !isPro && failures.some(({ kind }) => kind === "needsPro")
   const hasFailed = status.name === "failed"
   const upgrade = {
     label: t("plan.upgrade"),
-    onPress: () => go.navigate("Upgrade", { reason: "chosen" }),
+    onPress: () => navigation.navigate("Upgrade", { reason: "chosen" }),
   }
   const retry = {
     label: t("common.retry"),

@@ -1,8 +1,8 @@
 import type { ReactElement, ReactNode } from "react"
 import { useTranslation } from "react-i18next"
 import { Notice, NoticeStack } from "@/components/layout/Notice"
-import { useGo } from "@/hooks/useGo"
-import { hasStopped } from "@/utils/backup/cloud-status"
+import { useAppNavigation } from "@/hooks/useAppNavigation"
+import { hasStopped } from "@/domain/cloud/cloud-status"
 import { useCloudStatus } from "./useCloudStatus"
 
 /** Tells the grid that this device's changes are not reaching the cloud. */
@@ -12,7 +12,7 @@ export function CloudNotice({
   otherwise: ReactNode
 }): ReactElement {
   const { t } = useTranslation()
-  const go = useGo()
+  const navigation = useAppNavigation()
   const status = useCloudStatus()
 
   if (!hasStopped(status)) return <>{otherwise}</>
@@ -24,7 +24,10 @@ export function CloudNotice({
         text={status.title}
         detail={status.reason}
         actions={[
-          { label: t("common.review"), onPress: () => go.navigate("Cloud") },
+          {
+            label: t("common.review"),
+            onPress: () => navigation.navigate("Cloud"),
+          },
         ]}
       />
     </NoticeStack>

@@ -5,15 +5,15 @@ import { useStore } from "zustand"
 import { Section } from "@/components/layout/Page"
 import { Row } from "@/components/layout/Row"
 import { useClock } from "@/hooks/useClock"
-import { useGo } from "@/hooks/useGo"
+import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useServices } from "@/hooks/useServices"
-import { isBackupDevice } from "@/utils/backup/designation"
-import { formatInstant } from "@/utils/input/clock"
+import { isBackupDevice } from "@/domain/cloud/designation"
+import { formatInstant } from "@/domain/dates/clock"
 import { useCloudStatus } from "./useCloudStatus"
 
 export function CloudSection(): ReactElement {
   const { t } = useTranslation()
-  const go = useGo()
+  const navigation = useAppNavigation()
   const clock = useClock()
   const { stores, account: service } = useServices()
   const state = useStore(stores.account)
@@ -46,14 +46,14 @@ export function CloudSection(): ReactElement {
                     .join("\n")
                 : t(`cloud.${ending ?? "signedOut"}`)
             }
-            onPress={() => go.navigate("Account")}
+            onPress={() => navigation.navigate("Account")}
           />
           <Row
             testID="open-cloud"
             icon="cloud-outline"
             label={t("cloud.title")}
             detail={status()}
-            onPress={() => go.navigate("Cloud")}
+            onPress={() => navigation.navigate("Cloud")}
           />
         </View>
       ) : (

@@ -6,7 +6,7 @@ import { useSheet } from "@/components/sheet/useSheet"
 import { useClock } from "@/hooks/useClock"
 import { useServices } from "@/hooks/useServices"
 import type { BackupPause } from "@/types/transfer/cloud"
-import { formatInstant } from "@/utils/input/clock"
+import { formatInstant } from "@/domain/dates/clock"
 import { useCounts } from "../backup/useCounts"
 
 /** What a backup would lose, and the way to go on all the same. */

@@ -6,10 +6,10 @@ import { Row } from "@/components/layout/Row"
 import { SheetBody } from "@/components/sheet/Sheet"
 import { useSheet } from "@/components/sheet/useSheet"
 import { useClock } from "@/hooks/useClock"
-import { useGo } from "@/hooks/useGo"
+import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useServices } from "@/hooks/useServices"
-import { useTell } from "@/hooks/useTell"
-import { formatInstant } from "@/utils/input/clock"
+import { useOutcomeToast } from "@/hooks/useOutcomeToast"
+import { formatInstant } from "@/domain/dates/clock"
 import { useCounts } from "../backup/useCounts"
 
 /** Offers every snapshot that the server keeps, by date and counts. */
@@ -22,8 +22,8 @@ export function RestoreEarlier({
   const list = useCounts()
   const clock = useClock()
   const sheet = useSheet()
-  const tell = useTell()
-  const go = useGo()
+  const toastOutcome = useOutcomeToast()
+  const navigation = useAppNavigation()
   const { restore } = useServices()
   const [isAsking, setAsking] = useState(false)
 
@@ -31,8 +31,8 @@ export function RestoreEarlier({
     setAsking(true)
     const kept = await restore().list()
     setAsking(false)
-    if (!go.isFocused()) return
-    if (!kept.ok) return void tell(kept)
+    if (!navigation.isFocused()) return
+    if (!kept.ok) return void toastOutcome(kept)
     const id = await sheet.open<string>(t("restore.choose"), (answer) => (
       <SheetBody>
         <View>

@@ -2,11 +2,11 @@ import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { useStore } from "zustand"
 import { Button } from "@/components/base/Button"
-import { useSay } from "@/components/base/useSay"
+import { useMessageText } from "@/components/base/useMessageText"
 import { Notice } from "@/components/layout/Notice"
 import { Progress } from "@/components/layout/Progress"
 import { useServices } from "@/hooks/useServices"
-import { useTell } from "@/hooks/useTell"
+import { useOutcomeToast } from "@/hooks/useOutcomeToast"
 import type { Restore } from "@/types/transfer/restore"
 import { sentences, someOf } from "@/utils/sentences"
 import { useCounts } from "../backup/useCounts"
@@ -28,12 +28,12 @@ export function RestoreNews({
   isDesignated: boolean
 }): ReactElement | null {
   const { t } = useTranslation()
-  const say = useSay()
-  const tell = useTell()
+  const messageText = useMessageText()
+  const toastOutcome = useOutcomeToast()
   const list = useCounts()
   const { restore, stores } = useServices()
   const state = useStore(stores.restore)
-  const cancel = async () => tell(await restore().cancel())
+  const cancel = async () => toastOutcome(await restore().cancel())
 
   switch (state.step) {
     case "idle":
@@ -55,7 +55,9 @@ export function RestoreNews({
         <Notice
           testID="restore-problem"
           isError
-          text={state.problem ? say(state.problem) : t("restore.unfinished")}
+          text={
+            state.problem ? messageText(state.problem) : t("restore.unfinished")
+          }
           detail={t("restore.kept")}
           actions={[
             { label: t("restore.giveUp"), onPress: cancel },

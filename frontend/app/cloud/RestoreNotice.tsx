@@ -1,11 +1,11 @@
 import type { ReactElement, ReactNode } from "react"
 import { useTranslation } from "react-i18next"
 import { useStore } from "zustand"
-import { useSay } from "@/components/base/useSay"
+import { useMessageText } from "@/components/base/useMessageText"
 import { Notice, NoticeStack } from "@/components/layout/Notice"
-import { useGo } from "@/hooks/useGo"
+import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useServices } from "@/hooks/useServices"
-import { useTell } from "@/hooks/useTell"
+import { useOutcomeToast } from "@/hooks/useOutcomeToast"
 import { someOf } from "@/utils/sentences"
 import { RestoreProgress } from "./RestoreNews"
 
@@ -16,14 +16,17 @@ export function RestoreNotice({
   otherwise: ReactNode
 }): ReactElement {
   const { t } = useTranslation()
-  const say = useSay()
-  const go = useGo()
-  const tell = useTell()
+  const messageText = useMessageText()
+  const navigation = useAppNavigation()
+  const toastOutcome = useOutcomeToast()
   const { restore, stores } = useServices()
   const state = useStore(stores.restore)
   const actions = (closing: string) => [
-    { label: closing, onPress: async () => tell(await restore().cancel()) },
-    { label: t("common.review"), onPress: () => go.navigate("Cloud") },
+    {
+      label: closing,
+      onPress: async () => toastOutcome(await restore().cancel()),
+    },
+    { label: t("common.review"), onPress: () => navigation.navigate("Cloud") },
   ]
 
   function notice(): ReactElement | null {
@@ -34,7 +37,9 @@ export function RestoreNotice({
           testID="cloud-notice"
           isError
           text={t("restore.unfinished")}
-          detail={state.problem ? say(state.problem) : t("restore.kept")}
+          detail={
+            state.problem ? messageText(state.problem) : t("restore.kept")
+          }
           actions={actions(t("restore.giveUp"))}
         />
       )

@@ -1,9 +1,9 @@
 import { useTranslation } from "react-i18next"
 import { useStore } from "zustand"
-import { useSay } from "@/components/base/useSay"
+import { useMessageText } from "@/components/base/useMessageText"
 import { useServices } from "@/hooks/useServices"
 import type { CloudStatus } from "@/types/transfer/cloud"
-import { cloudStatus } from "@/utils/backup/cloud-status"
+import { cloudStatus } from "@/domain/cloud/cloud-status"
 
 /** The status, in the words that every screen uses for it. */
 export function useCloudStatus(): CloudStatus & {
@@ -11,7 +11,7 @@ export function useCloudStatus(): CloudStatus & {
   reason?: string
 } {
   const { t } = useTranslation()
-  const say = useSay()
+  const messageText = useMessageText()
   const { stores, system } = useServices()
   const state = useStore(stores.account)
   const job = useStore(stores.cloud, (cloud) => cloud.job)
@@ -20,7 +20,7 @@ export function useCloudStatus(): CloudStatus & {
 
   function reason(): string | undefined {
     const { name, failure, pause } = status
-    if (failure) return say(failure.problem)
+    if (failure) return messageText(failure.problem)
     if (pause?.unreadable)
       return t("cloud.unreadable", { count: pause.unreadable })
     if (pause) return t("cloud.wouldLose")

@@ -11,7 +11,7 @@ import type { Browse } from "@/hooks/collection/useBrowse"
 import { useServices } from "@/hooks/useServices"
 import type { Sort } from "@/types/collection/browse"
 import type { Pair } from "@/types/pair"
-import { facetOptions, filterPairs } from "@/utils/browse/filter"
+import { facetOptions, filterPairs } from "@/domain/browse/filter"
 
 const SORTS: Sort[] = [
   { by: "added", descending: true },

@@ -3,7 +3,7 @@ import { useTranslation } from "react-i18next"
 import { useStore } from "zustand"
 
 import { Notice, NoticeStack } from "@/components/layout/Notice"
-import { useGo } from "@/hooks/useGo"
+import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useServices } from "@/hooks/useServices"
 import { ExportReminder } from "../backup/ExportReminder"
 import { ImportNotice } from "../backup/ImportNotice"
@@ -14,7 +14,7 @@ import { DraftNotice } from "../editor/DraftNotice"
 /** One at a time, the most pressing first, so that the grid keeps its room. */
 export function CollectionNotices(): ReactElement {
   const { t } = useTranslation()
-  const go = useGo()
+  const navigation = useAppNavigation()
   const { stores } = useServices()
   const damaged = useStore(stores.collection, (state) => state.damaged)
   const mended = useStore(stores.collection, (state) => state.mended)
@@ -50,7 +50,8 @@ export function CollectionNotices(): ReactElement {
             ? [
                 {
                   label: t("common.review"),
-                  onPress: () => go.navigate("Tabs", { screen: "Settings" }),
+                  onPress: () =>
+                    navigation.navigate("Tabs", { screen: "Settings" }),
                 },
               ]
             : []),

@@ -17,8 +17,8 @@ import { PairCount } from "@/components/plan/PairCount"
 import { useBrowse } from "@/hooks/collection/useBrowse"
 import { usePairActions } from "@/hooks/collection/usePairActions"
 import { useSelection } from "@/hooks/collection/useSelection"
-import { useImportSheet } from "@/hooks/spreadsheet/useImportSheet"
-import { useGo } from "@/hooks/useGo"
+import { useImportSpreadsheet } from "@/hooks/spreadsheet/useImportSpreadsheet"
+import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useIsPro, useLocale, useServices } from "@/hooks/useServices"
 import type { Pair } from "@/types/pair"
 import { BrowseControls } from "./BrowseControls"
@@ -30,11 +30,11 @@ const NOTICES = <CollectionNotices />
 export function CollectionScreen(): ReactElement {
   const { t } = useTranslation()
   const services = useServices()
-  const go = useGo()
+  const navigation = useAppNavigation()
   const isPro = useIsPro()
   const locale = useLocale()
   const actions = usePairActions()
-  const importSheet = useImportSheet()
+  const importSpreadsheet = useImportSpreadsheet()
   const browse = useBrowse()
   const { pairs, shown } = browse
   const { ids, select, toggle, end } = useSelection()
@@ -54,8 +54,10 @@ export function CollectionScreen(): ReactElement {
 
   const onPress = useCallback(
     ({ id }: Pair) =>
-      isSelecting ? toggle(id) : go.navigate("PairDetail", { pairId: id }),
-    [isSelecting, toggle, go]
+      isSelecting
+        ? toggle(id)
+        : navigation.navigate("PairDetail", { pairId: id }),
+    [isSelecting, toggle, navigation]
   )
   const onLongPress = useCallback(
     (pair: Pair) =>
@@ -106,7 +108,7 @@ export function CollectionScreen(): ReactElement {
             testID="glance"
             icon="stats-chart-outline"
             label={t("glance.title")}
-            onPress={() => go.navigate("Glance")}
+            onPress={() => navigation.navigate("Glance")}
           />
         )}
         {(isSelecting || pairs.length > 0) && (
@@ -160,7 +162,7 @@ export function CollectionScreen(): ReactElement {
               testID="import-sheet-empty"
               look="plain"
               label={t("spreadsheet.import")}
-              onPress={importSheet}
+              onPress={importSpreadsheet}
             />
           </EmptyState>
         )}

@@ -19,7 +19,7 @@ import { useClock } from "@/hooks/useClock"
 import { usePairActions } from "@/hooks/collection/usePairActions"
 import { useServices } from "@/hooks/useServices"
 import type { ScreenProps } from "@/types/routes"
-import { titleOf } from "@/utils/entries"
+import { titleOf } from "@/domain/entries"
 import { groupKey } from "@/utils/text"
 
 export function PairDetailScreen({

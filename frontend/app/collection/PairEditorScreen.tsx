@@ -8,15 +8,15 @@ import { Page } from "@/components/layout/Page"
 import { toast } from "@/components/layout/Toasts"
 import { useEditor } from "@/hooks/editor/useEditor"
 import { useSession } from "@/hooks/editor/useSession"
-import { useGo } from "@/hooks/useGo"
+import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useServices } from "@/hooks/useServices"
 import type { Draft, PairForm } from "@/types/draft"
 import type { ScreenProps } from "@/types/routes"
-import { findTwin } from "@/utils/browse/twin"
-import type { Habits } from "@/utils/editor/habits"
-import { readPairForm } from "@/utils/editor/pair-form"
-import { titleOf } from "@/utils/entries"
-import { formatSize, readSize } from "@/utils/input/size"
+import { findTwin } from "@/domain/pair/twin"
+import type { Habits } from "@/domain/editor/habits"
+import { readPairForm } from "@/domain/editor/pair-form"
+import { titleOf } from "@/domain/entries"
+import { formatSize, readSize } from "@/domain/size/size"
 import { EditorPhotos, EditorReceipts } from "../editor/Attachments"
 import { EditorFrame } from "../editor/EditorFrame"
 import { BoughtNotice } from "../wishlist/BoughtNotice"
@@ -50,7 +50,7 @@ export function PairEditorScreen({
 function PairEditor({ session }: { session: PairSession }): ReactElement {
   const { t } = useTranslation()
   const { pairs } = useServices()
-  const go = useGo()
+  const navigation = useAppNavigation()
   const editor = useEditor(session, RULES)
   const { isNew, recordId, fromWish } = editor.draft
   const { brand, model, colourway, styleCode, size, sizeSystem } =
@@ -78,19 +78,20 @@ function PairEditor({ session }: { session: PairSession }): ReactElement {
     const outcome = await editor.save(pairs.save)
     if (!outcome?.ok) return
     const pairId = outcome.value.id
-    if (then === "show") return go.popTo("PairDetail", { pairId })
+    if (then === "show") return navigation.popTo("PairDetail", { pairId })
     toast(t("editor.saved", { name: titleOf(outcome.value) }))
     const next = { job: then }
-    if (pairs.canAdd()) go.replace("PairEditor", next)
-    else go.replace("Upgrade", { reason: "pairs", then: next })
+    if (pairs.canAdd()) navigation.replace("PairEditor", next)
+    else navigation.replace("Upgrade", { reason: "pairs", then: next })
   }
 
   async function startOver(): Promise<void> {
     if (!(await editor.discard())) return
-    if (!isNew) go.replace("PairEditor", { job: "edit", pairId: recordId })
-    else if (!pairs.canAdd()) go.goBack()
-    else if (!fromWish) go.replace("PairEditor", { job: "addAnother" })
-    else go.replace("PairEditor", { job: "buy", wishId: fromWish.id })
+    if (!isNew)
+      navigation.replace("PairEditor", { job: "edit", pairId: recordId })
+    else if (!pairs.canAdd()) navigation.goBack()
+    else if (!fromWish) navigation.replace("PairEditor", { job: "addAnother" })
+    else navigation.replace("PairEditor", { job: "buy", wishId: fromWish.id })
   }
 
   return (

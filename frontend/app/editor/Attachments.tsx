@@ -5,7 +5,7 @@ import { useStore } from "zustand"
 import type { Names } from "@/api/editor/editor-parts"
 import type { EditorSession } from "@/api/editor/editor-session"
 import { Button } from "@/components/base/Button"
-import { useSay } from "@/components/base/useSay"
+import { useMessageText } from "@/components/base/useMessageText"
 import { Notice, type NoticeAction } from "@/components/layout/Notice"
 import { Section } from "@/components/layout/Page"
 import { Progress } from "@/components/layout/Progress"
@@ -14,12 +14,12 @@ import { ReceiptRows } from "@/components/media/ReceiptRows"
 import { SPACE } from "@/constants/theme"
 import { useClock } from "@/hooks/useClock"
 import { useAttachments } from "@/hooks/editor/useAttachments"
-import { useGo } from "@/hooks/useGo"
+import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useIsPro } from "@/hooks/useServices"
 import { useSettingsAction } from "@/hooks/useSettingsAction"
 import type { PickTarget } from "@/types/draft"
-import type { Message } from "@/types/outcome"
-import { upgradeReasonOf } from "@/utils/plan/upgrade-reason"
+import type { Problem } from "@/types/outcome"
+import { upgradeReasonOf } from "@/domain/plan/upgrade-reason"
 
 type Props<Form> = { session: EditorSession<Form> }
 
@@ -44,7 +44,7 @@ export function EditorReceipts<Form extends Names>({
   session,
 }: Props<Form>): ReactElement {
   const { t } = useTranslation()
-  const go = useGo()
+  const navigation = useAppNavigation()
   const clock = useClock()
   const receipts = useStore(session.store, ({ draft }) => draft.now.receipts)
   const { add } = useAttachments(session)
@@ -55,7 +55,9 @@ export function EditorReceipts<Form extends Names>({
         <ReceiptRows
           receipts={receipts}
           clock={clock}
-          onOpen={(receipt) => go.navigate("ReceiptViewer", { receipt })}
+          onOpen={(receipt) =>
+            navigation.navigate("ReceiptViewer", { receipt })
+          }
           onRemove={({ id }) => session.removeFile(id)}
         />
       )}
@@ -76,26 +78,26 @@ function IntakeNews<Form>({
   list,
 }: Props<Form> & { list: PickTarget["list"] }): ReactElement {
   const { t } = useTranslation()
-  const say = useSay()
-  const go = useGo()
+  const messageText = useMessageText()
+  const navigation = useAppNavigation()
   const isPro = useIsPro()
   const openSettings = useSettingsAction()
   const progress = useStore(session.store, (state) => state.progress)
   const rejections = useStore(session.store, (state) => state.rejections)
 
-  const causes = new Map<string, { problem: Message; names: string[] }>()
+  const causes = new Map<string, { problem: Problem; names: string[] }>()
   for (const { problem, fileName, ...rejection } of rejections) {
     if (rejection.list !== list || (isPro && upgradeReasonOf(problem))) continue
-    const cause = causes.get(say(problem)) ?? { problem, names: [] }
+    const cause = causes.get(messageText(problem)) ?? { problem, names: [] }
     if (fileName) cause.names.push(fileName)
-    causes.set(say(problem), cause)
+    causes.set(messageText(problem), cause)
   }
 
-  function waysOut(problem: Message): NoticeAction[] {
-    if (problem.key === "media.cameraDenied") return [openSettings]
+  function waysOut(problem: Problem): NoticeAction[] {
+    if (problem.kind === "denied") return [openSettings]
     const reason = upgradeReasonOf(problem)
     if (!reason) return []
-    const onPress = () => go.navigate("Upgrade", { reason })
+    const onPress = () => navigation.navigate("Upgrade", { reason })
     return [{ label: t("plan.upgrade"), onPress }]
   }
 

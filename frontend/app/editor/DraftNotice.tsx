@@ -2,11 +2,11 @@ import type { ReactElement, ReactNode } from "react"
 import { useTranslation } from "react-i18next"
 import { useStore } from "zustand"
 import { Notice, NoticeStack } from "@/components/layout/Notice"
-import { useGo } from "@/hooks/useGo"
+import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useServices } from "@/hooks/useServices"
 import type { Kind } from "@/types/entry"
 import { EDITORS } from "@/types/routes"
-import { titleOf } from "@/utils/entries"
+import { titleOf } from "@/domain/entries"
 
 const NAME_LENGTH = 60
 
@@ -15,7 +15,7 @@ type Props = { kind: Kind; otherwise?: ReactNode }
 /** The way back into the newest unfinished form. */
 export function DraftNotice({ kind, otherwise }: Props): ReactElement {
   const { t } = useTranslation()
-  const go = useGo()
+  const navigation = useAppNavigation()
   const { waiting } = useStore(useServices().stores.drafts)
   const [draft, ...others] = waiting.filter((one) => one.kind === kind)
   if (!draft) return <>{otherwise}</>
@@ -24,7 +24,7 @@ export function DraftNotice({ kind, otherwise }: Props): ReactElement {
   const name =
     title && title.length <= NAME_LENGTH ? title : t("editor.unnamed")
   const onPress = () =>
-    go.navigate(EDITORS[kind], { job: "resume", draftId: draft.id })
+    navigation.navigate(EDITORS[kind], { job: "resume", draftId: draft.id })
   return (
     <NoticeStack>
       <Notice

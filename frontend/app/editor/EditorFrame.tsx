@@ -2,18 +2,18 @@ import type { ReactElement, ReactNode } from "react"
 import { useTranslation } from "react-i18next"
 import { View } from "react-native"
 import { Button } from "@/components/base/Button"
-import { useSay } from "@/components/base/useSay"
+import { useMessageText } from "@/components/base/useMessageText"
 import { Bar } from "@/components/layout/Bar"
 import { Notice, NoticeStack } from "@/components/layout/Notice"
 import { COLUMN, Page, PageBody } from "@/components/layout/Page"
-import { useGo } from "@/hooks/useGo"
+import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useIsPro } from "@/hooks/useServices"
-import type { Message } from "@/types/outcome"
-import { upgradeReasonOf } from "@/utils/plan/upgrade-reason"
+import type { Problem } from "@/types/outcome"
+import { upgradeReasonOf } from "@/domain/plan/upgrade-reason"
 
 type Props = {
   title: string
-  editor: { resumed: boolean; saving: boolean; problem?: Message }
+  editor: { resumed: boolean; saving: boolean; problem?: Problem }
   onSave(): void
   onStartOver(): void
   children: ReactNode
@@ -28,12 +28,12 @@ export function EditorFrame({
   children,
 }: Props): ReactElement {
   const { t } = useTranslation()
-  const say = useSay()
-  const go = useGo()
+  const messageText = useMessageText()
+  const navigation = useAppNavigation()
   const isLifted = useIsPro() && upgradeReasonOf(problem) !== undefined
   return (
     <Page testID="editor">
-      <Bar title={title} exit="cancel" onExit={go.goBack}>
+      <Bar title={title} exit="cancel" onExit={navigation.goBack}>
         <Button
           testID="save"
           label={t("common.save")}
@@ -46,11 +46,9 @@ export function EditorFrame({
           <NoticeStack>
             <Notice
               isError
-              text={say(problem)}
+              text={messageText(problem)}
               detail={
-                problem.key === "storage.full"
-                  ? t("storage.fullHint")
-                  : undefined
+                problem.kind === "noSpace" ? t("storage.fullHint") : undefined
               }
             />
           </NoticeStack>

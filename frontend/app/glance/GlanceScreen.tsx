@@ -12,7 +12,7 @@ import { Page, PageBody } from "@/components/layout/Page"
 import { useLocale, usePairs, useServices } from "@/hooks/useServices"
 import type { Filters } from "@/types/collection/browse"
 import type { ScreenProps } from "@/types/routes"
-import { summarise } from "@/utils/glance/summary"
+import { summarise } from "@/domain/glance/summary"
 
 export function GlanceScreen({
   navigation,

@@ -5,16 +5,16 @@ import { Button } from "@/components/base/Button"
 import { Section } from "@/components/layout/Page"
 import { Row } from "@/components/layout/Row"
 import { useClock } from "@/hooks/useClock"
-import { useGo } from "@/hooks/useGo"
+import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useServices } from "@/hooks/useServices"
-import { useTell } from "@/hooks/useTell"
-import { formatDayOf } from "@/utils/input/clock"
+import { useOutcomeToast } from "@/hooks/useOutcomeToast"
+import { formatDayOf } from "@/domain/dates/clock"
 
 export function PlanSection(): ReactElement {
   const { t } = useTranslation()
   const { plan, stores } = useServices()
-  const go = useGo()
-  const tell = useTell()
+  const navigation = useAppNavigation()
+  const toastOutcome = useOutcomeToast()
   const clock = useClock()
   const { isPro, isPending, entitlement } = useStore(stores.plan)
 
@@ -42,8 +42,8 @@ export function PlanSection(): ReactElement {
           label={t(isPro ? "plan.manage" : "plan.upgrade")}
           onPress={() =>
             isPro
-              ? plan.manage().then(tell)
-              : go.navigate("Upgrade", { reason: "chosen" })
+              ? plan.manage().then(toastOutcome)
+              : navigation.navigate("Upgrade", { reason: "chosen" })
           }
         />
       </Row>

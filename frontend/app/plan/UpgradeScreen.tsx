@@ -4,7 +4,7 @@ import { ActivityIndicator, StyleSheet } from "react-native"
 import { Button } from "@/components/base/Button"
 import { Copy } from "@/components/base/Copy"
 import { useColours } from "@/components/base/useColours"
-import { useSay } from "@/components/base/useSay"
+import { useMessageText } from "@/components/base/useMessageText"
 import { Bar } from "@/components/layout/Bar"
 import { Notice } from "@/components/layout/Notice"
 import { Group, Page, PageBody } from "@/components/layout/Page"
@@ -21,14 +21,14 @@ export function UpgradeScreen({
   navigation,
 }: ScreenProps<"Upgrade">): ReactElement {
   const { t } = useTranslation()
-  const say = useSay()
+  const messageText = useMessageText()
   const colours = useColours()
   const isPro = useIsPro()
   const { account } = useServices()
   const { product, busy, news, isPending, retry, subscribe, restore } =
     useUpgrade()
   const fault = product && !product.ok ? product.problem : undefined
-  const isSoldHere = fault?.key !== "plan.fault.phoneOnly"
+  const isSoldHere = fault?.kind !== "notSoldHere"
 
   // Pro can also arrive by itself, when a pending purchase is approved.
   const carryOn = useEffectEvent(() => {
@@ -67,19 +67,20 @@ export function UpgradeScreen({
             {t("plan.monthly", product.value)}
           </Copy>
         )}
-        {fault && say(fault) !== (news && say(news.message)) && (
-          <Notice
-            isError={isSoldHere}
-            text={say(fault)}
-            actions={
-              isSoldHere ? [{ label: t("common.retry"), onPress: retry }] : []
-            }
-          />
-        )}
+        {fault &&
+          messageText(fault) !== (news && messageText(news.message)) && (
+            <Notice
+              isError={isSoldHere}
+              text={messageText(fault)}
+              actions={
+                isSoldHere ? [{ label: t("common.retry"), onPress: retry }] : []
+              }
+            />
+          )}
         {news && (
           <Notice
             isError={news.isError}
-            text={say(news.message)}
+            text={messageText(news.message)}
             actions={
               fault ? [{ label: t("common.retry"), onPress: retry }] : []
             }

@@ -22,7 +22,7 @@ const PhotoViewer = lateScreen("PhotoViewer")
 const ReceiptViewer = lateScreen("ReceiptViewer")
 const Glance = lateScreen("Glance")
 const WishEditor = lateScreen("WishEditor")
-const SheetImport = lateScreen("SheetImport")
+const SpreadsheetImport = lateScreen("SpreadsheetImport")
 const Account = lateScreen("Account")
 const Cloud = lateScreen("Cloud")
 const Upgrade = lateScreen("Upgrade")
@@ -74,7 +74,7 @@ export function Navigator(): ReactElement {
         />
         <Stack.Screen name="Glance" component={Glance} />
         <Stack.Screen name="WishEditor" component={WishEditor} />
-        <Stack.Screen name="SheetImport" component={SheetImport} />
+        <Stack.Screen name="SpreadsheetImport" component={SpreadsheetImport} />
         <Stack.Screen name="Account" component={Account} />
         <Stack.Screen name="Cloud" component={Cloud} />
         <Stack.Screen name="Upgrade" component={Upgrade} />

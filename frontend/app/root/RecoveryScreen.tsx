@@ -5,7 +5,7 @@ import { EmptyState } from "@/components/layout/EmptyState"
 import { Page } from "@/components/layout/Page"
 import { useSheet } from "@/components/sheet/useSheet"
 import { useServices } from "@/hooks/useServices"
-import { useTell } from "@/hooks/useTell"
+import { useOutcomeToast } from "@/hooks/useOutcomeToast"
 import { TransferPanel } from "../backup/TransferPanel"
 
 type Props = { status: "newer" | "lost" | "unreadable" | "full" }
@@ -15,7 +15,7 @@ export function RecoveryScreen({ status }: Props): ReactElement {
   const { t } = useTranslation()
   const { collection, backup, report } = useServices()
   const sheet = useSheet()
-  const tell = useTell()
+  const toastOutcome = useOutcomeToast()
   const [salvage, setSalvage] = useState(0)
   const [busy, setBusy] = useState(false)
   const canRecover = status === "lost" || status === "unreadable"
@@ -27,7 +27,7 @@ export function RecoveryScreen({ status }: Props): ReactElement {
 
   async function recover(keep: "salvage" | "nothing"): Promise<void> {
     setBusy(true)
-    tell(await collection.recover(keep))
+    toastOutcome(await collection.recover(keep))
     setBusy(false)
   }
 

@@ -7,7 +7,7 @@ import { PairEditorScreen } from "../collection/PairEditorScreen"
 import { GlanceScreen } from "../glance/GlanceScreen"
 import { UpgradeScreen } from "../plan/UpgradeScreen"
 import { SettingsScreen } from "../settings/SettingsScreen"
-import { SheetImportScreen } from "../spreadsheet/SheetImportScreen"
+import { SpreadsheetImportScreen } from "../spreadsheet/SpreadsheetImportScreen"
 import { PhotoViewerScreen } from "../viewer/PhotoViewerScreen"
 import { ReceiptViewerScreen } from "../viewer/ReceiptViewerScreen"
 import { WishEditorScreen } from "../wishlist/WishEditorScreen"
@@ -26,7 +26,7 @@ export const SCREENS: Record<LateName, () => FunctionComponent<never>> = {
   PhotoViewer: () => withGestures(PhotoViewerScreen),
   ReceiptViewer: () => withGestures(ReceiptViewerScreen),
   Settings: () => SettingsScreen,
-  SheetImport: () => SheetImportScreen,
+  SpreadsheetImport: () => SpreadsheetImportScreen,
   Upgrade: () => UpgradeScreen,
   WishEditor: () => WishEditorScreen,
   Wishlist: () => WishlistScreen,

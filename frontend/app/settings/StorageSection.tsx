@@ -5,7 +5,7 @@ import type { Usage } from "@/api/collection/usage-service"
 import { Section } from "@/components/layout/Page"
 import { Facts } from "@/components/pair/Facts"
 import { useLocale } from "@/hooks/useServices"
-import { formatBytes } from "@/utils/bytes"
+import { formatBytes } from "@/utils/files/bytes"
 
 const KINDS = ["photos", "receipts", "records"] as const
 

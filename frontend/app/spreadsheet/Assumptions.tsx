@@ -5,12 +5,16 @@ import { useSheet } from "@/components/sheet/useSheet"
 import { FixForm } from "@/components/spreadsheet/FixForm"
 import { useServices } from "@/hooks/useServices"
 import { SIZE_SYSTEMS } from "@/types/pair"
-import type { SheetDraft } from "@/types/transfer/spreadsheet"
-import { readCurrency, suggestCurrencies } from "@/utils/input/currency"
+import type { SpreadsheetDraft } from "@/types/transfer/spreadsheet"
+import { readCurrency, suggestCurrencies } from "@/domain/money/currency"
 import { DONE } from "@/utils/outcome"
 
 /** What the file leaves unsaid, shown only when some row depends on it. */
-export function Assumptions({ draft }: { draft: SheetDraft }): ReactElement {
+export function Assumptions({
+  draft,
+}: {
+  draft: SpreadsheetDraft
+}): ReactElement {
   const { t } = useTranslation()
   const sheet = useSheet()
   const { spreadsheet } = useServices()

@@ -4,18 +4,25 @@ import { StyleSheet, View } from "react-native"
 import { Row } from "@/components/layout/Row"
 import { SwitchRow } from "@/components/layout/SwitchRow"
 import { useSheet } from "@/components/sheet/useSheet"
-import { useSheetWords } from "@/components/spreadsheet/useSheetWords"
+import { useSpreadsheetWords } from "@/components/spreadsheet/useSpreadsheetWords"
 import { SPACE } from "@/constants/theme"
 import { useServices } from "@/hooks/useServices"
-import { COLUMN_USES, type SheetDraft } from "@/types/transfer/spreadsheet"
+import {
+  COLUMN_USES,
+  type SpreadsheetDraft,
+} from "@/types/transfer/spreadsheet"
 import { someOf } from "@/utils/sentences"
-import { columnsOf, hasNames } from "@/utils/spreadsheet/columns"
+import { columnsOf, hasNames } from "@/domain/spreadsheet/columns"
 
 /** Which field each column fills. It starts open when nothing names the pairs. */
-export function ColumnMatches({ draft }: { draft: SheetDraft }): ReactElement {
+export function ColumnMatches({
+  draft,
+}: {
+  draft: SpreadsheetDraft
+}): ReactElement {
   const { t } = useTranslation()
   const sheet = useSheet()
-  const words = useSheetWords()
+  const words = useSpreadsheetWords()
   const { spreadsheet } = useServices()
   const { table, choices } = draft
   const [isOpen, setIsOpen] = useState(!hasNames(choices.uses))

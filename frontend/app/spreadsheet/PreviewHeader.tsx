@@ -6,24 +6,24 @@ import { Copy } from "@/components/base/Copy"
 import { Notice } from "@/components/layout/Notice"
 import { Ask } from "@/components/spreadsheet/Ask"
 import { SPACE } from "@/constants/theme"
-import { useGo } from "@/hooks/useGo"
+import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useLocale, useServices } from "@/hooks/useServices"
-import type { SheetDraft } from "@/types/transfer/spreadsheet"
-import { formatDay } from "@/utils/input/day"
-import { formatPrice } from "@/utils/input/price"
-import { hasNames, tableBeside } from "@/utils/spreadsheet/columns"
+import type { SpreadsheetDraft } from "@/types/transfer/spreadsheet"
+import { formatDay } from "@/domain/dates/day"
+import { formatPrice } from "@/domain/money/price"
+import { hasNames, tableBeside } from "@/domain/spreadsheet/columns"
 import { Assumptions } from "./Assumptions"
 import { ColumnMatches } from "./ColumnMatches"
 
-type Props = { draft: SheetDraft; room: number }
+type Props = { draft: SpreadsheetDraft; room: number }
 
 /** What concerns the whole file: its questions, the plan's room, and its columns. */
 export function PreviewHeader({ draft, room }: Props): ReactElement {
   const { t } = useTranslation()
-  const go = useGo()
+  const navigation = useAppNavigation()
   const locale = useLocale()
   const { spreadsheet, stores } = useServices()
-  const fileName = useStore(stores.sheetImport, (state) => state.fileName)
+  const fileName = useStore(stores.spreadsheetImport, (state) => state.fileName)
   const { table, choices, preview } = draft
   const beside = useMemo(() => tableBeside(table, table.hasHeader), [table])
   const { candidates, dates, prices } = preview
@@ -102,7 +102,8 @@ export function PreviewHeader({ draft, room }: Props): ReactElement {
             {
               label: t("plan.upgrade"),
               testID: "sheet-upgrade",
-              onPress: () => go.navigate("Upgrade", { reason: "chosen" }),
+              onPress: () =>
+                navigation.navigate("Upgrade", { reason: "chosen" }),
             },
           ]}
         />

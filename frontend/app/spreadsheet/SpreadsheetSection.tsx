@@ -3,21 +3,21 @@ import { useTranslation } from "react-i18next"
 import { View } from "react-native"
 import { Section } from "@/components/layout/Page"
 import { Row } from "@/components/layout/Row"
-import { useImportSheet } from "@/hooks/spreadsheet/useImportSheet"
+import { useImportSpreadsheet } from "@/hooks/spreadsheet/useImportSpreadsheet"
 import { useServices } from "@/hooks/useServices"
-import { useTell } from "@/hooks/useTell"
+import { useOutcomeToast } from "@/hooks/useOutcomeToast"
 
 export function SpreadsheetSection(): ReactElement {
   const { t } = useTranslation()
   const { spreadsheet } = useServices()
-  const tell = useTell()
-  const importSheet = useImportSheet()
+  const toastOutcome = useOutcomeToast()
+  const importSpreadsheet = useImportSpreadsheet()
   const [isExporting, setIsExporting] = useState(false)
 
-  async function exportSheet(): Promise<void> {
+  async function exportSpreadsheet(): Promise<void> {
     if (isExporting) return
     setIsExporting(true)
-    tell(await spreadsheet().export())
+    toastOutcome(await spreadsheet().export())
     setIsExporting(false)
   }
 
@@ -31,14 +31,14 @@ export function SpreadsheetSection(): ReactElement {
           detail={t(
             `spreadsheet.${isExporting ? "exporting" : "exportDetail"}`
           )}
-          onPress={exportSheet}
+          onPress={exportSpreadsheet}
         />
         <Row
           testID="import-sheet"
           icon="grid-outline"
           label={t("spreadsheet.import")}
           detail={t("spreadsheet.importDetail")}
-          onPress={importSheet}
+          onPress={importSpreadsheet}
         />
       </View>
     </Section>

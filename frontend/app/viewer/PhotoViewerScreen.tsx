@@ -7,7 +7,7 @@ import { SafeAreaView } from "react-native-safe-area-context"
 import { Button } from "@/components/base/Button"
 import { Copy } from "@/components/base/Copy"
 import { IconButton } from "@/components/base/IconButton"
-import { useSay } from "@/components/base/useSay"
+import { useMessageText } from "@/components/base/useMessageText"
 import { Notice } from "@/components/layout/Notice"
 import { COLUMN } from "@/components/layout/Page"
 import { toast } from "@/components/layout/Toasts"
@@ -15,7 +15,7 @@ import { PhotoGallery } from "@/components/viewer/PhotoGallery"
 import { OVER_PHOTO, SPACE } from "@/constants/theme"
 import { useServices } from "@/hooks/useServices"
 import { useSettingsAction } from "@/hooks/useSettingsAction"
-import type { Message } from "@/types/outcome"
+import type { Problem } from "@/types/outcome"
 import type { ScreenProps } from "@/types/routes"
 
 export function PhotoViewerScreen({
@@ -23,13 +23,13 @@ export function PhotoViewerScreen({
   navigation,
 }: ScreenProps<"PhotoViewer">): ReactElement {
   const { t } = useTranslation()
-  const say = useSay()
+  const messageText = useMessageText()
   const { media } = useServices()
   const openSettings = useSettingsAction()
   const { photos, title, detail } = params
   const [index, setIndex] = useState(params.index)
   const [saving, setSaving] = useState(false)
-  const [problem, setProblem] = useState<Message>()
+  const [problem, setProblem] = useState<Problem>()
 
   useEffect(() => {
     if (!detail) return
@@ -79,8 +79,8 @@ export function PhotoViewerScreen({
         {problem && (
           <Notice
             isError
-            text={say(problem)}
-            actions={problem.key === "viewer.denied" ? [openSettings] : []}
+            text={messageText(problem)}
+            actions={problem.kind === "denied" ? [openSettings] : []}
           />
         )}
         <Button

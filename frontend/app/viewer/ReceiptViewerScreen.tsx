@@ -11,9 +11,9 @@ import { useSheet } from "@/components/sheet/useSheet"
 import { ReceiptImage } from "@/components/viewer/ReceiptImage"
 import { ReceiptPdf } from "@/components/viewer/ReceiptPdf"
 import { useServices } from "@/hooks/useServices"
-import { useTell } from "@/hooks/useTell"
+import { useOutcomeToast } from "@/hooks/useOutcomeToast"
 import type { ScreenProps } from "@/types/routes"
-import { PDF } from "@/utils/media/file-type"
+import { PDF } from "@/utils/files/file-type"
 
 export function ReceiptViewerScreen({
   route,
@@ -22,7 +22,7 @@ export function ReceiptViewerScreen({
   const { t } = useTranslation()
   const { media, pairs } = useServices()
   const sheet = useSheet()
-  const tell = useTell()
+  const toastOutcome = useOutcomeToast()
   const backgroundColor = useColours().well
   const paddingBottom = useSafeAreaInsets().bottom
   const { receipt, pairId } = route.params
@@ -34,7 +34,10 @@ export function ReceiptViewerScreen({
       body: t("media.removeReceiptBody", { name }),
       action: t("common.remove"),
     })
-    if (confirmed && tell(await pairs.removeReceipt(from, receipt.id))) {
+    if (
+      confirmed &&
+      toastOutcome(await pairs.removeReceipt(from, receipt.id))
+    ) {
       navigation.goBack()
     }
   }
@@ -52,7 +55,7 @@ export function ReceiptViewerScreen({
           testID="share"
           icon="share-outline"
           label={t("viewer.share")}
-          onPress={() => media.share(receipt).then(tell)}
+          onPress={() => media.share(receipt).then(toastOutcome)}
         />
         {pairId && (
           <IconButton

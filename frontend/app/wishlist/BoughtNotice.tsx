@@ -4,9 +4,9 @@ import { useStore } from "zustand"
 import type { PairSession } from "@/api/editor/pair-editor-service"
 import { SwitchRow } from "@/components/layout/SwitchRow"
 import { useServices } from "@/hooks/useServices"
-import { titleOf } from "@/utils/entries"
+import { titleOf } from "@/domain/entries"
 import { sentences } from "@/utils/sentences"
-import { keepsWish, leftBehind } from "@/utils/wish/bought"
+import { keepsWish, leftBehind } from "@/domain/wish/bought"
 
 /** In the editor of a pair that was a wish: what stays behind, and what becomes of the wish. */
 export function BoughtNotice({

@@ -4,7 +4,7 @@ import { useStore } from "zustand"
 import { Notice, NoticeStack } from "@/components/layout/Notice"
 import { usePermissionAction } from "@/hooks/usePermissionAction"
 import { useServices } from "@/hooks/useServices"
-import { reminderTime } from "@/utils/wish/lead"
+import { reminderTime } from "@/domain/wish/lead"
 
 /** Shown while a reminder is waiting that this device will not deliver. */
 export function ReminderBanner(): ReactElement | null {

@@ -9,15 +9,15 @@ import { WishFields } from "@/components/wish/WishFields"
 import { SPACE } from "@/constants/theme"
 import { useEditor } from "@/hooks/editor/useEditor"
 import { useSession } from "@/hooks/editor/useSession"
-import { useGo } from "@/hooks/useGo"
+import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useOpenLink } from "@/hooks/useOpenLink"
 import { useServices } from "@/hooks/useServices"
-import { useTell } from "@/hooks/useTell"
+import { useOutcomeToast } from "@/hooks/useOutcomeToast"
 import type { ScreenProps } from "@/types/routes"
 import type { Wish } from "@/types/wish"
-import { titleOf } from "@/utils/entries"
-import { reminderTime } from "@/utils/wish/lead"
-import { readWishForm } from "@/utils/wish/wish-form"
+import { titleOf } from "@/domain/entries"
+import { reminderTime } from "@/domain/wish/lead"
+import { readWishForm } from "@/domain/wish/wish-form"
 import { EditorPhotos } from "../editor/Attachments"
 import { EditorFrame } from "../editor/EditorFrame"
 
@@ -46,9 +46,9 @@ export function WishEditorScreen({
 function WishEditor({ session }: { session: WishSession }): ReactElement {
   const { t } = useTranslation()
   const { wishes, pairs, reminders, system, undo } = useServices()
-  const go = useGo()
+  const navigation = useAppNavigation()
   const sheet = useSheet()
-  const tell = useTell()
+  const toastOutcome = useOutcomeToast()
   const openLink = useOpenLink()
   const editor = useEditor(session, {
     fields: FIELDS,
@@ -68,13 +68,13 @@ function WishEditor({ session }: { session: WishSession }): ReactElement {
   function backToList(wish: Wish): void {
     if (reminderTime(wish) > system.now().getTime())
       void reminders.askPermission()
-    go.goBack()
+    navigation.goBack()
   }
 
   function buy(): void {
     const then = { job: "buy", wishId } as const
-    if (pairs.canAdd()) go.replace("PairEditor", then)
-    else go.replace("Upgrade", { reason: "pairs", then })
+    if (pairs.canAdd()) navigation.replace("PairEditor", then)
+    else navigation.replace("Upgrade", { reason: "pairs", then })
   }
 
   async function remove(): Promise<void> {
@@ -83,14 +83,14 @@ function WishEditor({ session }: { session: WishSession }): ReactElement {
       body: t("wishlist.deleteBody"),
       action: t("common.delete"),
     })
-    if (!confirmed || !tell(await undo.remove([wishId], "wish"))) return
+    if (!confirmed || !toastOutcome(await wishes.remove([wishId]))) return
     await session.discard()
-    go.goBack()
+    navigation.goBack()
   }
 
   async function startOver(): Promise<void> {
     if (!(await editor.discard())) return
-    go.replace(
+    navigation.replace(
       "WishEditor",
       isNew ? { job: "addAnother" } : { job: "edit", wishId }
     )

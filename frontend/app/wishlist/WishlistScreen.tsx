@@ -8,7 +8,7 @@ import { EmptyState } from "@/components/layout/EmptyState"
 import { COLUMN, Page } from "@/components/layout/Page"
 import { WishList } from "@/components/wish/WishList"
 import { useClock } from "@/hooks/useClock"
-import { useGo } from "@/hooks/useGo"
+import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useWishRows } from "@/hooks/useWishRows"
 import type { Wish } from "@/types/wish"
 import { UndoNotice } from "../collection/UndoNotice"
@@ -17,13 +17,14 @@ import { ReminderBanner } from "./ReminderBanner"
 
 export function WishlistScreen(): ReactElement {
   const { t } = useTranslation()
-  const go = useGo()
+  const navigation = useAppNavigation()
   const clock = useClock()
   const { rows, now } = useWishRows()
-  const add = () => go.navigate("WishEditor", { job: "add" })
+  const add = () => navigation.navigate("WishEditor", { job: "add" })
   const open = useCallback(
-    ({ id }: Wish) => go.navigate("WishEditor", { job: "edit", wishId: id }),
-    [go]
+    ({ id }: Wish) =>
+      navigation.navigate("WishEditor", { job: "edit", wishId: id }),
+    [navigation]
   )
 
   return (

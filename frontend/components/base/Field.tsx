@@ -7,7 +7,7 @@ import { useTaps } from "../taps/useTaps"
 import { Copy } from "./Copy"
 import { inBrowser } from "./in-browser"
 import { useColours } from "./useColours"
-import { useSay } from "./useSay"
+import { useMessageText } from "./useMessageText"
 
 export type FieldProps = Omit<TextInputProps, "style"> & {
   ref?: Ref<TextInput>
@@ -90,7 +90,7 @@ export function FieldMessage({
   error,
   note,
 }: Pick<FieldProps, "error" | "note">): ReactElement | null {
-  const say = useSay()
+  const messageText = useMessageText()
   if (!error && !note) return null
   return (
     <Copy
@@ -99,7 +99,7 @@ export function FieldMessage({
       kind="small"
       colour={error ? "danger" : "muted"}
     >
-      {error ? say(error) : note}
+      {error ? messageText(error) : note}
     </Copy>
   )
 }

@@ -8,7 +8,7 @@ import {
   type FacetOption,
   type Filters,
 } from "@/types/collection/browse"
-import { toggleFilter } from "@/utils/browse/filter"
+import { toggleFilter } from "@/domain/browse/filter"
 import { Button } from "../base/Button"
 import { Chip, ChipLine, ChipWrap } from "../base/Chip"
 import { Copy } from "../base/Copy"

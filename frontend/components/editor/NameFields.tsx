@@ -1,6 +1,6 @@
 import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
-import { suggest } from "@/utils/browse/suggest"
+import { suggest } from "@/domain/browse/suggest"
 import { Field } from "../base/Field"
 import type { FormControl } from "./form-control"
 import { Offers } from "./Offers"

@@ -1,6 +1,6 @@
 import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
-import type { Suggestion } from "@/utils/browse/suggest"
+import type { Suggestion } from "@/domain/browse/suggest"
 import { Chip, ChipLine } from "../base/Chip"
 
 type Props = { offers: Suggestion[]; onTake(offer: Suggestion): void }

@@ -1,6 +1,6 @@
 import type { Pair } from "@/types/pair"
-import type { Habits } from "@/utils/editor/habits"
-import type { Clock } from "@/utils/input/clock"
+import type { Habits } from "@/domain/editor/habits"
+import type { Clock } from "@/domain/dates/clock"
 import type { FieldProps } from "../base/Field"
 
 /** What a group of fields needs from its editor. */

@@ -1,6 +1,6 @@
 import { useTranslation } from "react-i18next"
 import type { Size } from "@/types/pair"
-import { formatSize } from "@/utils/input/size"
+import { formatSize } from "@/domain/size/size"
 
 /** How a size was read, such as "US 8W (women's)". */
 export function useSizeWords(): (size: Size) => string {

@@ -3,7 +3,7 @@ import { StyleSheet, View } from "react-native"
 import Svg, { Ellipse, G, Path } from "react-native-svg"
 
 import { SNEAKER_SHADOW } from "@/constants/sneaker-drawing"
-import { paletteOf, silhouetteOf, tintPath } from "@/utils/colourway"
+import { paletteOf, silhouetteOf, tintPath } from "@/domain/pair/colourway"
 
 type Props = { colourway?: string; model?: string }
 

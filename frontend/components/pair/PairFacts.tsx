@@ -1,10 +1,10 @@
 import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import type { Pair } from "@/types/pair"
-import { formatDayOf, type Clock } from "@/utils/input/clock"
-import { formatDay } from "@/utils/input/day"
-import { formatPrice } from "@/utils/input/price"
-import { formatSize } from "@/utils/input/size"
+import { formatDayOf, type Clock } from "@/domain/dates/clock"
+import { formatDay } from "@/domain/dates/day"
+import { formatPrice } from "@/domain/money/price"
+import { formatSize } from "@/domain/size/size"
 import { Facts } from "./Facts"
 
 type Props = { pair: Pair; clock: Clock; onLocation(location: string): void }

@@ -2,7 +2,7 @@ import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { StyleSheet, View } from "react-native"
 import { SPACE } from "@/constants/theme"
-import { FREE_PAIRS, pairRoom } from "@/utils/plan/allowance"
+import { FREE_PAIRS, pairRoom } from "@/domain/plan/allowance"
 import { Copy } from "../base/Copy"
 
 type Props = { held: number; isPro: boolean }

@@ -3,18 +3,18 @@ import { useTranslation } from "react-i18next"
 import { StyleSheet, View } from "react-native"
 import { SPACE } from "@/constants/theme"
 import type { Candidate, Flaw } from "@/types/transfer/spreadsheet"
-import { titleOf } from "@/utils/entries"
-import { formatDay } from "@/utils/input/day"
-import { formatPrice } from "@/utils/input/price"
-import { formatSize } from "@/utils/input/size"
+import { titleOf } from "@/domain/entries"
+import { formatDay } from "@/domain/dates/day"
+import { formatPrice } from "@/domain/money/price"
+import { formatSize } from "@/domain/size/size"
 import { sentences } from "@/utils/sentences"
 import { Button } from "../base/Button"
 import { Copy } from "../base/Copy"
 import { Icon } from "../base/Icon"
 import { Touch } from "../base/Touch"
 import { useColours } from "../base/useColours"
-import { useSay } from "../base/useSay"
-import { useSheetWords } from "./useSheetWords"
+import { useMessageText } from "../base/useMessageText"
+import { useSpreadsheetWords } from "./useSpreadsheetWords"
 
 const ICON = 24
 /** Enough to know a cell by. The fix shows all of it. */
@@ -40,8 +40,8 @@ export function CandidateLine({
   onFix,
 }: Props): ReactElement {
   const { t } = useTranslation()
-  const say = useSay()
-  const words = useSheetWords()
+  const messageText = useMessageText()
+  const words = useSpreadsheetWords()
   const borderColor = useColours().divider
   const { pair, flaws, copy, copies, isBlocked } = candidate
   const { condition, purchaseDate, purchasePrice } = pair
@@ -63,7 +63,7 @@ export function CandidateLine({
     const quoted = text.length > QUOTED ? `${text.slice(0, QUOTED)}…` : text
     return sentences(
       field && text && `${words.use(field)} “${quoted}”:`,
-      say(problem),
+      messageText(problem),
       effect === "story" && t("spreadsheet.row.kept")
     )
   }

@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import type { Message, Outcome } from "@/types/outcome"
-import type { Suggestion } from "@/utils/browse/suggest"
+import type { Suggestion } from "@/domain/browse/suggest"
 import { Button } from "../base/Button"
 import { Field } from "../base/Field"
 import { Offers } from "../editor/Offers"

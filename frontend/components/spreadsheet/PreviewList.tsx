@@ -4,12 +4,12 @@ import { useTranslation } from "react-i18next"
 import { StyleSheet, View } from "react-native"
 import { SPACE, TOUCH_TARGET } from "@/constants/theme"
 import type { Skipped } from "@/types/transfer/spreadsheet"
-import type { GroupHead, Listed } from "@/utils/spreadsheet/listing"
+import type { GroupHead, Listed } from "@/domain/spreadsheet/listing"
 import { Button } from "../base/Button"
 import { Copy } from "../base/Copy"
 import { COLUMN } from "../layout/Page"
 import { CandidateLine } from "./CandidateLine"
-import { useSheetWords } from "./useSheetWords"
+import { useSpreadsheetWords } from "./useSpreadsheetWords"
 
 const NO_ANCHOR = { disabled: true }
 
@@ -93,7 +93,7 @@ function Head({
 
 function SkippedLine({ skipped }: { skipped: Skipped }): ReactElement {
   const { t } = useTranslation()
-  const place = useSheetWords().place(skipped)
+  const place = useSpreadsheetWords().place(skipped)
   const { cause, count, text } = skipped
   return (
     <View testID="sheet-skipped" accessible style={styles.skipped}>

@@ -1,7 +1,7 @@
 import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import type { WishForm, WishTextField } from "@/types/draft"
-import { suggest } from "@/utils/browse/suggest"
+import { suggest } from "@/domain/browse/suggest"
 import { Field } from "../base/Field"
 import type { FormControl } from "../editor/form-control"
 import { MoneyFields } from "../editor/MoneyFields"

@@ -61,7 +61,7 @@ test("data from a newer version is left untouched, whatever is tried", async () 
   const rig = await relaunch(newer, { migrations: [] })
   expect(state(rig).status).toBe("newer")
   await rig.launch.tidy()
-  expect((await rig.undo.remove([pair.id])).ok).toBe(false)
+  expect((await rig.pairs.remove([pair.id])).ok).toBe(false)
   expect((await rig.collection.recover("nothing")).ok).toBe(false)
   expect(snapshot()).toEqual(before)
   expect((await relaunch(rig, { migrations: [TWO] })).allPairs()).toEqual([

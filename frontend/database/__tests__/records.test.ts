@@ -1,6 +1,6 @@
 import { launch, relaunch } from "@/testing/app-rig"
 import { addPair, photoFile, pickFiles, seedPairs } from "@/testing/pairs"
-import { filesOf } from "@/utils/entries"
+import { filesOf } from "@/domain/entries"
 
 const pairKeys = ({ device }) =>
   [...device.storage.values.keys()].filter((key) => key.startsWith("pair/"))
@@ -10,7 +10,7 @@ test("each pair has one key, through edits, moves and deletes", async () => {
   const ids = (await seedPairs(rig, 4)).map(({ id }) => id)
   await rig.pairs.mark(ids[0], { isGrail: true })
   await rig.pairs.move(ids, "Loft")
-  await rig.undo.remove(ids.slice(2))
+  await rig.pairs.remove(ids.slice(2))
   const added = await addPair(rig, {}, { photos: 1, receipts: 1 })
   const stored = pairKeys(rig).map((key) =>
     JSON.parse(rig.device.storage.values.get(key))
@@ -43,7 +43,7 @@ test("a file is written before the record that names it, and deleted after", asy
   await pickFiles(rig, session, target, [photoFile(2)])
   await session.save(rig.pairs.save)
   await rig.pairs.removeReceipt(pair.id, pair.receipts[0].id)
-  await rig.undo.remove([pair.id])
+  await rig.pairs.remove([pair.id])
   await rig.undo.dismiss()
 
   expect(seen.size).toBe(3)

@@ -1,5 +1,5 @@
 import type { Change } from "@/types/entry"
-import { batches } from "@/utils/batches"
+import { batches } from "@/utils/lists"
 import { HEAD_KEY, TOMBSTONE, keyOf, slotOf, type Head } from "./record-keys"
 import type { Loaded, Sources } from "./record-loader"
 

@@ -4,7 +4,7 @@ import type { ActionCrop, ImageRef } from "expo-image-manipulator"
 import type { Images, Jpeg } from "@/types/device"
 import type { Dimensions } from "@/types/media"
 
-import { createSerial } from "@/utils/serial"
+import { createSerial } from "@/utils/async/serial"
 import { SAVED_IN_PART } from "../storage/full-error"
 import { deleteIfPresent, readRange } from "../storage/locations"
 import { whiteBmp } from "./bmp"

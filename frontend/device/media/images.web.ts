@@ -1,6 +1,6 @@
 import type { Images } from "@/types/device"
 
-import { createSerial } from "@/utils/serial"
+import { createSerial } from "@/utils/async/serial"
 
 /** The browser applies the EXIF orientation as it decodes. */
 async function decode(uri: string): Promise<ImageBitmap> {

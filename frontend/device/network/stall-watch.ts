@@ -1,5 +1,5 @@
 import type { Call } from "@/types/transfer/network"
-import { unlessAborted } from "@/utils/abort"
+import { unlessAborted } from "@/utils/async/abort"
 
 export const PATIENCE_MS = 10_000
 

@@ -1,6 +1,6 @@
 import type { Instances } from "@/types/device"
 
-import { createSerial } from "@/utils/serial"
+import { createSerial } from "@/utils/async/serial"
 
 /** A phone runs one copy of the app. */
 export function createInstances(): Instances {

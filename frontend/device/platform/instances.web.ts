@@ -2,7 +2,7 @@ import * as idb from "idb-keyval"
 
 import type { Instances } from "@/types/device"
 
-import { createSerial } from "@/utils/serial"
+import { createSerial } from "@/utils/async/serial"
 
 const OPEN_LOCK = "open"
 const WRITE_LOCK = "write"

@@ -1,7 +1,7 @@
 import AsyncStorage from "@react-native-async-storage/async-storage"
 
 import type { KeyValueStore } from "@/types/device"
-import { batches } from "@/utils/batches"
+import { batches } from "@/utils/lists"
 
 // AsyncStorage.multiGet looks for duplicate keys in quadratic time.
 const KEYS_PER_READ = 250

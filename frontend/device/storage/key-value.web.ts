@@ -1,7 +1,7 @@
 import * as idb from "idb-keyval"
 
 import type { KeyValueStore } from "@/types/device"
-import { batches } from "@/utils/batches"
+import { batches } from "@/utils/lists"
 
 const KEYS_PER_PAGE = 250
 

@@ -2,9 +2,9 @@ import { useEffect, useMemo, useState } from "react"
 import { useStore } from "zustand"
 import type { BrowseState } from "@/stores"
 import type { Pair } from "@/types/pair"
-import { filterPairs } from "@/utils/browse/filter"
-import { createSearch, warmSearch } from "@/utils/browse/search"
-import { inOrderOf, sortPairs } from "@/utils/browse/sort"
+import { filterPairs } from "@/domain/browse/filter"
+import { createSearch, warmSearch } from "@/domain/search/search"
+import { inOrderOf, sortPairs } from "@/domain/browse/sort"
 import { usePairs, useServices } from "../useServices"
 
 const WARM_AFTER_MS = 1500

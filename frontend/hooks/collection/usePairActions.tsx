@@ -6,12 +6,12 @@ import { useSheet } from "@/components/sheet/useSheet"
 import type { Outcome } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
 import type { PairRequest } from "@/types/routes"
-import { titleOf } from "@/utils/entries"
-import { lossOnDelete } from "@/utils/plan/allowance"
+import { titleOf } from "@/domain/entries"
+import { lossOnDelete } from "@/domain/plan/allowance"
 import { sentences } from "@/utils/sentences"
-import { useGo } from "../useGo"
+import { useAppNavigation } from "../useAppNavigation"
 import { useServices } from "../useServices"
-import { useTell } from "../useTell"
+import { useOutcomeToast } from "../useOutcomeToast"
 
 export type PairActions = {
   /** Opens the editor for a new pair, or Upgrade when there is no room. */
@@ -30,9 +30,9 @@ export type PairActions = {
 export function usePairActions(): PairActions {
   const { t } = useTranslation()
   const services = useServices()
-  const go = useGo()
+  const navigation = useAppNavigation()
   const sheet = useSheet()
-  const tell = useTell()
+  const toastOutcome = useOutcomeToast()
 
   return useMemo(() => {
     const all = () => services.stores.collection.getState().pairs
@@ -52,18 +52,20 @@ export function usePairActions(): PairActions {
       if (!confirmed) return false
       onWait?.()
       const ids = pairs.map(({ id }) => id)
-      return tell(await services.pairs.move(ids, ""))
+      return toastOutcome(await services.pairs.move(ids, ""))
     }
 
     const actions: PairActions = {
       add(request) {
-        if (services.pairs.canAdd()) go.navigate("PairEditor", request)
-        else go.navigate("Upgrade", { reason: "pairs", then: request })
+        if (services.pairs.canAdd()) navigation.navigate("PairEditor", request)
+        else navigation.navigate("Upgrade", { reason: "pairs", then: request })
       },
 
-      edit: ({ id }) => go.navigate("PairEditor", { job: "edit", pairId: id }),
+      edit: ({ id }) =>
+        navigation.navigate("PairEditor", { job: "edit", pairId: id }),
 
-      mark: ({ id }, marks) => void services.pairs.mark(id, marks).then(tell),
+      mark: ({ id }, marks) =>
+        void services.pairs.mark(id, marks).then(toastOutcome),
 
       async move(pairs, onWait) {
         const count = pairs.length
@@ -93,7 +95,7 @@ export function usePairActions(): PairActions {
         if (!writing) return false
         // Closing the sheet does not stop a move that has begun.
         onWait?.()
-        return tell(await writing)
+        return toastOutcome(await writing)
       },
 
       async remove(pairs, onWait) {
@@ -119,7 +121,9 @@ export function usePairActions(): PairActions {
         })
         if (!confirmed) return false
         onWait?.()
-        return tell(await services.undo.remove(pairs.map(({ id }) => id)))
+        return toastOutcome(
+          await services.pairs.remove(pairs.map(({ id }) => id))
+        )
       },
 
       menu: (pair, onSelect) =>
@@ -165,5 +169,5 @@ export function usePairActions(): PairActions {
         ]),
     }
     return actions
-  }, [t, services, go, sheet, tell])
+  }, [t, services, navigation, sheet, toastOutcome])
 }

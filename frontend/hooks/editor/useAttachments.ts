@@ -5,12 +5,12 @@ import type { IconName } from "@/components/base/Icon"
 import { useSheet } from "@/components/sheet/useSheet"
 import type { PickSource, PickTarget } from "@/types/draft"
 import type { Photo } from "@/types/media"
-import { titleOf } from "@/utils/entries"
-import { canSwapPhoto } from "@/utils/plan/allowance"
-import { upgradeReasonOf } from "@/utils/plan/upgrade-reason"
-import { useGo } from "../useGo"
+import { titleOf } from "@/domain/entries"
+import { canSwapPhoto } from "@/domain/plan/allowance"
+import { upgradeReasonOf } from "@/domain/plan/upgrade-reason"
+import { useAppNavigation } from "../useAppNavigation"
 import { useServices } from "../useServices"
-import { useTell } from "../useTell"
+import { useOutcomeToast } from "../useOutcomeToast"
 
 const SOURCES: { source: PickSource; icon: IconName; id: string }[] = [
   { source: "camera", icon: "camera-outline", id: "from-camera" },
@@ -28,15 +28,15 @@ export function useAttachments<Form extends Names>(
 ): AttachmentActions {
   const { t } = useTranslation()
   const { plan } = useServices()
-  const go = useGo()
+  const navigation = useAppNavigation()
   const sheet = useSheet()
-  const tell = useTell()
+  const toastOutcome = useOutcomeToast()
 
   function add(target: PickTarget): void {
     const room = session.checkRoom(target)
     const reason = room.ok ? undefined : upgradeReasonOf(room.problem)
-    if (reason) return go.navigate("Upgrade", { reason })
-    if (!tell(room)) return
+    if (reason) return navigation.navigate("Upgrade", { reason })
+    if (!toastOutcome(room)) return
     const isPhoto = target.list === "photos"
     void sheet.menu(
       t(isPhoto ? "media.addPhoto" : "media.addReceipt"),
@@ -79,7 +79,7 @@ export function useAttachments<Form extends Names>(
           label: t("media.view"),
           icon: "expand-outline",
           run: () =>
-            go.navigate("PhotoViewer", {
+            navigation.navigate("PhotoViewer", {
               title: titleOf(now.form),
               photos,
               index,

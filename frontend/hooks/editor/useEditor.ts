@@ -8,11 +8,11 @@ import type { FormControl } from "@/components/editor/form-control"
 import { useSheet } from "@/components/sheet/useSheet"
 import type { Draft } from "@/types/draft"
 import type { Problem, Outcome } from "@/types/outcome"
-import { habitsOf, type Habits } from "@/utils/editor/habits"
-import type { Clock } from "@/utils/input/clock"
-import { upgradeReasonOf } from "@/utils/plan/upgrade-reason"
+import { habitsOf, type Habits } from "@/domain/editor/habits"
+import type { Clock } from "@/domain/dates/clock"
+import { upgradeReasonOf } from "@/domain/plan/upgrade-reason"
 import { useClock } from "../useClock"
-import { useGo } from "../useGo"
+import { useAppNavigation } from "../useAppNavigation"
 import { usePairs, useServices } from "../useServices"
 import { useLeaveGuard } from "./useLeaveGuard"
 
@@ -48,7 +48,7 @@ export function useEditor<Form extends Names, Name extends keyof Form & string>(
   const { form } = draft.now
   const { t } = useTranslation()
   const sheet = useSheet()
-  const go = useGo()
+  const navigation = useAppNavigation()
   const pairs = usePairs()
   const habits = {
     ...habitsOf(pairs, useServices().system.region()),
@@ -146,7 +146,7 @@ export function useEditor<Form extends Names, Name extends keyof Form & string>(
       setSaving(false)
       setProblem(outcome.problem)
       const reason = upgradeReasonOf(outcome.problem)
-      if (reason) go.navigate("Upgrade", { reason })
+      if (reason) navigation.navigate("Upgrade", { reason })
       return outcome
     },
   }

@@ -4,20 +4,20 @@ import { useStore } from "zustand"
 
 import type { EditorSession } from "@/api/editor/editor-session"
 import { useSheet } from "@/components/sheet/useSheet"
-import { useGo } from "../useGo"
-import { useTell } from "../useTell"
+import { useAppNavigation } from "../useAppNavigation"
+import { useOutcomeToast } from "../useOutcomeToast"
 
 /** Asks before the back button, a swipe or Cancel abandons changes. */
 export function useLeaveGuard<Form>(session: EditorSession<Form>): void {
   const { t } = useTranslation()
-  const go = useGo()
+  const navigation = useAppNavigation()
   const sheet = useSheet()
-  const tell = useTell()
+  const toastOutcome = useOutcomeToast()
   const unsaved = useStore(session.store, () => session.isUnsaved())
 
   usePreventRemove(unsaved, async ({ data: { action } }) => {
     // A save ends the session a moment before this hook hears of it.
-    if (!session.isUnsaved()) return go.dispatch(action)
+    if (!session.isUnsaved()) return navigation.dispatch(action)
     const choice = await sheet.ask<"discard" | "leave" | null>(
       { title: t("editor.leaveTitle"), body: t("editor.leaveBody") },
       [
@@ -32,8 +32,8 @@ export function useLeaveGuard<Form>(session: EditorSession<Form>): void {
       ]
     )
     if (!choice) return
-    if (choice === "leave" && !tell(await session.storeDraft())) return
+    if (choice === "leave" && !toastOutcome(await session.storeDraft())) return
     await session[choice]()
-    go.dispatch(action)
+    navigation.dispatch(action)
   })
 }

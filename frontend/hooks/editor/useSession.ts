@@ -1,7 +1,7 @@
 import { useEffect, useEffectEvent, useState } from "react"
 import { useTranslation } from "react-i18next"
 import { toast } from "@/components/layout/Toasts"
-import { useGo } from "../useGo"
+import { useAppNavigation } from "../useAppNavigation"
 import { useServices } from "../useServices"
 
 /** Opens an editor session for a screen. If the screen goes, its draft stays. */
@@ -10,13 +10,13 @@ export function useSession<Session extends { leave(): Promise<void> }>(
 ): Session | undefined {
   const { t } = useTranslation()
   const { report } = useServices()
-  const go = useGo()
+  const navigation = useAppNavigation()
   const [session, setSession] = useState<Session>()
   const start = useEffectEvent(open)
   const giveUp = useEffectEvent((error: unknown) => {
     report(error)
     toast(t("editor.openFailed"), true)
-    go.goBack()
+    navigation.goBack()
   })
 
   useEffect(() => {

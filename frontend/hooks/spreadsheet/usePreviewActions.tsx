@@ -3,11 +3,15 @@ import { useTranslation } from "react-i18next"
 import { toast } from "@/components/layout/Toasts"
 import { useSheet } from "@/components/sheet/useSheet"
 import { FixForm } from "@/components/spreadsheet/FixForm"
-import { useSheetWords } from "@/components/spreadsheet/useSheetWords"
-import type { Candidate, Flaw, SheetDraft } from "@/types/transfer/spreadsheet"
-import { suggest } from "@/utils/browse/suggest"
-import { titleOf } from "@/utils/entries"
-import { useGo } from "../useGo"
+import { useSpreadsheetWords } from "@/components/spreadsheet/useSpreadsheetWords"
+import type {
+  Candidate,
+  Flaw,
+  SpreadsheetDraft,
+} from "@/types/transfer/spreadsheet"
+import { suggest } from "@/domain/browse/suggest"
+import { titleOf } from "@/domain/entries"
+import { useAppNavigation } from "../useAppNavigation"
 import { usePairs, useServices } from "../useServices"
 
 export type PreviewActions = {
@@ -16,25 +20,25 @@ export type PreviewActions = {
 }
 
 /** What a preview asks in sheets: a fix, leaving pairs out, and leaving. */
-export function usePreviewActions(draft: SheetDraft): PreviewActions {
+export function usePreviewActions(draft: SpreadsheetDraft): PreviewActions {
   const { t } = useTranslation()
   const { spreadsheet, browse, stores } = useServices()
   const pairs = usePairs()
-  const words = useSheetWords()
+  const words = useSpreadsheetWords()
   const sheet = useSheet()
-  const go = useGo()
+  const navigation = useAppNavigation()
   const { candidates } = draft.preview
 
   usePreventRemove(draft.isChanged, async ({ data: { action } }) => {
     // An import ends the draft a moment before this hook hears of it.
     const mayLeave =
-      !stores.sheetImport.getState().draft ||
+      !stores.spreadsheetImport.getState().draft ||
       (await sheet.confirm({
         title: t("spreadsheet.discardTitle"),
         body: t("spreadsheet.discardBody"),
         action: t("spreadsheet.discard"),
       }))
-    if (mayLeave) go.dispatch(action)
+    if (mayLeave) navigation.dispatch(action)
   })
 
   return {
@@ -96,7 +100,7 @@ export function usePreviewActions(draft: SheetDraft): PreviewActions {
       if (!saved.ok) return
       toast(t("spreadsheet.imported", { count: saved.value }))
       browse.showOnly({})
-      go.popTo("Tabs", { screen: "Collection" })
+      navigation.popTo("Tabs", { screen: "Collection" })
     },
   }
 }

@@ -1,5 +1,5 @@
 import type { Entry } from "../entry"
-import type { Message } from "../outcome"
+import type { Problem } from "../outcome"
 
 export type Counts = {
   pairs: number
@@ -62,11 +62,11 @@ export type Transfer =
       total: number
     }
   | { step: "exported"; summary: ExportSummary }
-  | { step: "preview"; preview: BackupPreview; problem?: Message }
+  | { step: "preview"; preview: BackupPreview; problem?: Problem }
   | { step: "imported"; mode: ImportMode; summary: ImportSummary }
   /** An import that the user cancelled, or that the app's closing cut off. */
   | { step: "cancelled" | "interrupted" }
-  | { step: "failed"; job: "export" | "import"; problem: Message }
+  | { step: "failed"; job: "export" | "import"; problem: Problem }
 
 export type ExportLog = {
   lastExportAt?: string

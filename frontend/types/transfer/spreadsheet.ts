@@ -24,7 +24,7 @@ export const COLUMN_USES = [
 ] as const
 
 export type ColumnUse = (typeof COLUMN_USES)[number]
-export type SheetField = Exclude<ColumnUse, "extra" | "skip">
+export type ColumnField = Exclude<ColumnUse, "extra" | "skip">
 
 /** `row` is a spreadsheet's number, and `line` a text editor's. A cell with a line break parts them. */
 export type Place = { row: number; line: number }
@@ -56,7 +56,7 @@ export type Choices = {
   dateOrder?: DateOrder
   decimalMark?: DecimalMark
   /** Retyped cells, by row number. */
-  fixes: Record<number, Partial<Record<SheetField, string>>>
+  fixes: Record<number, Partial<Record<ColumnField, string>>>
 }
 
 /** A column that fits two readings, with one cell read each way. */
@@ -68,14 +68,14 @@ export type Question<Answer> = {
 
 export type Flaw = {
   /** The cell to retype. A fault of the whole row has none. */
-  field?: SheetField
+  field?: ColumnField
   text: string
   problem: Message
   /** Until it is fixed: no import, no tick by default, or the text in the story. */
   effect: "blocked" | "unticked" | "story"
 }
 
-export type SheetPair = Omit<
+export type RowPair = Omit<
   Pair,
   "id" | "photos" | "receipts" | "createdAt" | "updatedAt"
 > & { createdAt?: string }
@@ -85,7 +85,7 @@ export type Candidate = Place & {
   key: string
   copy: number
   copies: number
-  pair: SheetPair
+  pair: RowPair
   flaws: Flaw[]
   isBlocked: boolean
   /** It may be no pair that is owned. */
@@ -110,7 +110,7 @@ export type Preview = {
   assumed: { sizeSystem: boolean; currency: boolean }
 }
 
-export type SheetDraft = {
+export type SpreadsheetDraft = {
   table: Table
   choices: Choices
   preview: Preview
@@ -120,9 +120,9 @@ export type SheetDraft = {
   isChanged: boolean
 }
 
-export type SheetImport = {
+export type SpreadsheetImport = {
   fileName: string
-  draft: SheetDraft | null
+  draft: SpreadsheetDraft | null
   work: { job: "reading" | "saving"; done: number; total: number } | null
   problem: Message | null
 }

@@ -140,7 +140,7 @@ it("Merge puts back missing and damaged files, and changes nothing else", async 
 it("an export holds the files of a pair that is deleted while it runs", async () => {
   const { rig } = await outgrown([])
   during(rig, "files.read", async () => {
-    await rig.undo.remove(rig.allPairs().map(({ id }) => id))
+    await rig.pairs.remove(rig.allPairs().map(({ id }) => id))
     await rig.undo.dismiss()
     await rig.files.settled()
   })

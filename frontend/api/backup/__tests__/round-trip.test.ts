@@ -97,7 +97,7 @@ it("replaces everything, old files and a pending Undo included", async () => {
   const before = contentsOf(rig)
   const zips = await exportZips(rig)
   await addPair(rig, { model: "Later" }, { photos: 1 })
-  await rig.undo.remove([rig.allPairs()[0].id])
+  await rig.pairs.remove([rig.allPairs()[0].id])
   await importZips(rig, zips, "replace")
   expect(contentsOf(rig)).toEqual(before)
   expect(await rig.mediaFiles()).toHaveLength(6)
@@ -274,7 +274,7 @@ describe("an export", () => {
     rig.device.storage.freeBytes = 100
     await exportZips(rig)
     expect(rig.stores.transfer.getState()).toMatchObject({
-      problem: { key: "storage.full" },
+      problem: { kind: "noSpace", key: "storage.full" },
     })
   })
 })

@@ -74,7 +74,7 @@ it("sends the photo of a pair that is deleted during the backup", async () => {
   const { id, photos } = await addPair(rig, {}, { photos: [photoFile(7)] })
   rig.device.transport.beforeCall = async ({ path }) => {
     if (!path.endsWith("/missing")) return
-    await rig.undo.remove([id])
+    await rig.pairs.remove([id])
     rig.undo.endOffer()
     await rig.mediaFiles()
   }

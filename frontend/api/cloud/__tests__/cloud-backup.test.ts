@@ -65,7 +65,7 @@ it.each([
     await seedPairs(rig, Array(held).fill({}))
     await seedWish(rig, 1)
     await server.enrol(rig)
-    await rig.undo.remove(
+    await rig.pairs.remove(
       rig
         .allPairs()
         .slice(0, lost)
@@ -85,7 +85,7 @@ it.each(["wrote", "restored"])(
     const { old, moved } = await backedUp()
     const rig = how === "wrote" ? old : moved
     if (rig === moved) valueOf(await moved.restore().start())
-    await rig.undo.remove(rig.allPairs().map(({ id }) => id))
+    await rig.pairs.remove(rig.allPairs().map(({ id }) => id))
     for (let added = 0; added < 4; added++) await addPair(rig)
 
     valueOf(await rig.cloud().designate())

@@ -5,9 +5,9 @@ import { closeAll, openApp, pass, reopen } from "@/testing/cloud-clock"
 import { PASSWORD, startServer, statusOf } from "@/testing/cloud-rig"
 import { startProxy } from "@/testing/faulty-proxy"
 import { addPair, photoFile, valueOf } from "@/testing/pairs"
-import { hasStopped } from "@/utils/backup/cloud-status"
-import { toBackupData } from "@/utils/backup/to-backup"
-import { entriesOf } from "@/utils/entries"
+import { hasStopped } from "@/domain/cloud/cloud-status"
+import { toBackupData } from "@/domain/backup/to-backup"
+import { entriesOf } from "@/domain/entries"
 
 let server, proxy
 beforeAll(async () => {
@@ -38,7 +38,7 @@ const STEPS = {
     if (pair) await app.pairs.mark(pair.id, { isFavorite: !pair.isFavorite })
   },
   async remove(app) {
-    await app.undo.remove(
+    await app.pairs.remove(
       app
         .allPairs()
         .slice(-1)

@@ -18,7 +18,7 @@ it("keeps the files of a pair that is saved after its delete", async () => {
     { photos: 1, receipts: 1 }
   )
   const session = await editing(rig, id, "Back again")
-  await rig.undo.remove([id])
+  await rig.pairs.remove([id])
   expect(valueOf(await session.save(rig.pairs.save))).toMatchObject({
     photos,
     receipts,
@@ -30,7 +30,7 @@ it("keeps a draft whole when its pair is deleted under the editor", async () => 
   const rig = await launch()
   const { id, photos } = await addPair(rig, {}, { photos: 1 })
   const session = await editing(rig, id, "Back again")
-  await rig.undo.remove([id])
+  await rig.pairs.remove([id])
   await rig.undo.dismiss()
   await session.leave()
   const again = await relaunch(rig)

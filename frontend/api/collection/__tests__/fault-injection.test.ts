@@ -36,7 +36,7 @@ beforeAll(async () => {
   await fillCollection(rig)
   await rig.collection.settled()
   seeded = copyOf(rig.device.storage).storage
-  await rig.undo.remove([rig.allPairs()[1].id])
+  await rig.pairs.remove([rig.allPairs()[1].id])
   await rig.pairs.mark(rig.allPairs()[0].id, { isGrail: false })
   await addPair(rig, { model: "Only there" }, { photos: 1 })
   await addPair(rig, { model: "Also only there" })
@@ -62,11 +62,11 @@ async function edit(rig, request, picks) {
 }
 
 const remove = (count) => async (rig) => {
-  await rig.undo.remove(idsOf(rig, count))
+  await rig.pairs.remove(idsOf(rig, count))
   await rig.undo.dismiss()
 }
 const undo = (count) => ({
-  prepare: (rig) => rig.undo.remove(idsOf(rig, count)),
+  prepare: (rig) => rig.pairs.remove(idsOf(rig, count)),
   run: async (rig) => {
     await rig.undo.undo()
     await rig.undo.dismiss()

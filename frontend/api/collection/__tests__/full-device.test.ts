@@ -23,7 +23,7 @@ async function full() {
   return rig
 }
 
-const FULL = { problem: { key: "storage.full" } }
+const FULL = { problem: { kind: "noSpace", key: "storage.full" } }
 
 it("names the cause of each write that fails for lack of space", async () => {
   const rig = await full()
@@ -54,7 +54,7 @@ it.each([1, 2, 3])(
     let writes = 0
     // The first tombstone still fits.
     fill(rig, () => writes++ > 0)
-    valueOf(await rig.undo.remove(ids.slice(0, count)))
+    valueOf(await rig.pairs.remove(ids.slice(0, count)))
     expect((await launchBeside(rig)).allPairs()).toHaveLength(3 - count)
 
     rig.device.controls.beforeCall = undefined

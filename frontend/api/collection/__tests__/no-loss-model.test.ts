@@ -4,7 +4,7 @@ import { createFakeDevice } from "@/device/fakes"
 import { launch } from "@/testing/app-rig"
 import { contentsOf, exportZips, importZips } from "@/testing/backups"
 import { photoFile, PHOTOS, pickFiles } from "@/testing/pairs"
-import { addedFilesOf } from "@/utils/entries"
+import { addedFilesOf } from "@/domain/entries"
 
 const pairAt = (rig, which) => rig.allPairs()[which % rig.allPairs().length]
 const waiting = (rig) => rig.stores.drafts.getState().waiting
@@ -66,7 +66,7 @@ const MOVES = {
       .filter((_, at) => (which >> at) & 1)
       .map(({ id }) => id)
     ids.forEach((id) => counted.add(id))
-    await rig.undo.remove(ids)
+    await rig.pairs.remove(ids)
   },
   undo: ({ rig }) => rig.undo.undo(),
   endUndo: ({ rig }) => rig.undo.dismiss(),

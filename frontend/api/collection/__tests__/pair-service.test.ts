@@ -8,7 +8,7 @@ import {
   seedPairs,
   valueOf,
 } from "@/testing/pairs"
-import { filesOf } from "@/utils/entries"
+import { filesOf } from "@/domain/entries"
 
 beforeEach(() => jest.useFakeTimers())
 
@@ -82,6 +82,7 @@ test.each(["a", "👟", "語", "a\n"])(
     const session = await open(rig, pair)
     session.setFields({ story: `${story}!` })
     expect((await session.save(rig.pairs.save)).problem).toEqual({
+      kind: "proseTooLong",
       key: "editor.tooLong",
       values: { limit: 5000, over: 1 },
     })
@@ -108,10 +109,10 @@ test("a full device blocks a save and a move, but not a delete", async () => {
   const rig = await launch()
   const pair = await addPair(rig)
   rig.device.storage.freeBytes = 49 * MEGABYTE
-  const full = { ok: false, problem: { key: "storage.full" } }
+  const full = { ok: false, problem: { kind: "noSpace", key: "storage.full" } }
   expect(await edit(rig, pair, { model: "Blazer" })).toEqual(full)
   expect(await rig.pairs.move([pair.id], "Loft")).toEqual(full)
-  expect((await rig.undo.remove([pair.id])).ok).toBe(true)
+  expect((await rig.pairs.remove([pair.id])).ok).toBe(true)
 })
 
 test("a double tap on Save makes one pair", async () => {
@@ -140,7 +141,7 @@ test("a move sets or clears the location of just the chosen pairs", async () => 
 test("adding a pair ends the Undo offer, and its files go", async () => {
   const rig = await launch()
   const { id } = await addPair(rig, {}, { photos: 1, receipts: 1 })
-  await rig.undo.remove([id])
+  await rig.pairs.remove([id])
   await addPair(rig)
   expect((await rig.undo.undo()).problem.key).toBe("pair.undoEnded")
   expect(await rig.mediaFiles()).toEqual([])

@@ -172,7 +172,7 @@ describe("the clean-up", () => {
     folders.media.set("stray.jpg", Uint8Array.of(1))
 
     const again = await relaunch(rig)
-    await again.undo.remove([again.allPairs()[0].id])
+    await again.pairs.remove([again.allPairs()[0].id])
     await again.launch.tidy()
     expect([...folders.media.keys()]).toEqual(needed)
     await again.undo.dismiss()
@@ -180,7 +180,7 @@ describe("the clean-up", () => {
 
   it("leaves another tab's Undo its files", async () => {
     const { rig, before } = await filled()
-    await rig.undo.remove([rig.allPairs()[0].id])
+    await rig.pairs.remove([rig.allPairs()[0].id])
     await (await launchBeside(rig)).launch.tidy()
     await rig.undo.undo()
     expect(contentsOf(rig)).toEqual(before)
@@ -193,9 +193,9 @@ it("blocks saving below 50 MB, keeps the form, and still deletes", async () => {
   session.setFields({ brand: "Puma", model: "Suede" })
   rig.device.storage.freeBytes = 50 * MEGABYTE - 1
   expect(await session.save(rig.pairs.save)).toMatchObject({
-    problem: { key: "storage.full" },
+    problem: { kind: "noSpace", key: "storage.full" },
   })
-  expect((await rig.undo.remove([rig.allPairs()[0].id])).ok).toBe(true)
+  expect((await rig.pairs.remove([rig.allPairs()[0].id])).ok).toBe(true)
   rig.device.storage.freeBytes = 50 * MEGABYTE
   expect(await session.save(rig.pairs.save)).toMatchObject({
     value: { model: "Suede" },

@@ -32,7 +32,7 @@ test("a pair that is moved and then deleted comes back with its photo", async ()
   const rig = await launch()
   const { id, photos } = await addPair(rig, {}, { photos: 1 })
   await rig.pairs.move([id], "Loft")
-  await rig.undo.remove([id])
+  await rig.pairs.remove([id])
   await rig.undo.undo()
 
   expect(rig.pairs.find(id).storageLocation).toBe("Loft")

@@ -10,7 +10,7 @@ test.each([
   const rig = await launch()
   const pairs = [await addPair(rig), await addPair(rig)]
   jest.useFakeTimers({ doNotFake: ["nextTick", "setImmediate"] })
-  for (const { id } of pairs) await rig.undo.remove([id])
+  for (const { id } of pairs) await rig.pairs.remove([id])
   expect(jest.getTimerCount()).toBe(1)
   await end(rig)
   expect(jest.getTimerCount()).toBe(0)

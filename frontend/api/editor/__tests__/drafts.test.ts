@@ -9,7 +9,7 @@ import {
   pickFiles,
   valueOf,
 } from "@/testing/pairs"
-import { filesOf } from "@/utils/entries"
+import { filesOf } from "@/domain/entries"
 
 const NAMES = { brand: "Nike", model: "Cortez" }
 
@@ -214,7 +214,7 @@ describe("the draft of a deleted pair", () => {
     session.setFields({ story: "New" })
     await pickFiles(rig, session, RECEIPTS, [pdfFile(2)])
     await session.leave()
-    await rig.undo.remove([pair.id])
+    await rig.pairs.remove([pair.id])
     expect(waiting(rig)).toEqual([])
     return { rig, pair }
   }

@@ -2,12 +2,12 @@
 import { PAIR_FIELDS } from "@sneakers/contract/fields"
 import { launch, relaunch } from "@/testing/app-rig"
 import { pairAt, valueOf } from "@/testing/pairs"
-import { opened } from "@/testing/sheets"
-import { readRecords } from "@/utils/backup/from-backup"
-import { toBackupData } from "@/utils/backup/to-backup"
-import { readPairForm, pairForm } from "@/utils/editor/pair-form"
-import { pairEntry } from "@/utils/entries"
-import { csvHeader, csvRows } from "@/utils/spreadsheet/to-csv"
+import { opened } from "@/testing/spreadsheets"
+import { readRecords } from "@/domain/backup/from-backup"
+import { toBackupData } from "@/domain/backup/to-backup"
+import { readPairForm, pairForm } from "@/domain/editor/pair-form"
+import { pairEntry } from "@/domain/entries"
+import { csvHeader, csvRows } from "@/domain/spreadsheet/to-csv"
 
 const SAMPLES = {
   flag: true,

@@ -117,7 +117,7 @@ describe("Duplicate", () => {
       const { rig, pair, seeds, session } = await editing({ photos: 2 })
       await session.leave()
       const both = [pair, (await duplicate(rig, pair)).copy]
-      await rig.undo.remove([both[doomed].id])
+      await rig.pairs.remove([both[doomed].id])
       await rig.undo.dismiss()
       expect(seeds(both[1 - doomed])).toEqual([1, 2])
       expect(await rig.mediaFiles()).toHaveLength(2)

@@ -5,7 +5,7 @@ import { MEGABYTE } from "@/constants/limits"
 import { createTranslator } from "@/locales"
 import { launch } from "@/testing/app-rig"
 import { pdfFile, photoFile } from "@/testing/pairs"
-import { headerSize } from "@/utils/media/header-size"
+import { headerSize } from "@/utils/files/header-size"
 
 let rig
 beforeEach(async () => {

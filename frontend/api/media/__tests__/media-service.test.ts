@@ -3,7 +3,7 @@ import { MEGABYTE } from "@/constants/limits"
 import { readFakeImage } from "@/device/fakes"
 import { launch } from "@/testing/app-rig"
 import { pdfFile, photoFile, valueOf } from "@/testing/pairs"
-import { HEAD_BYTES } from "@/utils/media/file-type"
+import { HEAD_BYTES } from "@/utils/files/file-type"
 
 let rig
 beforeEach(async () => {

@@ -65,7 +65,7 @@ describe.each(["a document", "another address", "a stream"])(
       const app = await openOnPhone()
       offerFiles([sheet])
       await app.spreadsheet().choose()
-      const { draft } = app.stores.sheetImport.getState()
+      const { draft } = app.stores.spreadsheetImport.getState()
       expect(draft.preview.candidates).toHaveLength(1)
       expect(copies()).toEqual([])
     })

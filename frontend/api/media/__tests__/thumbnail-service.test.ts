@@ -60,7 +60,7 @@ test("when it cannot be stored, the original stands in and nothing is left", asy
 test("a photo that is deleted while its thumbnail is made leaves none", async () => {
   rig.device.controls.beforeCall = async ({ name, target }) => {
     if (name !== "files.write" || !target.startsWith("thumbs/")) return
-    await rig.undo.remove([pair.id])
+    await rig.pairs.remove([pair.id])
     await rig.undo.dismiss()
     await rig.files.settled()
   }

@@ -118,7 +118,7 @@ async function play(rig, model: Model, move) {
       break
     case "delete":
       model.deleted = { at, photos: model.photos.splice(at, 1)[0] }
-      await rig.undo.remove([pair.id])
+      await rig.pairs.remove([pair.id])
       break
     case "undo":
       if (model.deleted)

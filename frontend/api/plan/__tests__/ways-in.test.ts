@@ -2,8 +2,8 @@ import { fakeImage } from "@/device/fakes"
 import { launch, launchBeside, relaunch } from "@/testing/app-rig"
 import { addPair, seedPairs } from "@/testing/pairs"
 
-const PAIR_LIMIT = { ok: false, problem: { key: "plan.pairLimit" } }
-const PHOTO_LIMIT = { ok: false, problem: { key: "plan.photoLimit" } }
+const PAIR_LIMIT = { ok: false, problem: { kind: "pairLimit", key: "plan.pairLimit" } }
+const PHOTO_LIMIT = { ok: false, problem: { kind: "photoLimit", key: "plan.photoLimit" } }
 const PHOTOS = { list: "photos" } as const
 
 const images = (count) =>
@@ -161,14 +161,14 @@ it("lets a lapsed pair reorder and keep its photos, but swap none", async () => 
 describe("Undo", () => {
   it("returns a lapsed collector's pair", async () => {
     const rig = await holding(20)
-    await rig.undo.remove([rig.allPairs()[0].id])
+    await rig.pairs.remove([rig.allPairs()[0].id])
     await rig.undo.undo()
     expect(rig.allPairs()).toHaveLength(20)
   })
 
   it("ends when a pair takes the place", async () => {
     const rig = await holding(8)
-    await rig.undo.remove([rig.allPairs()[0].id])
+    await rig.pairs.remove([rig.allPairs()[0].id])
     await addPair(rig)
     expect((await rig.undo.undo()).ok).toBe(false)
     expect(rig.allPairs()).toHaveLength(8)
@@ -176,7 +176,7 @@ describe("Undo", () => {
 
   it("is refused when another tab took the place", async () => {
     const rig = await holding(8)
-    await rig.undo.remove([rig.allPairs()[0].id])
+    await rig.pairs.remove([rig.allPairs()[0].id])
     await addPair(await launchBeside(rig))
     expect(await rig.undo.undo()).toEqual(PAIR_LIMIT)
   })

@@ -1,8 +1,8 @@
 import fc from "fast-check"
 import Papa from "papaparse"
-import { opened } from "@/testing/sheets"
-import { shortenBlankRuns } from "@/utils/spreadsheet/blank-runs"
-import { scan } from "@/utils/spreadsheet/scan"
+import { opened } from "@/testing/spreadsheets"
+import { shortenBlankRuns } from "@/domain/spreadsheet/blank-runs"
+import { scan } from "@/domain/spreadsheet/scan"
 
 /** Counts the cells that the parser makes, which is what takes the time and the memory. */
 function countCells() {

@@ -1,5 +1,5 @@
 import { seedPairs } from "@/testing/pairs"
-import { column, opened, sheetRig } from "@/testing/sheets"
+import { column, opened, spreadsheetRig } from "@/testing/spreadsheets"
 
 const valuesOf = (rig, field) => rig.previewed().map((pair) => pair[field])
 
@@ -36,9 +36,9 @@ describe("headers", () => {
     expect(valuesOf(rig, "story")).toEqual([
       "First pair.\n\nResale: 250\nLaces: red",
     ])
-    await rig.sheets.setUse(2, "price")
-    await rig.sheets.setUse(3, "story")
-    await rig.sheets.setUse(1, "skip")
+    await rig.spreadsheets.setUse(2, "price")
+    await rig.spreadsheets.setUse(3, "story")
+    await rig.spreadsheets.setUse(1, "skip")
     expect(rig.previewed()).toMatchObject([
       { story: "red", purchasePrice: "250.00" },
     ])
@@ -73,7 +73,7 @@ describe("names", () => {
   })
 
   it("knows the collection's own brands, as they are spelled there", async () => {
-    const rig = await sheetRig()
+    const rig = await spreadsheetRig()
     await seedPairs(rig, [{ brand: "Novesta" }, { brand: "Adidas" }])
     await rig.open("Name\nnovesta Star Master\nSamba")
     expect(valuesOf(rig, "brand")).toEqual(["Novesta", "Adidas"])
@@ -91,7 +91,7 @@ describe("names", () => {
       [2, "brand", "editor.required.brand"],
       [4, "brand", "editor.required.brand"],
     ])
-    await rig.sheets.fix([2, 4], "brand", " Clarks ")
+    await rig.spreadsheets.fix([2, 4], "brand", " Clarks ")
     expect(valuesOf(rig, "brand")).toEqual(["Clarks", "Vans", "Clarks"])
     expect(rig.flaws()).toEqual([])
   })
@@ -137,7 +137,7 @@ describe("sizes", () => {
     await rig.open(column("Size", "44", "8W"))
     expect(rig.flaws()).toEqual([[2, "size", "input.size.otherSystem"]])
     expect(rig.draft().preview.assumed.sizeSystem).toBe(true)
-    await rig.sheets.answer({ sizeSystem: "EU" })
+    await rig.spreadsheets.answer({ sizeSystem: "EU" })
     expect(valuesOf(rig, "sizeSystem")).toEqual(["EU", "US"])
   })
 
@@ -209,9 +209,9 @@ describe("dates", () => {
       { answer: "dmy", value: "2024-05-04" },
       { answer: "mdy", value: "2024-04-05" },
     ])
-    expect(await rig.sheets.confirm()).toMatchObject({ ok: false })
-    await rig.sheets.answer({ dateOrder: "dmy" })
-    await rig.sheets.confirm()
+    expect(await rig.spreadsheets.confirm()).toMatchObject({ ok: false })
+    await rig.spreadsheets.answer({ dateOrder: "dmy" })
+    await rig.spreadsheets.confirm()
     expect(rig.allPairs()).toMatchObject([
       { purchaseDate: "2024-05-04" },
       { purchaseDate: "2023-02-01" },
@@ -223,7 +223,7 @@ describe("dates", () => {
     const rig = await opened(column("Date", "17/4/23", "4/18/23", "4/5/23"))
     expect(rig.draft().preview.dates.example).toBe("4/5/23")
     await rig.open(column("Date", "spring"))
-    await rig.sheets.fix([2], "purchaseDate", "3/4/2020")
+    await rig.spreadsheets.fix([2], "purchaseDate", "3/4/2020")
     expect(rig.draft().preview.dates.example).toBe("3/4/2020")
   })
 })
@@ -253,8 +253,8 @@ describe("prices", () => {
   ])("asks in %s about %s", async (locale, cell, decimalMark, amount) => {
     const rig = await opened(column("Paid", cell, "90"), { locale })
     expect(rig.draft().preview.prices.example).toBe(cell)
-    expect(await rig.sheets.confirm()).toMatchObject({ ok: false })
-    await rig.sheets.answer({ decimalMark })
+    expect(await rig.spreadsheets.confirm()).toMatchObject({ ok: false })
+    await rig.spreadsheets.answer({ decimalMark })
     expect(rig.previewed()[0].purchasePrice).toBe(amount)
   })
 
@@ -270,7 +270,7 @@ describe("prices", () => {
 
   it("keeps the original when a fix is no better", async () => {
     const rig = await opened(column("Paid", "retail"))
-    expect(await rig.sheets.fix([2], "price", "abc")).toMatchObject({
+    expect(await rig.spreadsheets.fix([2], "price", "abc")).toMatchObject({
       problem: { key: "input.price.unreadable" },
     })
     expect(valuesOf(rig, "story")).toEqual(["Paid: retail"])
@@ -286,7 +286,7 @@ describe("prices", () => {
     await rig.open(column("Price\tCurrency", "9\tsek", "9\t$", "9\tbeans", "9"))
     expect(valuesOf(rig, "currency")).toEqual(["SEK", "USD", undefined, "USD"])
     expect(rig.previewed()[2].story).toBe("Price: 9\nCurrency: beans")
-    await rig.sheets.answer({ currency: "AUD" })
+    await rig.spreadsheets.answer({ currency: "AUD" })
     expect(valuesOf(rig, "currency")).toEqual(["SEK", "AUD", undefined, "AUD"])
     await rig.open(column("Price\tCurrency", "€9\tSEK", "C $9\tCAD"))
     expect(rig.flaws()).toEqual([[2, "price", "input.currency.conflict"]])
@@ -318,8 +318,8 @@ it("cuts no text: what is too long is held back or goes into the story", async (
     [3, "store", "editor.tooLong"],
     [4, "story", "editor.tooLong"],
   ])
-  await rig.sheets.fix([4], "story", "Short")
-  await rig.sheets.confirm()
+  await rig.spreadsheets.fix([4], "story", "Short")
+  await rig.spreadsheets.confirm()
   expect(rig.allPairs()).toMatchObject([
     { story: `Fav: maybe\nStore: ${"s".repeat(201)}` },
     { story: "Short", isFavorite: true },

@@ -1,4 +1,4 @@
-import { column, opened } from "@/testing/sheets"
+import { column, opened } from "@/testing/spreadsheets"
 
 const lines = (...rows: string[]) => rows.join("\n")
 

@@ -2,12 +2,12 @@ import fc from "fast-check"
 import Papa from "papaparse"
 
 import { addPair, seedPairs, valueOf } from "@/testing/pairs"
-import { sheetRig } from "@/testing/sheets"
+import { spreadsheetRig } from "@/testing/spreadsheets"
 import { CONDITIONS } from "@/types/pair"
-import { minorDigits } from "@/utils/input/currency"
+import { minorDigits } from "@/domain/money/currency"
 
 async function exported(rig) {
-  valueOf(await rig.sheets.export())
+  valueOf(await rig.spreadsheets.export())
   return Buffer.from(rig.device.controls.shared.at(-1).bytes)
 }
 
@@ -81,7 +81,7 @@ it("gives every field back, and no cell that could run", async () => {
   const pairs = fc.array(pair, { minLength: 1, maxLength: 8 })
   await fc.assert(
     fc.asyncProperty(pairs, locale, locale, async (owned, here, there) => {
-      const from = await sheetRig({ locale: here, isPro: false })
+      const from = await spreadsheetRig({ locale: here, isPro: false })
       await seedPairs(from, owned)
       const file = await exported(from)
       for (const delimiter of [",", ";", "\t"]) {
@@ -91,17 +91,17 @@ it("gives every field back, and no cell that could run", async () => {
       const cells = Papa.parse(file.toString().trim()).data.flat()
       expect(cells.filter((cell) => /^\s*[=+\-@]/.test(cell))).toEqual([])
 
-      const to = await sheetRig({ locale: there })
+      const to = await spreadsheetRig({ locale: there })
       await to.open(file)
       // Only a price with three decimals, from a phone with other habits, is in doubt.
       const { prices, dates } = to.draft().preview
       expect(dates ?? (here === there ? prices : undefined)).toBeUndefined()
       if (prices) {
         const decimalMark = /[.,]/.exec(prices.example)[0]
-        await to.sheets.answer({ decimalMark })
+        await to.spreadsheets.answer({ decimalMark })
       }
       expect(to.flaws()).toEqual([])
-      await to.sheets.confirm()
+      await to.spreadsheets.confirm()
       expect(fieldsOf(to)).toEqual(fieldsOf(from))
     }),
     { seed: 21, numRuns: 200 }
@@ -109,7 +109,7 @@ it("gives every field back, and no cell that could run", async () => {
 })
 
 it("marks the file as UTF-8, and counts photos and receipts", async () => {
-  const rig = await sheetRig()
+  const rig = await spreadsheetRig()
   const form = {
     colourway: "Maniére",
     story: "=SUM(A1)\n- laces",
@@ -137,7 +137,7 @@ it.each([
   "a\n- cmd|' /C calc'!A0",
   "a;- SUM(1)",
 ])("guards %j for an Excel that parts cells elsewhere", async (story) => {
-  const rig = await sheetRig()
+  const rig = await spreadsheetRig()
   await seedPairs(rig, [{ story }])
   expect((await exported(rig)).toString()).toContain(
     `${story.slice(0, 2)}'${story.slice(2)}`
@@ -145,13 +145,13 @@ it.each([
 })
 
 it("writes semicolons where a comma is the decimal mark", async () => {
-  const rig = await sheetRig({ locale: "de-DE" })
+  const rig = await spreadsheetRig({ locale: "de-DE" })
   await seedPairs(rig, [{ purchasePrice: "109.95", currency: "EUR" }])
   expect((await exported(rig)).toString()).toContain(";109,95;EUR;")
 })
 
 it("exports more than the plan holds, and finds them all known on import", async () => {
-  const rig = await sheetRig({ isPro: false })
+  const rig = await spreadsheetRig({ isPro: false })
   await seedPairs(rig, 1200)
   await rig.open(await exported(rig))
   const { candidates } = rig.draft().preview
@@ -159,13 +159,13 @@ it("exports more than the plan holds, and finds them all known on import", async
 })
 
 it("says when there is nothing to export, or the file cannot be written", async () => {
-  const rig = await sheetRig()
-  expect(await rig.sheets.export()).toMatchObject({
+  const rig = await spreadsheetRig()
+  expect(await rig.spreadsheets.export()).toMatchObject({
     problem: { key: "spreadsheet.nothingToExport" },
   })
   await seedPairs(rig, 1)
   rig.device.files.openWriter = () => Promise.reject(new Error("Disk full"))
-  expect(await rig.sheets.export()).toMatchObject({
+  expect(await rig.spreadsheets.export()).toMatchObject({
     problem: { key: "spreadsheet.exportFailed" },
   })
   expect(rig.device.controls.shared).toEqual([])

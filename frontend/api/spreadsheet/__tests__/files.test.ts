@@ -1,6 +1,6 @@
 import fc from "fast-check"
 
-import { column, opened, sheetRig } from "@/testing/sheets"
+import { column, opened, spreadsheetRig } from "@/testing/spreadsheets"
 
 const ROWS = [
   ["Brand", "Model", "Colourway", "Size", "Paid", "Bought", "Notes"],
@@ -41,7 +41,7 @@ const ENCODINGS = {
 }
 
 it("reads the same pairs however the file was saved", async () => {
-  const rig = await sheetRig()
+  const rig = await spreadsheetRig()
   const ways = fc.record({
     encoding: fc.constantFrom(...Object.keys(ENCODINGS)),
     separator: fc.constantFrom(",", ";", "\t", "|"),
@@ -131,7 +131,7 @@ it("gives a row's line as well as its number after a cell with a line break", as
 it("holds back a row that has more cells than the header", async () => {
   const rig = await opened("Name,Paid,Store\nNike Dunk,1,299,GOAT\nVans Era,5,")
   expect(rig.flaws()).toEqual([[2, undefined, "spreadsheet.row.overflow"]])
-  await rig.sheets.confirm()
+  await rig.spreadsheets.confirm()
   expect(rig.allPairs()).toMatchObject([{ model: "Era" }])
 })
 
@@ -151,17 +151,17 @@ it("reads a plain list of names, with or without a header", async () => {
 it("lets a file with unknown names or none be matched by hand", async () => {
   const rig = await opened("Kenkä;Koko\nKarhu Fusion;UK 8")
   expect(rig.draft().choices).toMatchObject({ hasHeader: true })
-  await rig.sheets.setUse(1, "size")
+  await rig.spreadsheets.setUse(1, "size")
   expect(rig.previewed()).toMatchObject([{ brand: "Karhu", sizeValue: 8 }])
 
   await rig.open("Nike;Cortez;9\nVans;Era;10")
   expect(rig.draft().choices.uses).toEqual(["brand", "model", "extra"])
 
   await rig.open("Grandad's;Runners;9\nVans;Era;10")
-  await rig.sheets.setUse(0, "brand")
-  await rig.sheets.setUse(1, "model")
+  await rig.spreadsheets.setUse(0, "brand")
+  await rig.spreadsheets.setUse(1, "model")
   expect(rig.previewed()).toMatchObject([{ story: "9" }, { model: "Era" }])
-  await rig.sheets.setHasHeader(true)
+  await rig.spreadsheets.setHasHeader(true)
   expect(rig.previewed()).toMatchObject([{ story: "9: 10" }])
 })
 
@@ -198,7 +198,7 @@ describe("a file that is refused", () => {
   })
 
   it("is judged by its size before it is read", async () => {
-    const rig = await sheetRig()
+    const rig = await spreadsheetRig()
     await rig.open("Name\nNike Dunk", 20 * 1024 * 1024 + 1)
     expect(rig.state().problem).toEqual({
       key: "spreadsheet.fault.size",
@@ -208,7 +208,7 @@ describe("a file that is refused", () => {
 })
 
 it("previews or refuses any text, and never throws", async () => {
-  const rig = await sheetRig()
+  const rig = await spreadsheetRig()
   const piece = fc.oneof(
     fc.constantFrom(",", ";", "\t", "\n", '"', "Brand", "Model", "Price"),
     fc.constantFrom("Date", "Size", "Qty", "1.299", "01/02/03", "Total", "ds"),

@@ -1,5 +1,5 @@
-import { column, opened } from "@/testing/sheets"
-import { formatSize } from "@/utils/input/size"
+import { column, opened } from "@/testing/spreadsheets"
+import { formatSize } from "@/domain/size/size"
 
 const AUSTRALIA = { locale: "en-AU", currency: "AUD" }
 const currencies = (rig) => rig.previewed().map(({ currency }) => currency)
@@ -18,12 +18,12 @@ it.each([
 
 it("one foreign pair changes nothing for the next file, and three leave $ alone", async () => {
   const rig = await opened(column("Size\tPrice", "UK 9\t£90"), AUSTRALIA)
-  await rig.sheets.confirm()
+  await rig.spreadsheets.confirm()
   await rig.open(column("Size\tPrice", "10\t250"))
   expect(rig.previewed()).toMatchObject([{ sizeSystem: "US", currency: "AUD" }])
 
   await rig.open(column("Size\tPrice", "UK 7\t£70", "UK 8\t£80"))
-  await rig.sheets.confirm()
+  await rig.spreadsheets.confirm()
   await rig.open(column("Size\tPaid $", "10\t250"))
   expect(rig.previewed()).toMatchObject([{ sizeSystem: "UK", currency: "AUD" }])
 })
@@ -46,7 +46,7 @@ it.each(["no code", "0", "000000-000"])(
   "the style code %s does not make a row an owned pair",
   async (code) => {
     const rig = await opened(column("SKU", code))
-    await rig.sheets.confirm()
+    await rig.spreadsheets.confirm()
     await rig.open(`Brand\tModel\tSKU\nVans\tEra\t${code}`)
     expect(rig.draft().preview.candidates).toMatchObject([{ isKnown: false }])
   }

@@ -2,7 +2,7 @@ import fc from "fast-check"
 
 import { launchBeside, relaunch } from "@/testing/app-rig"
 import { seedPairs, valueOf } from "@/testing/pairs"
-import { opened, sheetRig } from "@/testing/sheets"
+import { opened, spreadsheetRig } from "@/testing/spreadsheets"
 
 const models = (count) =>
   [
@@ -13,14 +13,14 @@ const keysOf = (rig) => rig.draft().preview.candidates.map(({ key }) => key)
 const modelsOf = (rig) => rig.allPairs().map(({ model }) => model)
 
 it("writes nothing before it is confirmed, then keeps the file's order", async () => {
-  const rig = await sheetRig()
+  const rig = await spreadsheetRig()
   const before = new Map(rig.device.storage.values)
   await rig.open(models(12))
   expect(rig.device.storage.values).toEqual(before)
 
   const [first, second] = await Promise.all([
-    rig.sheets.confirm(),
-    rig.sheets.confirm(),
+    rig.spreadsheets.confirm(),
+    rig.spreadsheets.confirm(),
   ])
   expect([valueOf(first), second.ok]).toEqual([12, false])
   expect(modelsOf(await relaunch(rig))).toEqual(
@@ -37,10 +37,10 @@ it("adds all or none, whichever write fails, and can be tried again", async () =
         throw new Error("Disk error")
       }
     }
-    expect(await rig.sheets.confirm()).toMatchObject({ ok: false })
+    expect(await rig.spreadsheets.confirm()).toMatchObject({ ok: false })
     expect(rig.state().problem.key).toBe("storage.writeFailed")
     expect((await launchBeside(rig)).allPairs()).toEqual([])
-    expect(valueOf(await rig.sheets.confirm())).toBe(600)
+    expect(valueOf(await rig.spreadsheets.confirm())).toBe(600)
     expect((await relaunch(rig)).allPairs()).toHaveLength(600)
   }
 })
@@ -48,13 +48,13 @@ it("adds all or none, whichever write fails, and can be tried again", async () =
 it("is refused when storage is nearly full", async () => {
   const rig = await opened(models(2))
   rig.device.files.freeBytes = async () => 1000
-  await rig.sheets.confirm()
-  expect(rig.state().problem).toEqual({ key: "storage.full" })
+  await rig.spreadsheets.confirm()
+  expect(rig.state().problem).toEqual({ kind: "noSpace", key: "storage.full" })
   expect(rig.allPairs()).toEqual([])
 })
 
 it("unticks what the collection has, once for each pair that it has", async () => {
-  const rig = await sheetRig()
+  const rig = await spreadsheetRig()
   const size = { sizeValue: 9, sizeSystem: "US" }
   await seedPairs(rig, [
     { brand: "Jordan", model: "4", colourway: "Bred", ...size },
@@ -76,12 +76,12 @@ it("unticks what the collection has, once for each pair that it has", async () =
     false,
     true,
   ])
-  rig.sheets.tick(["5.1"], true)
-  expect(valueOf(await rig.sheets.confirm())).toBe(4)
+  rig.spreadsheets.tick(["5.1"], true)
+  expect(valueOf(await rig.spreadsheets.confirm())).toBe(4)
 })
 
 it("matches the same purchase first, and never a placeholder code", async () => {
-  const rig = await sheetRig()
+  const rig = await spreadsheetRig()
   await seedPairs(rig, [
     { model: "Cortez", purchaseDate: "2019-05-04" },
     { model: "Blazer", styleCode: "N/A" },
@@ -98,27 +98,27 @@ it("matches the same purchase first, and never a placeholder code", async () => 
 
 describe("on the free plan", () => {
   it("fills the free places with the rows that are picked", async () => {
-    const rig = await sheetRig({ isPro: false })
+    const rig = await spreadsheetRig({ isPro: false })
     await seedPairs(rig, 6)
     await rig.open(models(5))
-    rig.sheets.tick([keysOf(rig)[0]], false)
-    rig.sheets.tick([keysOf(rig)[4]], true)
-    await rig.sheets.confirm()
+    rig.spreadsheets.tick([keysOf(rig)[0]], false)
+    rig.spreadsheets.tick([keysOf(rig)[4]], true)
+    await rig.spreadsheets.confirm()
     expect(modelsOf(rig).slice(6)).toEqual(["M1", "M4"])
   })
 
   it("takes every row after an upgrade", async () => {
     const rig = await opened(models(20), { isPro: false })
     await rig.setPro(true)
-    expect(valueOf(await rig.sheets.confirm())).toBe(20)
+    expect(valueOf(await rig.spreadsheets.confirm())).toBe(20)
   })
 
   it("ends an offer to undo, which would pass the limit", async () => {
-    const rig = await sheetRig({ isPro: false })
+    const rig = await spreadsheetRig({ isPro: false })
     const [pair] = await seedPairs(rig, 8)
-    await rig.undo.remove([pair.id])
+    await rig.pairs.remove([pair.id])
     await rig.open(models(1))
-    await rig.sheets.confirm()
+    await rig.spreadsheets.confirm()
     expect(await rig.undo.undo()).toMatchObject({ ok: false })
     expect(rig.allPairs()).toHaveLength(8)
   })
@@ -127,11 +127,12 @@ describe("on the free plan", () => {
     const ticks = fc.array(fc.tuple(fc.nat(11), fc.boolean()))
     await fc.assert(
       fc.asyncProperty(fc.nat(10), ticks, async (held, changes) => {
-        const rig = await sheetRig({ isPro: false })
+        const rig = await spreadsheetRig({ isPro: false })
         await seedPairs(rig, held)
         await rig.open(models(12))
-        for (const [at, on] of changes) rig.sheets.tick([keysOf(rig)[at]], on)
-        const saved = await rig.sheets.confirm()
+        for (const [at, on] of changes)
+          rig.spreadsheets.tick([keysOf(rig)[at]], on)
+        const saved = await rig.spreadsheets.confirm()
         expect(rig.allPairs()).toHaveLength(held + (saved.value ?? 0))
         expect(rig.allPairs().length).toBeLessThanOrEqual(Math.max(8, held))
       }),
@@ -143,13 +144,13 @@ describe("on the free plan", () => {
 it("keeps both of two quick changes, and drops a preview that was closed", async () => {
   const rig = await opened("Name,Size,Paid\nNike Dunk,9,10")
   await Promise.all([
-    rig.sheets.answer({ sizeSystem: "UK" }),
-    rig.sheets.answer({ currency: "NOK" }),
+    rig.spreadsheets.answer({ sizeSystem: "UK" }),
+    rig.spreadsheets.answer({ currency: "NOK" }),
   ])
   expect(rig.previewed()).toMatchObject([{ sizeSystem: "UK", currency: "NOK" }])
 
-  const reading = rig.sheets.answer({ currency: "SEK" })
-  rig.sheets.close()
+  const reading = rig.spreadsheets.answer({ currency: "SEK" })
+  rig.spreadsheets.close()
   await reading
   expect(rig.state()).toMatchObject({ draft: null, work: null, problem: null })
 })
@@ -157,7 +158,7 @@ it("keeps both of two quick changes, and drops a preview that was closed", async
 it("keeps the preview when the picker is cancelled", async () => {
   const rig = await opened(models(1))
   const onPicked = jest.fn()
-  await rig.sheets.choose(onPicked)
+  await rig.spreadsheets.choose(onPicked)
   expect(onPicked).not.toHaveBeenCalled()
   expect(rig.previewed()).toHaveLength(1)
 })

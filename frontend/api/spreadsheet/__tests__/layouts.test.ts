@@ -1,7 +1,7 @@
-import { opened } from "@/testing/sheets"
+import { opened } from "@/testing/spreadsheets"
 
 async function imported(rig) {
-  await rig.sheets.confirm()
+  await rig.spreadsheets.confirm()
   return rig.allPairs().map(({ brand, model }) => `${brand} ${model}`)
 }
 
@@ -29,7 +29,7 @@ it("imports neither headings, subtotals, nor what is sold or wished for", async 
     [8, undefined, "spreadsheet.row.heading"],
     [12, undefined, "spreadsheet.row.notOwned"],
   ])
-  rig.sheets.tick(["12.1"], true)
+  rig.spreadsheets.tick(["12.1"], true)
   expect(await imported(rig)).toEqual([
     "Jordan 4 Bred",
     "Nike Dunk Low",
@@ -96,7 +96,7 @@ it("carries merged cells down, and says so", async () => {
     "3 model",
     "4 brand",
   ])
-  rig.sheets.tick(["4.1"], true)
+  rig.spreadsheets.tick(["4.1"], true)
   expect(await imported(rig)).toEqual([
     "Jordan 1 High",
     "Jordan 4 Retro",

@@ -54,7 +54,7 @@ describe("reminders", () => {
     expect(await pending(rig)).toEqual([
       "2025-06-17T10:30:00.000Z Nike Dunk drops in 90 minutes",
     ])
-    await rig.undo.remove([id], "wish")
+    await rig.wishes.remove([id])
     expect(await pending(rig)).toEqual([])
   })
 

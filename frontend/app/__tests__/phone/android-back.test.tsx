@@ -3,7 +3,7 @@ import { BackHandler, DeviceEventEmitter, Platform } from "react-native"
 
 import { seedPairs } from "@/testing/pairs"
 import { fill, fire, renderApp, settle, tap, tiles } from "@/testing/screen-rig"
-import { bytesOf } from "@/testing/sheets"
+import { bytesOf } from "@/testing/spreadsheets"
 
 jest.mock("react-native/Libraries/Utilities/BackHandler", () =>
   jest.requireActual("react-native/Libraries/Utilities/BackHandler.android.js")

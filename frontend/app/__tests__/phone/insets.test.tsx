@@ -5,7 +5,7 @@ import { useSafeAreaInsets } from "react-native-safe-area-context"
 import { openSettings } from "@/testing/cloud-screens"
 import { addPair } from "@/testing/pairs"
 import { tap } from "@/testing/screen-rig"
-import { bytesOf } from "@/testing/sheets"
+import { bytesOf } from "@/testing/spreadsheets"
 
 // The library's mock gives plain views. These can be told apart in the tree.
 jest.mock("@/device/views/Keyboard", () => {

@@ -3,9 +3,9 @@ import { screen } from "@testing-library/react-native"
 import { phone } from "@/testing/phone-mocks"
 import { seedPairs } from "@/testing/pairs"
 import { choose, fill, renderApp, tap, tiles } from "@/testing/screen-rig"
-import { bytesOf } from "@/testing/sheets"
+import { bytesOf } from "@/testing/spreadsheets"
 
-async function importSheet(app, text, button = "import-sheet-empty") {
+async function importSpreadsheet(app, text, button = "import-sheet-empty") {
   app.offerFiles([{ name: "pairs.csv", bytes: bytesOf(text) }])
   await tap(button)
 }
@@ -14,7 +14,7 @@ const confirmButton = () => screen.getByTestId("import-sheet-confirm")
 
 it("asks about dates, prices and a brand, then shows the pairs in the grid", async () => {
   const app = await renderApp()
-  await importSheet(
+  await importSpreadsheet(
     app,
     [
       "My shoes",
@@ -50,7 +50,7 @@ it("asks about dates, prices and a brand, then shows the pairs in the grid", asy
 
 it("asks before it leaves a row out, or drops a fix", async () => {
   const app = await renderApp()
-  await importSheet(app, "Name,Size\nVans Era,huge\nOld boots,9")
+  await importSpreadsheet(app, "Name,Size\nVans Era,huge\nOld boots,9")
   expect(screen.getByText(/Size “huge”: That isn't a size/)).toBeOnTheScreen()
   await tap("fix-size")
   await fill({ "field-fix": "UK 8" })
@@ -66,7 +66,7 @@ it("asks before it leaves a row out, or drops a fix", async () => {
 it("lets a free collector pick the rows, or upgrade and go on", async () => {
   const app = await renderApp((opened) => seedPairs(opened, 7))
   await tap("tab-settings")
-  await importSheet(
+  await importSpreadsheet(
     app,
     "Name\nVans Era\nPuma Suede\nNike Model 1",
     "import-sheet"
@@ -88,9 +88,13 @@ it("lets a free collector pick the rows, or upgrade and go on", async () => {
 
 it("tells how to save a workbook, then takes another file's columns by hand", async () => {
   const app = await renderApp()
-  await importSheet(app, "PK\x03\x04\x14\0")
+  await importSpreadsheet(app, "PK\x03\x04\x14\0")
   expect(screen.getByTestId("sheet-failed")).toHaveTextContent(/CSV UTF-8/)
-  await importSheet(app, "Tekijä;Malli\nAaltonen;Juoksu", "choose-another")
+  await importSpreadsheet(
+    app,
+    "Tekijä;Malli\nAaltonen;Juoksu",
+    "choose-another"
+  )
   expect(confirmButton()).toBeDisabled()
   await choose(/^Tekijä/)
   await tap("use-brand")

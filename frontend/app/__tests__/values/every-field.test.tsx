@@ -3,17 +3,21 @@ import { screen, within } from "@testing-library/react-native"
 
 import { PAIR_FIELDS, WISH_FIELDS, plainNames } from "@sneakers/contract/fields"
 import { fill, renderApp, tap } from "@/testing/screen-rig"
-import { createSearch } from "@/utils/browse/search"
+import { createSearch } from "@/domain/search/search"
 
 const SCREENS = [
   ["pair", PAIR_FIELDS, ["add-pair"], "pairs"],
   ["wish", WISH_FIELDS, ["tab-wishlist", "add-wish"], "wishes"],
 ]
 
+const OTHER_IDS = {
+  storageLocation: "field-location",
+  targetSize: "field-size",
+  notes: "field-story",
+}
+
 const inputOf = (name) =>
-  name === "storageLocation"
-    ? "field-location"
-    : `field-${name.replace(/[A-Z]/g, "-$&").toLowerCase()}`
+  OTHER_IDS[name] ?? `field-${name.replace(/[A-Z]/g, "-$&").toLowerCase()}`
 
 const textsOf = (table) =>
   plainNames(table, "text", "prose").map((name) => [name, `My ${name}x`])

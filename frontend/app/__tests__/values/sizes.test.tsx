@@ -2,7 +2,7 @@ import { screen } from "@testing-library/react-native"
 
 import { seedWish } from "@/testing/backups"
 import { choose, fill, renderApp, tap } from "@/testing/screen-rig"
-import { formatSize } from "@/utils/input/size"
+import { formatSize } from "@/domain/size/size"
 
 const NAMES = { "field-brand": "Nike", "field-model": "Dunk" }
 const LABEL = "US 11 / UK 10 / EU 45"

@@ -6,7 +6,7 @@ import { useStore } from "zustand"
 import { Button } from "@/components/base/Button"
 import { Copy } from "@/components/base/Copy"
 import { Field } from "@/components/base/Field"
-import { useSay } from "@/components/base/useSay"
+import { useMessageText } from "@/components/base/useMessageText"
 import { Bar } from "@/components/layout/Bar"
 import { Notice } from "@/components/layout/Notice"
 import { Group, Page, PageBody } from "@/components/layout/Page"
@@ -14,11 +14,11 @@ import { Row } from "@/components/layout/Row"
 import { toast } from "@/components/layout/Toasts"
 import { SheetBody } from "@/components/sheet/Sheet"
 import { useSheet } from "@/components/sheet/useSheet"
-import { useGo } from "@/hooks/useGo"
+import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useServices } from "@/hooks/useServices"
-import { useTell } from "@/hooks/useTell"
+import { useOutcomeToast } from "@/hooks/useOutcomeToast"
 import type { ScreenProps } from "@/types/routes"
-import { isBackingUp } from "@/utils/backup/designation"
+import { isBackingUp } from "@/domain/cloud/designation"
 import { PasswordField } from "./PasswordField"
 import { SignInForm } from "./SignInForm"
 import { useAccountForm } from "./useAccountForm"
@@ -42,9 +42,9 @@ export function AccountScreen({
 function SignedIn({ me }: { me: Me }): ReactElement {
   const { t } = useTranslation()
   const { account, stores } = useServices()
-  const go = useGo()
+  const navigation = useAppNavigation()
   const sheet = useSheet()
-  const tell = useTell()
+  const toastOutcome = useOutcomeToast()
   // Offline, what is remembered stays on show.
   useEffect(() => void account.refresh(), [account])
 
@@ -56,11 +56,11 @@ function SignedIn({ me }: { me: Me }): ReactElement {
     }
     const stopsBackups = isBackingUp(stores.account.getState())
     if (!stopsBackups || (await sheet.confirm(question)))
-      tell(await account.signOut())
+      toastOutcome(await account.signOut())
   }
 
   // The cloud screen may be the one that sent the user here.
-  const openCloud = () => go.popTo("Cloud")
+  const openCloud = () => navigation.popTo("Cloud")
 
   async function remove(): Promise<void> {
     const deleted = await sheet.open<boolean>(
@@ -112,7 +112,7 @@ function SignedIn({ me }: { me: Me }): ReactElement {
 
 function VerifyForm({ email }: { email: string }): ReactElement {
   const { t } = useTranslation()
-  const say = useSay()
+  const messageText = useMessageText()
   const { account } = useServices()
   const { running, problem, bind, submit } = useAccountForm()
   const verify = () => submit(account.verify)
@@ -126,7 +126,7 @@ function VerifyForm({ email }: { email: string }): ReactElement {
         label={t("cloud.field.code")}
         onSubmitEditing={verify}
       />
-      {problem && <Notice isError text={say(problem)} />}
+      {problem && <Notice isError text={messageText(problem)} />}
       <Button
         testID="verify"
         label={t("cloud.verify")}

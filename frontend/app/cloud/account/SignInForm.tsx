@@ -6,7 +6,7 @@ import { useStore } from "zustand"
 import { Button } from "@/components/base/Button"
 import { Copy } from "@/components/base/Copy"
 import { Field } from "@/components/base/Field"
-import { useSay } from "@/components/base/useSay"
+import { useMessageText } from "@/components/base/useMessageText"
 import { Notice } from "@/components/layout/Notice"
 import { Group } from "@/components/layout/Page"
 import { toast } from "@/components/layout/Toasts"
@@ -18,7 +18,7 @@ type Step = "signIn" | "requestReset" | "resetPassword"
 
 export function SignInForm(): ReactElement {
   const { t } = useTranslation()
-  const say = useSay()
+  const messageText = useMessageText()
   const { account, stores } = useServices()
   const ending = useStore(stores.account, (state) => state.ending)
   const { running, problem, bind, submit, clear } = useAccountForm()
@@ -64,7 +64,7 @@ export function SignInForm(): ReactElement {
           onSubmitEditing={go}
         />
       )}
-      {problem && <Notice isError text={say(problem)} />}
+      {problem && <Notice isError text={messageText(problem)} />}
       <Button
         testID="account-go"
         label={t(`cloud.action.${step}`)}

@@ -3,8 +3,8 @@ import { encode } from "fast-png"
 import JSZip from "jszip"
 
 import { samplePairs } from "@/bench/sample-pairs"
-import { summarise } from "@/utils/glance/summary"
-import { csvRows } from "@/utils/spreadsheet/to-csv"
+import { summarise } from "@/domain/glance/summary"
+import { csvRows } from "@/domain/spreadsheet/to-csv"
 
 import { loadAsOnPhone } from "./context"
 

@@ -4,16 +4,16 @@ import { openZip } from "@/api/backup/zip-reader"
 import { writeZip } from "@/api/backup/zip-writer"
 import { hasTransparentPixels } from "@/device/media/transparency"
 import { createTranslator } from "@/locales"
-import { headerSize } from "@/utils/media/header-size"
-import { readTable } from "@/utils/spreadsheet/table"
+import { headerSize } from "@/utils/files/header-size"
+import { readTable } from "@/domain/spreadsheet/table"
 
 export { BODIES, RECORDS, createTranslator }
-export { summarise } from "@/utils/glance/summary"
-export { readDay } from "@/utils/input/day"
-export { formatPrice, readPrice } from "@/utils/input/price"
-export { readSize } from "@/utils/input/size"
-export { csvRows } from "@/utils/spreadsheet/to-csv"
-export { readDropTime } from "@/utils/wish/drop-time"
+export { summarise } from "@/domain/glance/summary"
+export { readDay } from "@/domain/dates/day"
+export { formatPrice, readPrice } from "@/domain/money/price"
+export { readSize } from "@/domain/size/size"
+export { csvRows } from "@/domain/spreadsheet/to-csv"
+export { readDropTime } from "@/domain/wish/drop-time"
 
 // Libraries test bytes with `instanceof`, so they are copied into this context.
 export const tableOf = (bytes) => readTable(Uint8Array.from(bytes))

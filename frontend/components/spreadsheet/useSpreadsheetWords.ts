@@ -1,0 +1,32 @@
+import { useTranslation } from "react-i18next"
+import type { Place, ColumnUse } from "@/types/transfer/spreadsheet"
+
+type Words = { place(place: Place): string; use(use: ColumnUse): string }
+
+/** The names of a row's place and of a column's use. */
+export function useSpreadsheetWords(): Words {
+  const { t } = useTranslation()
+  return {
+    place: ({ line, row }) =>
+      t(line === row ? "spreadsheet.line" : "spreadsheet.lineAndRow", {
+        line,
+        row,
+      }),
+    use(use) {
+      switch (use) {
+        case "name":
+        case "sizeCategory":
+        case "quantity":
+        case "added":
+        case "extra":
+        case "skip":
+          return t(`spreadsheet.use.${use}`)
+        case "favourite":
+        case "grail":
+          return t(`pair.${use}`)
+        default:
+          return t(`pair.field.${use}`)
+      }
+    },
+  }
+}

@@ -1,0 +1,98 @@
+import { BLANK, type Gap } from "@/types/collection/browse"
+import type {
+  ChartFacet,
+  Share,
+  Slice,
+  Spending,
+  Summary,
+} from "@/types/collection/glance"
+import type { Pair } from "@/types/pair"
+import { byCondition } from "@/domain/browse/filter"
+import { storedKey, commonestSpelling } from "@/domain/browse/spellings"
+import { minorDigits } from "@/domain/money/currency"
+import { compareNatural } from "@/utils/text"
+import { groupBy } from "@/utils/lists"
+import { averageOf, totalOf } from "../money/amounts"
+import { tally, type Counts, type Years } from "./tally"
+
+/** `pairs` is oldest first. */
+export function summarise(pairs: readonly Pair[]): Summary {
+  const { grails, newestGrail, missing, spellings, currencies } = tally(pairs)
+  const lacking = (gap: Gap): Slice => ({
+    count: missing[gap],
+    filters: { missing: [gap] },
+  })
+  return {
+    pairs: { count: pairs.length, filters: {}, newest: pairs.at(-1) },
+    grails: {
+      count: grails,
+      filters: { mark: ["grail"] },
+      newest: newestGrail,
+    },
+    spending: [...currencies]
+      .map(([currency, years]) => spendingOf(currency, years))
+      .sort((a, b) => blankLast(a.currency, b.currency) || b.count - a.count),
+    shares: {
+      brand: sharesOf("brand", spellings.brand),
+      condition: sharesOf("condition", spellings.condition),
+      location: sharesOf("location", spellings.location),
+    },
+    missing: {
+      photo: lacking("photo"),
+      receipt: lacking("receipt"),
+      price: lacking("price"),
+    },
+  }
+}
+
+function sharesOf(facet: ChartFacet, spellings: Counts): Share[] {
+  const isCondition = facet === "condition"
+  const values = groupBy(
+    [...spellings].map(([text, { count }]) => ({ text, count })),
+    ({ text }) => (isCondition ? text : storedKey(text))
+  )
+  const order = isCondition ? byCondition : byCount
+  return [...values]
+    .map(([key, uses]) => ({
+      key,
+      label: commonestSpelling(uses),
+      count: countOf(uses),
+      filters: { [facet]: [key] },
+    }))
+    .sort((a, b) => blankLast(a.key, b.key) || order(a, b))
+}
+
+function spendingOf(currency: string, years: Years): Spending {
+  const digits = minorDigits(currency)
+  const parts = [...years.values()]
+  const sums = parts.map(({ sum }) => sum)
+  const count = countOf(parts)
+  const filters = { currency: [currency] }
+  return {
+    currency,
+    count,
+    filters,
+    total: totalOf(sums, digits),
+    average: averageOf(sums, count, digits),
+    years: [...years]
+      .map(([year, part]) => ({
+        year,
+        count: part.count,
+        filters: { ...filters, year: [year] },
+        total: totalOf([part.sum], digits),
+      }))
+      .sort((a, b) => blankLast(a.year, b.year) || +b.year - +a.year),
+  }
+}
+
+function countOf(parts: { count: number }[]): number {
+  return parts.reduce((all, { count }) => all + count, 0)
+}
+
+function byCount(a: Share, b: Share): number {
+  return b.count - a.count || compareNatural(a.label, b.label)
+}
+
+function blankLast(a: string, b: string): number {
+  return Number(a === BLANK) - Number(b === BLANK)
+}

@@ -1,0 +1,91 @@
+import {
+  getBOMEncoding,
+  legacyHookDecode,
+} from "@exodus/bytes/encoding-lite.js"
+import isUtf8 from "isutf8"
+import { SPREADSHEET_LIMITS } from "@/constants/limits"
+import type { Outcome } from "@/types/outcome"
+import type { Table, TableRow } from "@/types/transfer/spreadsheet"
+import { fail, succeed } from "@/utils/outcome"
+import { shortenBlankRuns } from "./blank-runs"
+import { namedFields } from "./heading"
+import { splitName } from "./cells/name"
+import { scan } from "./scan"
+
+const SEPARATORS = [",", ";", "\t", "|"]
+/** The header is looked for among this many rows with text. */
+const TOP_ROWS = 50
+/** Titles, totals and repeated headers are rows but not pairs. */
+const MOST_ROWS = 2 * SPREADSHEET_LIMITS.pairs
+/** Workbooks and images hold control codes. Other documents show in their first characters. */
+const NOT_A_TABLE = /[\0-\x08]|^\s*(?:%PDF|\{\\rtf|<[!?a-z]|[[{]\s*["{])/i
+
+/** Finds the table in a file of separated values. */
+export function readTable(bytes: Uint8Array): Outcome<Table> {
+  const isWestern = !getBOMEncoding(bytes) && !isUtf8(bytes)
+  const decoded = legacyHookDecode(bytes, isWestern ? "windows-1252" : "utf-8")
+  if (NOT_A_TABLE.test(decoded.slice(0, 2000))) {
+    return fail("spreadsheet.fault.notTable")
+  }
+  const file = shortenBlankRuns(decoded)
+
+  // A quotation mark opens a cell only straight after the separator.
+  const separators = file.text.includes(', "')
+    ? [...SEPARATORS, ", "]
+    : SEPARATORS
+  // A title above the header, or commas in prices, mislead a count of separators.
+  const { separator, start, known } = separators
+    .map((one) => ({
+      separator: one,
+      ...findHeader(scan(file, one, TOP_ROWS).rows),
+    }))
+    .reduce((best, next) => {
+      const lead = next.known - best.known || next.fit - best.fit
+      // "Dunk;109,95" has two cells either way.
+      const winsTie = best.separator === "," && next.fit > 0
+      return lead > 0 || (lead === 0 && winsTie) ? next : best
+    })
+
+  const limit = SPREADSHEET_LIMITS.columns
+  const { rows, fault } = scan(file, separator, MOST_ROWS + 1)
+  if (fault) {
+    return fail(`spreadsheet.fault.${fault.kind}`, { line: fault.line, limit })
+  }
+  if (rows.length > MOST_ROWS) {
+    return fail("spreadsheet.fault.pairs", { limit: SPREADSHEET_LIMITS.pairs })
+  }
+  const wide = rows.find((row) => row.cells.length > limit)
+  if (wide) return fail("spreadsheet.fault.columns", { line: wide.line, limit })
+  const first = rows[start]
+  if (!first) return fail("spreadsheet.fault.empty")
+  const isPair = (cell: string) => /\d/.test(cell) || splitName(cell).brand
+  const hasHeader = known > 0 || !first.cells.some(isPair)
+  return succeed({ rows, start, hasHeader, isWestern })
+}
+
+/** `known` counts the header's usual names, and `fit` the cells in rows of its width. */
+function findHeader(rows: TableRow[]): {
+  start: number
+  known: number
+  fit: number
+} {
+  const named = rows.map(({ cells }) => namedFields(cells))
+  const filled = rows.map(({ cells }) => cells.filter(Boolean).length)
+  const most = Math.max(0, ...named)
+  // One usual name is no proof: a title can be "Sneakers", and a store "Shop".
+  const enough = Math.min(2, Math.max(0, ...filled))
+  const start =
+    most > 1
+      ? named.indexOf(most)
+      : Math.max(
+          0,
+          filled.findIndex((count) => count >= enough)
+        )
+  const width = rows[start]?.width ?? 0
+  const alike = rows.filter((row) => row.width === width).length
+  const known = named[start] ?? 0
+  // A list of names has one column, whatever commas some of them hold.
+  const isList = most === 1 && rows[0]?.width === 1 && alike * 2 < rows.length
+  if (isList && named[0] === 1) return { start: 0, known: 1, fit: 0 }
+  return { start, known, fit: alike * (width - 1) }
+}

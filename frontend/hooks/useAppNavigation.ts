@@ -1,0 +1,7 @@
+import { useNavigation } from "@react-navigation/native"
+import type { NativeStackNavigationProp } from "@react-navigation/native-stack"
+import type { Routes } from "@/types/routes"
+
+export function useAppNavigation(): NativeStackNavigationProp<Routes> {
+  return useNavigation()
+}
