@@ -11,6 +11,7 @@ import {
 } from "@aws-sdk/client-s3"
 import { Client } from "pg"
 import { localSettings } from "../src/settings"
+import { addEmptyDatabase } from "./empty-database"
 
 const { TEST_DATABASE_URL, TEST_S3_ENDPOINT, TEST_SMTP_URL, TEST_OUTBOX } =
   process.env
@@ -26,6 +27,7 @@ export async function createSite() {
   process.on("exit", () => rmSync(folder, { recursive: true, force: true }))
   const local = localSettings(folder)
   if (!HAS_SERVICES) {
+    await addEmptyDatabase(folder)
     return {
       settings: local,
       env: { NODE_ENV: "development", DATA_DIR: folder },
