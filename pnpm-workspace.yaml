@@ -9,6 +9,7 @@ saveExact: true
 
 allowBuilds:
   "@firebase/util": false
+  "@swc/core": false
   esbuild: false
   protobufjs: false
   sharp: false

@@ -30,7 +30,12 @@ function tally<Report>(
 
 async function runJest(file: string, coverage: boolean): Promise<Tally> {
   const cli = require.resolve("jest/bin/jest")
-  const args = ["--json", "--outputFile", file, `--coverage=${coverage}`]
+  const args = [
+    "--json",
+    "--outputFile",
+    file,
+    ...(coverage ? ["--coverage"] : []),
+  ]
   const succeeded = await nodeWillSucceed([cli, ...args], FRONTEND)
   return tally<JestReport>(succeeded, file, (report) => ({
     passed: report.numPassedTests,
@@ -81,11 +86,15 @@ function runPlaywright(file: string): Tally {
 }
 
 const SUITES = ["unit", "backend", "browser"]
+const FLAGS = ["--full", "--coverage"]
 
-/** Takes a suite's name, and --coverage, with which a suite fails under its threshold. */
+/**
+ * Takes a suite's name. --full adds the exhaustive checks, and with --coverage
+ * a suite fails under its threshold.
+ */
 export async function main(args: string[]): Promise<void> {
   const coverage = args.includes("--coverage")
-  const wanted = args.find((one) => one !== "--coverage")
+  const wanted = args.find((one) => !FLAGS.includes(one))
   if (wanted && !SUITES.includes(wanted)) {
     throw new CommandError(
       `There is no suite "${wanted}". Choose from: ${SUITES.join(", ")}.`
@@ -95,6 +104,7 @@ export async function main(args: string[]): Promise<void> {
   const report = path.join(throwawayFolder(), "report")
   const tallies: Tally[] = []
 
+  if (args.includes("--full")) process.env.FULL_TESTS = "1"
   // Babel makes much short-lived garbage, and runs faster with room for it.
   process.env.NODE_OPTIONS = `--max-semi-space-size=64 ${process.env.NODE_OPTIONS ?? ""}`
 

@@ -39,8 +39,11 @@ export function mockReleaseBuild() {
       ),
     },
   }
-  const { get } = TurboModuleRegistry
-  TurboModuleRegistry.get = (name) => modules[name] ?? get(name)
+  const registry = { ...TurboModuleRegistry }
+  jest.doMock("react-native/Libraries/TurboModule/TurboModuleRegistry", () => ({
+    ...registry,
+    get: (name) => modules[name] ?? registry.get(name),
+  }))
   jest.doMock("react-native/Libraries/Core/NativeExceptionsManager", () => ({
     default: { reportException: record("reportException") },
   }))
