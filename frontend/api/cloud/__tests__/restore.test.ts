@@ -269,6 +269,7 @@ it.each([
   ["pairs", "a new phone"],
   ["pairs", "the phone that wrote the latest"],
   ["wishes", "a new phone"],
+  ["wishes", "the phone that wrote the latest"],
 ])(
   "an earlier snapshot of %s on %s replaces the latest only with consent",
   async (what, where) => {
