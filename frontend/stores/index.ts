@@ -3,8 +3,7 @@ import type { ExportLog, Transfer } from "@/types/transfer/backup"
 import {
   NEWEST_FIRST,
   type FilterLabels,
-  type Filters,
-  type Sort,
+  type Asked,
 } from "@/types/collection/browse"
 import type { AccountState, CloudState } from "@/types/transfer/cloud"
 import type { UndoOffer } from "@/types/collection/undo"
@@ -44,15 +43,13 @@ type PlanState = {
   isPending: boolean
 }
 
-export type BrowseState = {
-  query: string
-  filters: Filters
+export type BrowseState = Asked & {
   /** A filter outlives the last pair that had its value. */
   labels: FilterLabels
-  sort: Sort
-  /** Until it is, a search puts its best matches first. */
-  isSortPicked: boolean
 }
+
+/** The pair that the grid goes to when it is next in front. */
+type RevealState = { pairId: string | null }
 
 type UndoState = { offer: UndoOffer | null }
 
@@ -70,6 +67,7 @@ export type Stores = {
   collection: StoreApi<CollectionState>
   plan: StoreApi<PlanState>
   browse: StoreApi<BrowseState>
+  reveal: StoreApi<RevealState>
   undo: StoreApi<UndoState>
   drafts: StoreApi<DraftsState>
   reminders: StoreApi<RemindersState>
@@ -102,6 +100,7 @@ export function createStores(): Stores {
       sort: NEWEST_FIRST,
       isSortPicked: false,
     })),
+    reveal: createStore<RevealState>(() => ({ pairId: null })),
     undo: createStore<UndoState>(() => ({ offer: null })),
     reminders: createStore<RemindersState>(() => ({
       permission: null,

@@ -12,6 +12,19 @@ export function memoByIdentity<K extends object, T extends object>(
   return remember(new WeakMap<K, T>(), compute)
 }
 
+/** Remembers one answer, for as long as it is asked with the same arguments. */
+export function memoLast<Given extends unknown[], T>(
+  compute: (...given: Given) => T
+): (...given: Given) => T {
+  let last: { given: Given; answer: T } | undefined
+  return (...given) => {
+    if (!last?.given.every((value, at) => value === given[at])) {
+      last = { given, answer: compute(...given) }
+    }
+    return last.answer
+  }
+}
+
 /** Makes its value on first use. */
 export function once<T extends object>(make: () => T): () => T {
   let value: T | undefined

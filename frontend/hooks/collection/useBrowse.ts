@@ -1,44 +1,29 @@
-import { useEffect, useMemo, useState } from "react"
+import { useEffect } from "react"
 import { useStore } from "zustand"
 import type { BrowseState } from "@/stores"
+import type { Results } from "@/types/collection/browse"
 import type { Pair } from "@/types/pair"
-import { filterPairs } from "@/domain/browse/filter"
-import { createSearch, warmSearch } from "@/domain/search/search"
-import { inOrderOf, sortPairs } from "@/domain/browse/sort"
+import { warmSearch } from "@/domain/search/search"
 import { usePairs, useServices } from "../useServices"
 
 const WARM_AFTER_MS = 1500
 const WARM_SLICE = 250
 
-export type Browse = {
+export type Browse = Results & {
   view: BrowseState
-  /** Every pair. */
+  /** Every pair, oldest first. */
   pairs: readonly Pair[]
-  /** What the search finds, before the filters. */
-  found: readonly Pair[]
-  shown: readonly Pair[]
-  near: boolean
   activeFilters: number
 }
 
 export function useBrowse(): Browse {
-  const view = useStore(useServices().stores.browse)
-  const { query, filters, sort, isSortPicked } = view
+  const { stores, browse } = useServices()
+  const view = useStore(stores.browse)
   const pairs = usePairs()
-  const [search] = useState(createSearch)
-  const sorted = useMemo(() => sortPairs(pairs, sort), [pairs, sort])
-  useWarmSearch(sorted)
-  const { pairs: ranked, near } = useMemo(
-    () => search(sorted, query),
-    [search, sorted, query]
-  )
-  const found = useMemo(
-    () => (isSortPicked ? inOrderOf(sorted, ranked) : ranked),
-    [isSortPicked, sorted, ranked]
-  )
-  const shown = useMemo(() => filterPairs(found, filters), [found, filters])
-  const activeFilters = Object.values(filters).flat().length
-  return { view, pairs, found, shown, near, activeFilters }
+  const results = browse.results()
+  useWarmSearch(results.sorted)
+  const activeFilters = Object.values(view.filters).flat().length
+  return { ...results, view, pairs, activeFilters }
 }
 
 /** Prepares the search in slices too short to drop a frame. */

@@ -1,3 +1,5 @@
+import type { Pair } from "../pair"
+
 export const FACETS = [
   "mark",
   "brand",
@@ -42,3 +44,22 @@ export type Sort = {
 }
 
 export const NEWEST_FIRST: Sort = { by: "added", descending: true }
+
+/** What the grid is asked to show. */
+export type Asked = {
+  query: string
+  filters: Filters
+  sort: Sort
+  /** Until it is, a search puts its best matches first. */
+  isSortPicked: boolean
+}
+
+export type Results = {
+  /** Every pair. */
+  sorted: readonly Pair[]
+  /** What the search finds, before the filters. */
+  found: readonly Pair[]
+  shown: readonly Pair[]
+  /** Nothing matched as typed, and these match a corrected spelling. */
+  near: boolean
+}
