@@ -5,6 +5,7 @@ import path from "node:path"
 import { defineConfig } from "@playwright/test"
 
 import { findChromium } from "../scripts/lib/chromium"
+import { IS_FULL } from "./testing/depth"
 
 const baseURL = process.env.BASE_URL
 // The server and the workers inherit it, so tests can read the mail that was sent.
@@ -35,6 +36,7 @@ const FEATURES_OFF = [
 export default defineConfig({
   testDir: "e2e",
   testMatch: "*.spec.ts",
+  grepInvert: IS_FULL ? undefined : /@full/,
   fullyParallel: true,
   workers: availableParallelism(),
   forbidOnly: Boolean(process.env.CI),

@@ -1,5 +1,8 @@
 import "react-native-gesture-handler/jestSetup"
 
+// React records a stack for each element, and Jest would make it 100 frames deep.
+Error.stackTraceLimit = 15
+
 jest.mock("react-native/Libraries/Modal/Modal", () => ({
   __esModule: true,
   default: jest.requireActual("./phone-mocks/Modal").Modal,

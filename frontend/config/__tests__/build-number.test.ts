@@ -1,4 +1,6 @@
 /** @jest-environment node */
+import { IS_FULL } from "@/testing/depth"
+
 import { buildNumberOf } from "../build-number"
 import { introspect } from "./introspect"
 
@@ -18,12 +20,13 @@ test.each(["0", "1.5", "next", "2100000001"])("%s is refused", (chosen) => {
   expect(() => buildNumberOf("1.0.0", chosen)).toThrow("BUILD_NUMBER is")
 })
 
-test.each(["", "1000001"])(
-  "both stores get it, with BUILD_NUMBER=%p",
-  (BUILD_NUMBER) => {
-    const { config, plist } = introspect("", { BUILD_NUMBER })
-    const number = buildNumberOf(config.version, BUILD_NUMBER)
-    expect(config.android.versionCode).toBe(number)
-    expect(plist.CFBundleVersion).toBe(String(number))
-  }
-)
+if (IS_FULL)
+  test.each(["", "1000001"])(
+    "both stores get it, with BUILD_NUMBER=%p",
+    (BUILD_NUMBER) => {
+      const { config, plist } = introspect("", { BUILD_NUMBER })
+      const number = buildNumberOf(config.version, BUILD_NUMBER)
+      expect(config.android.versionCode).toBe(number)
+      expect(plist.CFBundleVersion).toBe(String(number))
+    }
+  )

@@ -13,7 +13,7 @@ import {
 } from "../support/app"
 import { jpeg, pdf } from "../support/files"
 import { seedApp, sha256, storedFiles, storedRecords } from "../support/storage"
-import { expect, test } from "../support/test"
+import { expect, offlineTest, test } from "../support/test"
 
 const SIZE = { width: 800, height: 600 }
 
@@ -52,7 +52,7 @@ test("acceptance 3: a second photo is blocked with an upgrade prompt", async ({
   expect(pickers).toBe(0)
 })
 
-test("acceptance 8: Save to Photos works offline", async ({ page }) => {
+offlineTest("acceptance 8: Save to Photos works offline", async ({ page }) => {
   const photo = await jpeg(SIZE)
   await seedApp(page, { pairs: [{ photos: [photo] }] })
   await goOffline(page)

@@ -9,7 +9,7 @@ import {
   openPair,
   shown,
 } from "../support/app"
-import { audit, LOOKS, wear } from "../support/audit"
+import { audit, LOOKS, PLAIN_LOOK, wear } from "../support/audit"
 import { jpeg, notAnImage, pdf } from "../support/files"
 import { longPress } from "../support/gestures"
 import { textFaults, controlFaults } from "../support/layout-faults"
@@ -179,7 +179,7 @@ for (const look of LOOKS) {
 }
 
 test("double text doubles the size and the line height", async ({ page }) => {
-  await wear(page, { ...LOOKS[0], doubleText: true })
+  await wear(page, { ...PLAIN_LOOK, doubleText: true })
   await openApp(page)
   await expect(shown(page, "pair-count")).toHaveCSS("font-size", "28px")
   await expect(shown(page, "pair-count")).toHaveCSS("line-height", "40px")

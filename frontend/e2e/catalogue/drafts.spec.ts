@@ -15,7 +15,7 @@ import {
   storedRecords,
   storedValues,
 } from "../support/storage"
-import { expect, test } from "../support/test"
+import { expect, FULL_ONLY, test } from "../support/test"
 
 const SIZE = { width: 400, height: 300 }
 
@@ -43,50 +43,54 @@ test("a draft returns after a reload, with its photo", async ({ page }) => {
   await expect(shown(page, "resume-draft")).toHaveCount(0)
 })
 
-test("leaving with changes asks first, and discarding leaves the pair and no stray file", async ({
-  page,
-}) => {
-  const before = await seedApp(page, {
-    pairs: [{ photos: [await jpeg(SIZE)] }],
-    pro: true,
-  })
-  const files = await storedFiles(page)
-  await openEditor(page)
-  await shown(page, "cancel").click()
-  await shown(page, "edit").click()
-  await addPhotos(page, [await jpeg({ ...SIZE, seed: 1 })])
-  await expect(shown(page, "editor-photo")).toHaveCount(2)
-  await addReceipts(page, [await pdf({ pages: 1 })])
-  await expect(shown(page, "receipt")).toBeVisible()
-  await shown(page, "editor-photo").first().click()
-  await inSheet(page, "Remove").click()
-  await fill(page, { model: "Changed" })
+test(
+  "leaving with changes asks first, and discarding leaves the pair and no stray file",
+  FULL_ONLY,
+  async ({ page }) => {
+    const before = await seedApp(page, {
+      pairs: [{ photos: [await jpeg(SIZE)] }],
+      pro: true,
+    })
+    const files = await storedFiles(page)
+    await openEditor(page)
+    await shown(page, "cancel").click()
+    await shown(page, "edit").click()
+    await addPhotos(page, [await jpeg({ ...SIZE, seed: 1 })])
+    await expect(shown(page, "editor-photo")).toHaveCount(2)
+    await addReceipts(page, [await pdf({ pages: 1 })])
+    await expect(shown(page, "receipt")).toBeVisible()
+    await shown(page, "editor-photo").first().click()
+    await inSheet(page, "Remove").click()
+    await fill(page, { model: "Changed" })
 
-  await shown(page, "cancel").click()
-  await inSheet(page, "Keep editing").click()
-  await expect(shown(page, "field-model")).toHaveValue("Changed")
-  await shown(page, "cancel").click()
-  await inSheet(page, "Discard").click()
-  await expect(shown(page, "pair-detail")).toContainText("Model 1")
-  expect(await storedRecords(page)).toEqual(before)
-  expect(await storedFiles(page)).toEqual(files)
-  expect(Object.keys(await storedValues(page)).join()).not.toContain("draft/")
-})
+    await shown(page, "cancel").click()
+    await inSheet(page, "Keep editing").click()
+    await expect(shown(page, "field-model")).toHaveValue("Changed")
+    await shown(page, "cancel").click()
+    await inSheet(page, "Discard").click()
+    await expect(shown(page, "pair-detail")).toContainText("Model 1")
+    expect(await storedRecords(page)).toEqual(before)
+    expect(await storedFiles(page)).toEqual(files)
+    expect(Object.keys(await storedValues(page)).join()).not.toContain("draft/")
+  }
+)
 
-test("a kept draft comes back under +, and Start over drops it with its photo", async ({
-  page,
-}) => {
-  await openApp(page)
-  await shown(page, "add-pair").click()
-  await fill(page, { brand: "Puma" })
-  await addPhotos(page, [await jpeg(SIZE)])
-  await expect(shown(page, "editor-photo")).toBeVisible()
-  await shown(page, "cancel").click()
-  await inSheet(page, "Keep as draft").click()
-  await shown(page, "add-pair").click()
-  await expect(shown(page, "field-brand")).toHaveValue("Puma")
-  await page.getByRole("button", { name: "Start over" }).click()
-  await shown(page, "confirm").click()
-  await expect(shown(page, "field-brand")).toHaveValue("")
-  expect(await storedFiles(page)).toEqual({})
-})
+test(
+  "a kept draft comes back under +, and Start over drops it with its photo",
+  FULL_ONLY,
+  async ({ page }) => {
+    await openApp(page)
+    await shown(page, "add-pair").click()
+    await fill(page, { brand: "Puma" })
+    await addPhotos(page, [await jpeg(SIZE)])
+    await expect(shown(page, "editor-photo")).toBeVisible()
+    await shown(page, "cancel").click()
+    await inSheet(page, "Keep as draft").click()
+    await shown(page, "add-pair").click()
+    await expect(shown(page, "field-brand")).toHaveValue("Puma")
+    await page.getByRole("button", { name: "Start over" }).click()
+    await shown(page, "confirm").click()
+    await expect(shown(page, "field-brand")).toHaveValue("")
+    expect(await storedFiles(page)).toEqual({})
+  }
+)

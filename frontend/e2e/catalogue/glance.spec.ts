@@ -4,7 +4,7 @@ import { expectModels, shown } from "../support/app"
 import { audit, LOOKS, wear } from "../support/audit"
 import { jpeg } from "../support/files"
 import { seedApp, type SeedPair } from "../support/storage"
-import { expect, test } from "../support/test"
+import { expect, FULL_ONLY, test } from "../support/test"
 
 const paid = (purchasePrice: string, currency?: string, day?: string) => ({
   purchasePrice,
@@ -15,39 +15,49 @@ const paid = (purchasePrice: string, currency?: string, day?: string) => ({
 const button = (page: Page, name: string | RegExp) =>
   page.getByRole("button", { name, exact: true })
 
-test("the summary is exact, and its bars and counts open their pairs", async ({
-  page,
-}) => {
-  const photos = [await jpeg({ width: 400, height: 300 })]
-  await seedApp(page, {
-    pairs: [
-      { brand: "adidas", model: "Samba", ...paid("0.10", "USD", "2023-12-31") },
-      { brand: "ADIDAS", model: "Forum", ...paid("0.20", "USD", "2024-01-01") },
-      { model: "Dunk", photos, ...paid("90.00", "EUR", "2024-06-01") },
-    ],
-  })
-  await shown(page, "glance").click()
-  await expect(
-    button(page, "USD: $0.30 spent on 2 pairs, $0.15 on average")
-  ).toBeVisible()
-  const brands = page.getByRole("list", { name: "By brand" })
-  await expect(brands.getByRole("listitem")).toHaveCount(2)
-  await button(page, "adidas, 2 pairs, 67% of the collection").click()
-  await expectModels(page, ["Forum", "Samba"])
+test(
+  "the summary is exact, and its bars and counts open their pairs",
+  FULL_ONLY,
+  async ({ page }) => {
+    const photos = [await jpeg({ width: 400, height: 300 })]
+    await seedApp(page, {
+      pairs: [
+        {
+          brand: "adidas",
+          model: "Samba",
+          ...paid("0.10", "USD", "2023-12-31"),
+        },
+        {
+          brand: "ADIDAS",
+          model: "Forum",
+          ...paid("0.20", "USD", "2024-01-01"),
+        },
+        { model: "Dunk", photos, ...paid("90.00", "EUR", "2024-06-01") },
+      ],
+    })
+    await shown(page, "glance").click()
+    await expect(
+      button(page, "USD: $0.30 spent on 2 pairs, $0.15 on average")
+    ).toBeVisible()
+    const brands = page.getByRole("list", { name: "By brand" })
+    await expect(brands.getByRole("listitem")).toHaveCount(2)
+    await button(page, "adidas, 2 pairs, 67% of the collection").click()
+    await expectModels(page, ["Forum", "Samba"])
 
-  await shown(page, "glance").click()
-  await page.getByRole("radio", { name: "EUR" }).click()
-  await button(page, "2024, €90.00 on 1 pair").press("Enter")
-  await expectModels(page, ["Dunk"])
-  await button(page, "Remove filter: Paid in EUR").click()
-  await expectModels(page, ["Dunk", "Forum"])
+    await shown(page, "glance").click()
+    await page.getByRole("radio", { name: "EUR" }).click()
+    await button(page, "2024, €90.00 on 1 pair").press("Enter")
+    await expectModels(page, ["Dunk"])
+    await button(page, "Remove filter: Paid in EUR").click()
+    await expectModels(page, ["Dunk", "Forum"])
 
-  await shown(page, "glance").click()
-  await button(page, "No photo, 2 pairs").click()
-  await expectModels(page, ["Forum", "Samba"])
-  await button(page, "Remove filter: No photo").click()
-  await expectModels(page, ["Dunk", "Forum", "Samba"])
-})
+    await shown(page, "glance").click()
+    await button(page, "No photo, 2 pairs").click()
+    await expectModels(page, ["Forum", "Samba"])
+    await button(page, "Remove filter: No photo").click()
+    await expectModels(page, ["Dunk", "Forum", "Samba"])
+  }
+)
 
 test("the Collection header keeps to one line at 320 wide", async ({
   page,

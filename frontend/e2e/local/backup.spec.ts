@@ -11,74 +11,74 @@ import { audit, LOOKS, wear } from "../support/audit"
 import { everything, exportBackup, importBackup, wipe } from "../support/backup"
 import { jpeg, pdf } from "../support/files"
 import { seedApp, storedFiles, storedValues } from "../support/storage"
-import { expect, test } from "../support/test"
+import { expect, offlineTest, test } from "../support/test"
 
 const photo = (seed) => jpeg({ width: 400, height: 300, seed })
 
-test("acceptance 7: three pairs return from a backup, all of it offline", async ({
-  page,
-  context,
-}) => {
-  const requests: string[] = []
-  await page.addInitScript(() => {
-    navigator.storage.persist = async () => (window["askedToPersist"] = true)
-  })
-  await openApp(page)
-  await page.waitForFunction(
-    () => navigator.serviceWorker.controller && window["askedToPersist"]
-  )
-  await context.setOffline(true)
-  context.on("requestfailed", (request) => {
-    if (!request.serviceWorker() && !request.url().startsWith("blob:"))
-      requests.push(request.url())
-  })
-  context.on("request", (request) => {
-    if (
-      request.method() !== "GET" ||
-      /\/(auth|me|backup)\b/.test(request.url())
-    )
-      requests.push(request.url())
-  })
-
-  for (const [seed, model] of ["Dunk", "Samba", "Тест 👟"].entries()) {
-    const fields = {
-      brand: "Nike",
-      model,
-      size: "EU 42 2/3",
-      price: "1.299,00 €",
-      "purchase-date": "2024-03-23",
-      story: "Line\n\nbreak",
-    }
-    await addPair(page, fields, async () => {
-      await addPhotos(page, [await photo(seed)])
-      await addReceipts(page, [await pdf({ pages: seed + 1 })])
+offlineTest(
+  "acceptance 7: three pairs return from a backup, all of it offline",
+  async ({ page, context }) => {
+    const requests: string[] = []
+    await page.addInitScript(() => {
+      navigator.storage.persist = async () => (window["askedToPersist"] = true)
     })
+    await openApp(page)
+    await page.waitForFunction(
+      () => navigator.serviceWorker.controller && window["askedToPersist"]
+    )
+    await context.setOffline(true)
+    context.on("requestfailed", (request) => {
+      if (!request.serviceWorker() && !request.url().startsWith("blob:"))
+        requests.push(request.url())
+    })
+    context.on("request", (request) => {
+      if (
+        request.method() !== "GET" ||
+        /\/(auth|me|backup)\b/.test(request.url())
+      )
+        requests.push(request.url())
+    })
+
+    for (const [seed, model] of ["Dunk", "Samba", "Тест 👟"].entries()) {
+      const fields = {
+        brand: "Nike",
+        model,
+        size: "EU 42 2/3",
+        price: "1.299,00 €",
+        "purchase-date": "2024-03-23",
+        story: "Line\n\nbreak",
+      }
+      await addPair(page, fields, async () => {
+        await addPhotos(page, [await photo(seed)])
+        await addReceipts(page, [await pdf({ pages: seed + 1 })])
+      })
+    }
+    await shown(page, "search").fill("samba")
+    await shown(page, "pair-tile").click()
+    await shown(page, "receipt").click()
+    await expect(shown(page, "pdf-page")).toHaveCount(2)
+    await page.reload()
+
+    const before = await everything(page)
+    const backup = await exportBackup(page)
+    expect(backup.name).toMatch(/^sneakers-backup-\d{4}-\d\d-\d\d\.zip$/)
+    await expect(shown(page, "export-backup")).toContainText("Last export")
+
+    await wipe(page)
+    await openApp(page)
+    await expect(page.getByText("No pairs yet")).toBeVisible()
+    await shown(page, "tab-settings").click()
+    await importBackup(page, backup, "replace")
+    await expect(shown(page, "import-done")).toContainText(
+      "3 pairs, 3 photos, 3 receipts"
+    )
+    await shown(page, "tab-collection").click()
+    await expect(shown(page, "pair-tile").locator("img")).toHaveCount(3)
+    expect(before[0]).toHaveLength(3)
+    expect(await everything(page)).toEqual(before)
+    expect(requests).toEqual([])
   }
-  await shown(page, "search").fill("samba")
-  await shown(page, "pair-tile").click()
-  await shown(page, "receipt").click()
-  await expect(shown(page, "pdf-page")).toHaveCount(2)
-  await page.reload()
-
-  const before = await everything(page)
-  const backup = await exportBackup(page)
-  expect(backup.name).toMatch(/^sneakers-backup-\d{4}-\d\d-\d\d\.zip$/)
-  await expect(shown(page, "export-backup")).toContainText("Last export")
-
-  await wipe(page)
-  await openApp(page)
-  await expect(page.getByText("No pairs yet")).toBeVisible()
-  await shown(page, "tab-settings").click()
-  await importBackup(page, backup, "replace")
-  await expect(shown(page, "import-done")).toContainText(
-    "3 pairs, 3 photos, 3 receipts"
-  )
-  await shown(page, "tab-collection").click()
-  await expect(shown(page, "pair-tile").locator("img")).toHaveCount(3)
-  expect(before[0]).toHaveLength(3)
-  expect(await everything(page)).toEqual(before)
-  expect(requests).toEqual([])
-})
+)
 
 test("a damaged backup can't be read, and nothing changes", async ({
   page,

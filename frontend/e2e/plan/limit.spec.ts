@@ -3,7 +3,7 @@ import { settle, audit, LOOKS, wear } from "../support/audit"
 import { everything, exportBackup, importBackup, wipe } from "../support/backup"
 import { jpeg } from "../support/files"
 import { seedApp, storedRecords, writeValues } from "../support/storage"
-import { expect, test } from "../support/test"
+import { expect, FULL_ONLY, test } from "../support/test"
 
 const NAME = { brand: "Puma", model: "Suede" }
 const photos = (count) =>
@@ -105,65 +105,68 @@ test("two tabs share the last place, and the other keeps its form", async ({
   expect(stories.slice(7)).toEqual(["First", "Second"])
 })
 
-test("Pro ending with the editor open keeps the photos in the form", async ({
-  page,
-}) => {
-  await seedApp(page, { pro: true })
-  await shown(page, "add-first-pair").click()
-  await fill(page, NAME)
-  await addPhotos(page, await photos(3))
-  await expect(shown(page, "editor-photo")).toHaveCount(3)
-  await writeValues(page, { "test-subscription": { answer: "approve" } })
-  await page.evaluate(() =>
-    document.dispatchEvent(new Event("visibilitychange"))
-  )
-  await expect(async () => {
-    await shown(page, "add-photo").click()
-    await page.keyboard.press("Escape")
-    await expect(shown(page, "upgrade-screen")).toBeVisible({ timeout: 500 })
-  }).toPass()
-  await shown(page, "close").click()
-
-  await shown(page, "save").click()
-  await expect(shown(page, "upgrade-screen")).toContainText("one photo each")
-  await shown(page, "subscribe").click()
-  await save(page)
-  await expect(shown(page, "photo-position")).toHaveText("1 / 3")
-})
-
-test("Upgrade says how each attempt ended, and the plan stays free", async ({
-  page,
-  context,
-}) => {
-  await openApp(page)
-  await shown(page, "tab-settings").click()
-  const upgrade = shown(page, "upgrade-screen")
-  for (const [answer, button, words] of [
-    ["cancel", "subscribe", "was cancelled"],
-    ["refuse", "subscribe", "refused the purchase"],
-    ["hold", "subscribe", "waiting for approval"],
-    ["fail", "restore-purchases", "not answering"],
-    ["approve", "restore-purchases", "no subscription to restore"],
-  ]) {
-    await shown(page, `test-store-${answer}`).click()
-    await expect(shown(page, `test-store-${answer}`)).toBeChecked()
-    await shown(page, "upgrade").click()
-    await shown(page, button).click()
-    await expect(upgrade).toContainText(words)
+test(
+  "Pro ending with the editor open keeps the photos in the form",
+  FULL_ONLY,
+  async ({ page }) => {
+    await seedApp(page, { pro: true })
+    await shown(page, "add-first-pair").click()
+    await fill(page, NAME)
+    await addPhotos(page, await photos(3))
+    await expect(shown(page, "editor-photo")).toHaveCount(3)
+    await writeValues(page, { "test-subscription": { answer: "approve" } })
+    await page.evaluate(() =>
+      document.dispatchEvent(new Event("visibilitychange"))
+    )
+    await expect(async () => {
+      await shown(page, "add-photo").click()
+      await page.keyboard.press("Escape")
+      await expect(shown(page, "upgrade-screen")).toBeVisible({ timeout: 500 })
+    }).toPass()
     await shown(page, "close").click()
-    await expect(shown(page, "plan")).toContainText("Free")
-  }
 
-  await context.setOffline(true)
-  await shown(page, "upgrade").click()
-  await expect(upgrade).toContainText("You're offline")
-  await context.setOffline(false)
-  await page.getByRole("button", { name: "Try again" }).click()
-  await expect(shown(page, "price")).toHaveText("$2.99 a month")
-  await shown(page, "subscribe").click()
-  await shown(page, "manage").click()
-  await expect(shown(page, "plan")).toContainText("Ends on")
-})
+    await shown(page, "save").click()
+    await expect(shown(page, "upgrade-screen")).toContainText("one photo each")
+    await shown(page, "subscribe").click()
+    await save(page)
+    await expect(shown(page, "photo-position")).toHaveText("1 / 3")
+  }
+)
+
+test(
+  "Upgrade says how each attempt ended, and the plan stays free",
+  FULL_ONLY,
+  async ({ page, context }) => {
+    await openApp(page)
+    await shown(page, "tab-settings").click()
+    const upgrade = shown(page, "upgrade-screen")
+    for (const [answer, button, words] of [
+      ["cancel", "subscribe", "was cancelled"],
+      ["refuse", "subscribe", "refused the purchase"],
+      ["hold", "subscribe", "waiting for approval"],
+      ["fail", "restore-purchases", "not answering"],
+      ["approve", "restore-purchases", "no subscription to restore"],
+    ]) {
+      await shown(page, `test-store-${answer}`).click()
+      await expect(shown(page, `test-store-${answer}`)).toBeChecked()
+      await shown(page, "upgrade").click()
+      await shown(page, button).click()
+      await expect(upgrade).toContainText(words)
+      await shown(page, "close").click()
+      await expect(shown(page, "plan")).toContainText("Free")
+    }
+
+    await context.setOffline(true)
+    await shown(page, "upgrade").click()
+    await expect(upgrade).toContainText("You're offline")
+    await context.setOffline(false)
+    await page.getByRole("button", { name: "Try again" }).click()
+    await expect(shown(page, "price")).toHaveText("$2.99 a month")
+    await shown(page, "subscribe").click()
+    await shown(page, "manage").click()
+    await expect(shown(page, "plan")).toContainText("Ends on")
+  }
+)
 
 for (const look of LOOKS) {
   test(`Upgrade is accessible: ${look.name}`, async ({ page }) => {

@@ -102,7 +102,7 @@ export async function download(page: Page, testId: string) {
   return { name: file.suggestedFilename(), buffer }
 }
 
-/** Cuts the network and launches the app again without it. */
+/** Cuts the network and launches the app again without it. Needs `offlineTest`. */
 export async function goOffline(page: Page) {
   await expect
     .poll(() => page.evaluate(() => !!navigator.serviceWorker.controller))

@@ -2,12 +2,12 @@ import { test as base, expect } from "@playwright/test"
 
 export { expect }
 
+/** Marks a test or a group that only `npm test -- --full` runs. */
+export const FULL_ONLY = { tag: "@full" }
+
 /** Fails a test in which any page throws, or reaches beyond the app's own origin. */
 export const test = base.extend<{ guard: void }>({
-  // Caching the whole build is slow, so only a test with "offline" in its name does it.
-  // eslint-disable-next-line no-empty-pattern -- Playwright reads this pattern.
-  serviceWorkers: ({}, runTest, { title }) =>
-    runTest(/offline/i.test(title) ? "allow" : "block"),
+  serviceWorkers: "block",
   guard: [
     async ({ context, baseURL }, runTest) => {
       const { host } = new URL(baseURL!)
@@ -39,3 +39,6 @@ export const test = base.extend<{ guard: void }>({
     { auto: true },
   ],
 })
+
+/** A test in which the app caches its whole build, which is slow. */
+export const offlineTest = test.extend({ serviceWorkers: "allow" })
