@@ -6,6 +6,7 @@ import {
   PAIR_FIELDS,
   WISH_FIELDS,
 } from "./fields"
+import { readFrame } from "./frame"
 import { LINKS_PER_WISH, LINK_LENGTH } from "./limits"
 import { WEB_LINK } from "./values"
 
@@ -90,6 +91,7 @@ export const RECORDS = {
     height: z.int().check(z.gt(0)),
     order: z.int(),
     sha256,
+    frame: z.optional(z.pipe(z.unknown(), z.transform(readFrame))),
   }),
   receipts: z.object({
     id,

@@ -2,13 +2,10 @@ import type { Crypto, FileRef, Files } from "@/types/device"
 import type { Folder } from "@/types/file"
 import type { StoredFile } from "@/types/media"
 import { createPace } from "@/utils/async/pace"
+import { keepThumbnails } from "./thumbnail-files"
 
 export function mediaFile(name: string): FileRef {
   return { folder: "media", name }
-}
-
-export function thumbnailFile(name: string): FileRef {
-  return { folder: "thumbs", name }
 }
 
 export type MediaRepository = {
@@ -38,7 +35,7 @@ export function createMediaRepository(
       await pace()
       // In this order, a thumbnail that is being made sees that its photo has gone.
       await files.remove(mediaFile(name)).catch(() => undefined)
-      await files.remove(thumbnailFile(name)).catch(() => undefined)
+      await keepThumbnails(files, name, []).catch(() => undefined)
     }
   }
 
@@ -63,6 +60,9 @@ export function createMediaRepository(
     remove,
     earlier: async () =>
       (await files.list("media")).filter((name) => !added.has(name)),
-    setAside: (name) => files.move(mediaFile(name), { folder: "aside", name }),
+    async setAside(name) {
+      await files.move(mediaFile(name), { folder: "aside", name })
+      await keepThumbnails(files, name, []).catch(() => undefined)
+    },
   }
 }

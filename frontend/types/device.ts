@@ -1,3 +1,4 @@
+import type { Frame } from "@sneakers/contract/frame"
 import type { Secrets } from "./transfer/cloud"
 import type { Transport } from "./transfer/network"
 import type { FileRef, Folder } from "./file"
@@ -83,12 +84,14 @@ export type Jpeg = Dimensions & { bytes: Uint8Array }
 export interface Images {
   /**
    * An upright JPEG with no metadata and white behind transparent parts, or
-   * null when `uri` cannot be read or decoded. `fit` gets the upright decoded size.
+   * null when `uri` cannot be read or decoded. `fit` gets the upright decoded size,
+   * or with a `frame`, the size of the part that is cut out.
    */
   toJpeg(
     uri: string,
     fit: (decoded: Dimensions) => Dimensions,
-    quality: number
+    quality: number,
+    frame?: Frame
   ): Promise<Jpeg | null>
 }
 

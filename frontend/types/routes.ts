@@ -26,6 +26,8 @@ export type Routes = {
   PairDetail: { pairId: string; viewed?: number }
   PairEditor: PairRequest
   WishEditor: WishRequest
+  /** Opened by `useFramePhoto`. */
+  Frame: undefined
   Glance: undefined
   SpreadsheetImport: undefined
   Account: undefined

@@ -20,6 +20,7 @@ const PairDetail = lateScreen("PairDetail")
 const PairEditor = lateScreen("PairEditor")
 const PhotoViewer = lateScreen("PhotoViewer")
 const ReceiptViewer = lateScreen("ReceiptViewer")
+const Frame = lateScreen("Frame")
 const Glance = lateScreen("Glance")
 const WishEditor = lateScreen("WishEditor")
 const SpreadsheetImport = lateScreen("SpreadsheetImport")
@@ -71,6 +72,11 @@ export function Navigator(): ReactElement {
           name="ReceiptViewer"
           component={ReceiptViewer}
           options={{ fullScreenGestureEnabled: false }}
+        />
+        <Stack.Screen
+          name="Frame"
+          component={Frame}
+          options={{ animation: "fade", gestureEnabled: false }}
         />
         <Stack.Screen name="Glance" component={Glance} />
         <Stack.Screen name="WishEditor" component={WishEditor} />

@@ -4,6 +4,7 @@ import { AccountScreen } from "../cloud/account/AccountScreen"
 import { CloudScreen } from "../cloud/CloudScreen"
 import { PairDetailScreen } from "../collection/PairDetailScreen"
 import { PairEditorScreen } from "../collection/PairEditorScreen"
+import { FrameScreen } from "../frame/FrameScreen"
 import { GlanceScreen } from "../glance/GlanceScreen"
 import { UpgradeScreen } from "../plan/UpgradeScreen"
 import { SettingsScreen } from "../settings/SettingsScreen"
@@ -20,6 +21,7 @@ type LateName = Exclude<keyof Routes | keyof TabRoutes, "Tabs" | "Collection">
 export const SCREENS: Record<LateName, () => FunctionComponent<never>> = {
   Account: () => AccountScreen,
   Cloud: () => CloudScreen,
+  Frame: () => withGestures(FrameScreen),
   Glance: () => GlanceScreen,
   PairDetail: () => withGestures(PairDetailScreen),
   PairEditor: () => PairEditorScreen,

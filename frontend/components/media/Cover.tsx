@@ -3,8 +3,8 @@ import { StyleSheet, View, type StyleProp, type ViewStyle } from "react-native"
 import { PHOTO_ASPECT, RADIUS } from "@/constants/theme"
 import type { Photo } from "@/types/media"
 import { useColours } from "../base/useColours"
+import { FramedPhoto } from "../frame/FramedPhoto"
 import { SneakerDrawing } from "./SneakerDrawing"
-import { StoredImage } from "./StoredImage"
 
 type Props = {
   photo: Photo | undefined
@@ -17,11 +17,13 @@ type Props = {
 export function Cover({ photo, of, style, children }: Props): ReactElement {
   const backgroundColor = useColours().well
   const drawing = <SneakerDrawing colourway={of.colourway} model={of.model} />
+  const aspect = Number(StyleSheet.flatten(style)?.aspectRatio) || PHOTO_ASPECT
   return (
     <View style={[styles.cover, { backgroundColor }, style]}>
       {photo ? (
-        <StoredImage
-          file={photo.file}
+        <FramedPhoto
+          photo={photo}
+          aspect={aspect}
           size="thumbnail"
           fallback={drawing}
           placeholder={

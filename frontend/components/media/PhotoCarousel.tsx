@@ -2,11 +2,11 @@ import { useRef, useState, type ReactElement, type Ref } from "react"
 import { useTranslation } from "react-i18next"
 import { StyleSheet, View } from "react-native"
 import { Carousel, type CarouselRef } from "react-native-reanimated-carousel"
-import { SPACE } from "@/constants/theme"
+import { PHOTO_ASPECT, SPACE } from "@/constants/theme"
 import type { Photo } from "@/types/media"
 import { Touch } from "../base/Touch"
+import { FramedPhoto } from "../frame/FramedPhoto"
 import { Plate } from "./Plate"
-import { StoredImage } from "./StoredImage"
 
 /** A browser ends a swipe with a click, which must not open the viewer. */
 const TAP_SLOP = 10
@@ -28,6 +28,7 @@ export function PhotoCarousel({
   const { t } = useTranslation()
   const pressedAt = useRef(NaN)
   const [index, setIndex] = useState(0)
+  const [aspect, setAspect] = useState(PHOTO_ASPECT)
   const total = photos.length
 
   const slide = (photo: Photo, at: number) => (
@@ -42,12 +43,16 @@ export function PhotoCarousel({
         // A key or a screen reader gives no position, and that is a tap too.
         if (!(moved > TAP_SLOP)) onOpen(at)
       }}
-      style={styles.fill}
+      onLayout={({ nativeEvent: { layout } }) => {
+        if (layout.width > 0 && layout.height > 0)
+          setAspect(layout.width / layout.height)
+      }}
+      style={styles.slide}
     >
-      <StoredImage
-        file={photo.file}
+      <FramedPhoto
+        photo={photo}
         size="original"
-        fit="contain"
+        aspect={aspect}
         fallback={fallback}
       />
     </Touch>
@@ -83,5 +88,6 @@ export function PhotoCarousel({
 
 const styles = StyleSheet.create({
   fill: { flex: 1 },
+  slide: { flex: 1, overflow: "hidden" },
   position: { position: "absolute", right: SPACE.md, bottom: SPACE.md },
 })

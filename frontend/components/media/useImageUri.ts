@@ -1,4 +1,6 @@
-import { createContext, use, useEffect, useState } from "react"
+import type { Frame } from "@sneakers/contract/frame"
+import { createContext, use, useEffect, useEffectEvent, useState } from "react"
+import { frameKey, frameOf, isWhole } from "@/domain/media/frame"
 import type { ImageSources } from "@/types/media"
 
 export const ImageSourcesContext = createContext<ImageSources | null>(null)
@@ -6,28 +8,40 @@ export const ImageSourcesContext = createContext<ImageSources | null>(null)
 export type ImageSize = "thumbnail" | "original"
 
 type Address = {
+  /** Differs for each file, and for each frame of it. */
+  picture: string
   /** Undefined while it is looked up, null if the file is missing. */
   uri: string | null | undefined
   /** From memory: the system may have emptied the cache since. */
   isGuess: boolean
 }
 
-export function useImageUri(file: string, size: ImageSize): Address {
+export function useImageUri(
+  file: string,
+  size: ImageSize,
+  frame?: Frame
+): Address {
   const sources = use(ImageSourcesContext)
-  const [found, setFound] = useState<{ file: string; uri: string | null }>()
+  const [found, setFound] = useState<Address>()
+  const cut = frameOf({ frame })
+  const picture = isWhole(cut) ? file : `${file} ${frameKey(cut)}`
+  const lookUp = useEffectEvent((stillWanted: () => boolean) =>
+    sources?.[size](file, stillWanted, frame)
+  )
 
   useEffect(() => {
     let wanted = true
-    void sources?.[size](file, () => wanted).then((uri) => {
-      if (wanted) setFound({ file, uri })
+    void lookUp(() => wanted)?.then((uri) => {
+      if (wanted) setFound({ picture, uri, isGuess: false })
     })
     return () => {
       wanted = false
     }
-  }, [sources, file, size])
+  }, [picture, size])
 
   // A recycled tile must not show the photo that it had before.
-  if (found?.file === file) return { uri: found.uri, isGuess: false }
-  const uri = size === "thumbnail" ? sources?.knownThumbnail(file) : undefined
-  return { uri, isGuess: true }
+  if (found?.picture === picture) return found
+  const uri =
+    size === "thumbnail" ? sources?.knownThumbnail(file, frame) : undefined
+  return { picture, uri, isGuess: true }
 }

@@ -5,9 +5,10 @@ import { Gallery, type GalleryRefType } from "react-native-zoom-toolkit"
 import { OVER_PHOTO, SPACE } from "@/constants/theme"
 import type { Dimensions, Photo } from "@/types/media"
 import { fitInside } from "@/domain/media/fit"
+import { shownSize, uncropped } from "@/domain/media/frame"
 import { Copy } from "../base/Copy"
 import { IconButton } from "../base/IconButton"
-import { StoredImage } from "../media/StoredImage"
+import { FramedPhoto } from "../frame/FramedPhoto"
 
 const MOST_ZOOM = 4
 
@@ -18,7 +19,7 @@ export function PhotoGallery({ photos, index, onIndex }: Props): ReactElement {
   const { t } = useTranslation()
   const gallery = useRef<GalleryRefType>(null)
   const [initialIndex] = useState(index)
-  const [frame, setFrame] = useState<Dimensions>()
+  const [space, setSpace] = useState<Dimensions>()
   const total = photos.length
 
   const arrow = (way: "previous" | "next", to: number) =>
@@ -35,10 +36,10 @@ export function PhotoGallery({ photos, index, onIndex }: Props): ReactElement {
 
   return (
     <View
-      style={styles.frame}
-      onLayout={({ nativeEvent }) => setFrame(nativeEvent.layout)}
+      style={styles.space}
+      onLayout={({ nativeEvent }) => setSpace(nativeEvent.layout)}
     >
-      {frame && (
+      {space && (
         <Gallery
           ref={gallery}
           data={photos}
@@ -49,26 +50,30 @@ export function PhotoGallery({ photos, index, onIndex }: Props): ReactElement {
           tapOnEdgeToItem={false}
           keyExtractor={({ id }) => id}
           onIndexChange={onIndex}
-          renderItem={(photo, at) => (
-            <View
-              testID="viewer-photo"
-              accessible
-              role="img"
-              aria-hidden={at !== index}
-              aria-label={t("media.photoOf", { position: at + 1, total })}
-              style={[styles.photo, fitInside(photo, frame)]}
-            >
-              <StoredImage
-                sharp
-                file={photo.file}
-                size="original"
-                fit="contain"
-                fallback={
-                  <Copy style={styles.missing}>{t("media.missing")}</Copy>
-                }
-              />
-            </View>
-          )}
+          renderItem={(photo, at) => {
+            const whole = uncropped(photo)
+            const size = fitInside(shownSize(whole), space)
+            return (
+              <View
+                testID="viewer-photo"
+                accessible
+                role="img"
+                aria-hidden={at !== index}
+                aria-label={t("media.photoOf", { position: at + 1, total })}
+                style={[styles.photo, size]}
+              >
+                <FramedPhoto
+                  sharp
+                  photo={whole}
+                  size="original"
+                  aspect={size.width / size.height}
+                  fallback={
+                    <Copy style={styles.missing}>{t("media.missing")}</Copy>
+                  }
+                />
+              </View>
+            )
+          }}
         />
       )}
       {arrow("previous", index - 1)}
@@ -78,7 +83,7 @@ export function PhotoGallery({ photos, index, onIndex }: Props): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  frame: { flex: 1, overflow: "hidden" },
+  space: { flex: 1, overflow: "hidden" },
   photo: { justifyContent: "center" },
   missing: { color: OVER_PHOTO.text, textAlign: "center" },
   arrow: { position: "absolute", top: "50%", marginTop: -22, zIndex: 100 },

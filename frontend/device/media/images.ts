@@ -1,9 +1,11 @@
+import type { Frame } from "@sneakers/contract/frame"
 import { File, Paths } from "expo-file-system"
 import type { ActionCrop, ImageRef } from "expo-image-manipulator"
 
 import type { Images, Jpeg } from "@/types/device"
 import type { Dimensions } from "@/types/media"
 
+import { windowIn } from "@/domain/media/frame"
 import { createSerial } from "@/utils/async/serial"
 import { SAVED_IN_PART } from "../storage/full-error"
 import { deleteIfPresent, readRange } from "../storage/locations"
@@ -18,16 +20,17 @@ const STRIP_PIXELS = PROBE.width * PROBE.height
 // JPEG's end marker, and the checksum of PNG's last chunk.
 const ENDINGS = { JPEG: [0xff, 0xd9], PNG: [0xae, 0x42, 0x60, 0x82] }
 
-type Edits = { size?: Dimensions; crop?: ActionCrop["crop"] }
+type Edits = { turns?: number; size?: Dimensions; crop?: ActionCrop["crop"] }
 
 /** Decoding turns the pixels upright, on both systems. */
 async function render(
   source: string | ImageRef,
-  { size, crop }: Edits = {}
+  { turns, size, crop }: Edits = {}
 ): Promise<ImageRef> {
   const { ImageManipulator } = await import("expo-image-manipulator")
   const context = ImageManipulator.manipulate(source)
   try {
+    if (turns) context.rotate(turns * 90)
     if (size) context.resize(size)
     if (crop) context.crop(crop)
     return await context.renderAsync()
@@ -46,6 +49,12 @@ async function withBitmap<T>(
   } finally {
     image.release()
   }
+}
+
+function cutOut(whole: ImageRef, frame: Frame): Promise<ImageRef> {
+  return withBitmap(whole, (image) =>
+    render(image, { turns: frame.turns, crop: windowIn(image, frame) })
+  )
 }
 
 function endsWith(bytes: Uint8Array, ending: number[]): boolean {
@@ -123,11 +132,12 @@ export function createImages(): Images {
   // A decoded photo can take 200 MB, so only one is held at a time.
   const inTurn = createSerial()
   return {
-    toJpeg: (uri, fit, quality) =>
+    toJpeg: (uri, fit, quality, frame) =>
       inTurn(async () => {
         const decoded = await render(uri).catch(() => null)
         if (!decoded) return null
-        return withBitmap(decoded, async (image) => {
+        const shown = frame ? await cutOut(decoded, frame) : decoded
+        return withBitmap(shown, async (image) => {
           const size = fit({ width: image.width, height: image.height })
           if (isJpeg(readRange(uri, 0, 3)) || !(await isTransparent(image))) {
             return encode(image, size, quality)

@@ -3,8 +3,6 @@ import type { Dimensions } from "@/types/media"
 const LONG_EDGE = 2048
 /** Below this, the text of a long screenshot stops being legible. */
 const RECEIPT_SHORT_EDGE = 1024
-const THUMBNAIL_SHORT_EDGE = 420
-const THUMBNAIL_LONG_EDGE = 840
 
 export function fitPhoto(size: Dimensions): Dimensions {
   return scaled(size, LONG_EDGE / longEdge(size))
@@ -17,14 +15,9 @@ export function fitReceipt(size: Dimensions): Dimensions {
   )
 }
 
-export function fitThumbnail(size: Dimensions): Dimensions {
-  return scaled(
-    size,
-    Math.min(
-      THUMBNAIL_SHORT_EDGE / shortEdge(size),
-      THUMBNAIL_LONG_EDGE / longEdge(size)
-    )
-  )
+/** Whole pixels that fit inside `box`. A smaller image keeps its size. */
+export function shrinkInto(size: Dimensions, box: Dimensions): Dimensions {
+  return scaled(size, fitInside(size, box).width / size.width)
 }
 
 /** The largest size with the same shape that fits inside `frame`. */

@@ -3,6 +3,7 @@ import { cloud } from "./transfer/cloud"
 import { collection, pair } from "./collection"
 import { common } from "./common"
 import { editor, media, viewer } from "./editor"
+import { frame } from "./frame"
 import { glance } from "./glance"
 import { input } from "./input"
 import { network } from "./transfer/network"
@@ -19,6 +20,7 @@ export const en = {
   collection,
   common,
   editor,
+  frame,
   glance,
   input,
   media,

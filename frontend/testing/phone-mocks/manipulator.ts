@@ -95,11 +95,17 @@ class ImageRef extends SharedObject {
 }
 
 class Context extends SharedObject {
+  private degrees = 0
   private size = {}
   private rect?: ActionCrop["crop"]
   constructor(private readonly source: string | ImageRef) {
     super()
   }
+  rotate(degrees: number) {
+    this.degrees = degrees
+    return this
+  }
+
   resize(size: { width: number; height: number }) {
     this.size = size
     return this
@@ -111,8 +117,13 @@ class Context extends SharedObject {
   async renderAsync() {
     this.assertLive()
     const { source, size, rect } = this
+    const from = typeof source === "string" ? load(source) : source.bitmap
     const whole = {
-      ...(typeof source === "string" ? load(source) : source.bitmap),
+      ...from,
+      ...(this.degrees % 180 !== 0 && {
+        width: from.height,
+        height: from.width,
+      }),
       ...size,
     }
     if (!rect) return new ImageRef(whole)

@@ -1,5 +1,7 @@
 import fc from "fast-check"
-import { fitInside, fitPhoto, fitReceipt, fitThumbnail } from "../fit"
+import { fitInside, fitPhoto, fitReceipt, shrinkInto } from "../fit"
+
+const fitThumbnail = (size) => shrinkInto(size, { width: 840, height: 420 })
 
 const edge = fc.oneof(
   fc.integer({ min: 1, max: 60_000 }),
