@@ -61,6 +61,7 @@ module.exports = {
       ignoreDependencies: [
         // React Native and Expo bring the versions that fit them.
         "abort-controller",
+        "babel-jest",
         "babel-preset-expo",
         // Knip takes it for Node's own module.
         "buffer",

@@ -5,62 +5,63 @@ import { enter, newEmail, openCloud, startBackups } from "../support/cloud"
 import { jpeg, pdf } from "../support/files"
 import { codeFor } from "../../testing/outbox"
 import { seedApp } from "../support/storage"
-import { expect, test } from "../support/test"
+import { expect, FULL_ONLY, test } from "../support/test"
 
-test("a collection moves to a new phone, and the old one is told", async ({
-  page,
-  browser,
-}) => {
-  const photos = [
-    await jpeg({ width: 400, height: 300 }),
-    await jpeg({ width: 300, height: 400, seed: 2 }),
-  ]
-  await seedApp(page, {
-    pairs: [
-      { photos, receipts: [await pdf({ pages: 1 })], story: "Тест 👟" },
-      ...Array(9).fill({}),
-    ],
-  })
-  const email = await startBackups(page)
+test(
+  "a collection moves to a new phone, and the old one is told",
+  FULL_ONLY,
+  async ({ page, browser }) => {
+    const photos = [
+      await jpeg({ width: 400, height: 300 }),
+      await jpeg({ width: 300, height: 400, seed: 2 }),
+    ]
+    await seedApp(page, {
+      pairs: [
+        { photos, receipts: [await pdf({ pages: 1 })], story: "Тест 👟" },
+        ...Array(9).fill({}),
+      ],
+    })
+    const email = await startBackups(page)
 
-  const moved = await (await browser.newContext()).newPage()
-  await openApp(moved)
-  await enter(moved, email, "account-go")
-  await openCloud(moved)
-  await expect(moved.getByText("Restore first")).toBeVisible()
-  await shown(moved, "cloud-designate").click()
-  await expect(shown(moved, "cloud-conflict")).toContainText(
-    "holds 10 pairs, and this device holds 0 pairs"
-  )
+    const moved = await (await browser.newContext()).newPage()
+    await openApp(moved)
+    await enter(moved, email, "account-go")
+    await openCloud(moved)
+    await expect(moved.getByText("Restore first")).toBeVisible()
+    await shown(moved, "cloud-designate").click()
+    await expect(shown(moved, "cloud-conflict")).toContainText(
+      "holds 10 pairs, and this device holds 0 pairs"
+    )
 
-  // The restore shows on the grid too, and its result waits to be read.
-  let release
-  const held = new Promise((resolve) => (release = resolve))
-  await moved.route("**/backup/media/*", (route) =>
-    held.then(() => route.continue())
-  )
-  await shown(moved, "cloud-restore").click()
-  await expect(shown(moved, "cloud-cancel")).toBeVisible()
-  await shown(moved, "back").click()
-  await shown(moved, "tab-collection").click()
-  await expect(
-    moved.getByRole("progressbar", { name: "Restoring" })
-  ).toBeVisible()
-  await shown(moved, "tab-settings").click()
-  await shown(moved, "open-cloud").click()
-  release()
-  await expect(shown(moved, "cloud-restored")).toContainText(
-    "10 pairs, 2 photos, 1 receipt"
-  )
-  expect(await everything(moved)).toEqual(await everything(page))
+    // The restore shows on the grid too, and its result waits to be read.
+    let release
+    const held = new Promise((resolve) => (release = resolve))
+    await moved.route("**/backup/media/*", (route) =>
+      held.then(() => route.continue())
+    )
+    await shown(moved, "cloud-restore").click()
+    await expect(shown(moved, "cloud-cancel")).toBeVisible()
+    await shown(moved, "back").click()
+    await shown(moved, "tab-collection").click()
+    await expect(
+      moved.getByRole("progressbar", { name: "Restoring" })
+    ).toBeVisible()
+    await shown(moved, "tab-settings").click()
+    await shown(moved, "open-cloud").click()
+    release()
+    await expect(shown(moved, "cloud-restored")).toContainText(
+      "10 pairs, 2 photos, 1 receipt"
+    )
+    expect(await everything(moved)).toEqual(await everything(page))
 
-  await shown(page, "cloud-back-up").click()
-  await expect(shown(page, "cloud-screen")).toContainText(
-    "Backups now run from another device"
-  )
-  await expect(shown(page, "cloud-last")).toContainText("10 pairs")
-  await moved.context().close()
-})
+    await shown(page, "cloud-back-up").click()
+    await expect(shown(page, "cloud-screen")).toContainText(
+      "Backups now run from another device"
+    )
+    await expect(shown(page, "cloud-last")).toContainText("10 pairs")
+    await moved.context().close()
+  }
+)
 
 test("deleting every pair pauses backups, and the grid says so", async ({
   page,
@@ -124,33 +125,35 @@ test("acceptance 10: with one pair here, Restore is disabled", async ({
   await expect(page.getByText("Collection must be empty")).toBeVisible()
 })
 
-test("a password is reset by code, and the account can be deleted", async ({
-  page,
-}) => {
-  const email = newEmail()
-  await seedApp(page, { pairs: 1 })
-  await enter(page, email, "sign-up")
-  const first = await codeFor(process.env.DATA_DIR, email)
-  await shown(page, "sign-out").click()
-  await shown(page, "forgot").click()
-  await fill(page, { email })
-  await shown(page, "account-go").click()
-  await fill(page, {
-    code: await codeFor(process.env.DATA_DIR, email, first),
-    password: "another password",
-  })
-  await shown(page, "account-go").click()
-  await expect(shown(page, "account-status")).toContainText("Email verified")
+test(
+  "a password is reset by code, and the account can be deleted",
+  FULL_ONLY,
+  async ({ page }) => {
+    const email = newEmail()
+    await seedApp(page, { pairs: 1 })
+    await enter(page, email, "sign-up")
+    const first = await codeFor(process.env.DATA_DIR, email)
+    await shown(page, "sign-out").click()
+    await shown(page, "forgot").click()
+    await fill(page, { email })
+    await shown(page, "account-go").click()
+    await fill(page, {
+      code: await codeFor(process.env.DATA_DIR, email, first),
+      password: "another password",
+    })
+    await shown(page, "account-go").click()
+    await expect(shown(page, "account-status")).toContainText("Email verified")
 
-  await shown(page, "delete-account").click()
-  await fill(page, { password: "another password" })
-  await shown(page, "confirm").click()
-  await expect(shown(page, "sign-up")).toBeVisible()
-  await fill(page, { email, password: "another password" })
-  await shown(page, "account-go").click()
-  await expect(shown(page, "account-screen").getByRole("alert")).toBeVisible()
-  expect((await everything(page))[0]).toHaveLength(1)
-})
+    await shown(page, "delete-account").click()
+    await fill(page, { password: "another password" })
+    await shown(page, "confirm").click()
+    await expect(shown(page, "sign-up")).toBeVisible()
+    await fill(page, { email, password: "another password" })
+    await shown(page, "account-go").click()
+    await expect(shown(page, "account-screen").getByRole("alert")).toBeVisible()
+    expect((await everything(page))[0]).toHaveLength(1)
+  }
+)
 
 for (const look of LOOKS) {
   test(`account and cloud are accessible: ${look.name}`, async ({ page }) => {
