@@ -1,6 +1,7 @@
 import { createContext, use } from "react"
 import { useStore } from "zustand"
 import type { Services } from "@/api/services"
+import { pairRoom } from "@/domain/plan/allowance"
 import type { Pair } from "@/types/pair"
 
 export const ServicesContext = createContext<Services | null>(null)
@@ -17,6 +18,14 @@ export function usePairs(): readonly Pair[] {
 
 export function useIsPro(): boolean {
   return useStore(useServices().stores.plan, ({ isPro }) => isPro)
+}
+
+/** How many more pairs the plan has room for. */
+export function usePairRoom(): number {
+  const isPro = useIsPro()
+  return useStore(useServices().stores.collection, ({ pairs }) =>
+    pairRoom(isPro, pairs.length)
+  )
 }
 
 export function useLocale(): string {

@@ -1,6 +1,7 @@
 import type { ReactElement } from "react"
 import { ActivityIndicator, StyleSheet } from "react-native"
 import { RADIUS, SPACE, type ColourName } from "@/constants/theme"
+import { ProBadge } from "../plan/ProBadge"
 import { Copy } from "./Copy"
 import { Icon, type IconName } from "./Icon"
 import { Touch, type TouchProps } from "./Touch"
@@ -21,6 +22,7 @@ type Props = Omit<TouchProps, "children"> & {
   look?: ButtonLook
   icon?: IconName
   busy?: boolean
+  needsPro?: boolean
 }
 
 export function Button({
@@ -28,6 +30,7 @@ export function Button({
   look = "filled",
   icon,
   busy = false,
+  needsPro = false,
   style,
   ...props
 }: Props): ReactElement {
@@ -49,6 +52,7 @@ export function Button({
       <Copy kind="strong" colour={ink} style={styles.label}>
         {label}
       </Copy>
+      {needsPro && <ProBadge />}
     </Touch>
   )
 }

@@ -5,6 +5,7 @@ import { Copy } from "../base/Copy"
 import { Icon, type IconName } from "../base/Icon"
 import { Touch } from "../base/Touch"
 import { useColours } from "../base/useColours"
+import { ProBadge } from "../plan/ProBadge"
 
 type Props = {
   label: string
@@ -13,6 +14,7 @@ type Props = {
   colour?: ColourName
   /** Makes the row one of a set of choices. */
   chosen?: boolean
+  needsPro?: boolean
   onPress?(): void
   testID?: string
   /** A control at the end, with its own target. */
@@ -26,6 +28,7 @@ export function Row({
   icon,
   colour = "text",
   chosen,
+  needsPro = false,
   onPress,
   testID,
   children,
@@ -46,6 +49,7 @@ export function Row({
           </Copy>
         )}
       </View>
+      {needsPro && <ProBadge />}
       {chosen && <Icon name="checkmark" colour="accent" />}
     </>
   )

@@ -14,6 +14,7 @@ type MenuItem = {
   icon?: IconName
   danger?: boolean
   chosen?: boolean
+  needsPro?: boolean
   testID?: string
   run(): unknown
 }

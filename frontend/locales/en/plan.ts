@@ -83,6 +83,7 @@ export const plan = {
   free: "Free",
   freeDetail: "Up to 8 pairs, with one photo each",
   pro: "Pro",
+  needsPro: "{{label}}, Pro",
   renews: "Renews on {{day}}",
   ends: "Ends on {{day}}",
   unconfirmed: "Waiting for the store to confirm the renewal",
