@@ -19,5 +19,4 @@ patchedDependencies:
   jszip@3.10.2: patches/jszip@3.10.2.patch
   react-native-pdf-renderer@2.3.0: patches/react-native-pdf-renderer@2.3.0.patch
   expo-file-system@57.0.7: patches/expo-file-system@57.0.7.patch
-  zod@4.7.0: patches/zod@4.7.0.patch
   react-native-reanimated-carousel@5.2.2: patches/react-native-reanimated-carousel@5.2.2.patch

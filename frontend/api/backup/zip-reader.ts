@@ -1,5 +1,5 @@
 import { BACKUP_LIMITS, MEGABYTE } from "@sneakers/contract/limits"
-import type { FileEntry } from "@zip.js/zip.js/reader-native"
+import type { FileEntry } from "@zip.js/zip.js/index-native.js"
 import { badBackup } from "@/domain/backup/bad-backup"
 import type { PickedFile } from "@/types/device"
 import { Refusal } from "@/utils/outcome"
@@ -25,7 +25,7 @@ export async function openZip(
     const limit = BACKUP_LIMITS.fileBytes / (1024 * MEGABYTE)
     throw badBackup("fileTooLarge", { limit })
   }
-  const zip = await import("@zip.js/zip.js/reader-native")
+  const zip = await import("@zip.js/zip.js/index-native.js")
   // Hermes has neither workers nor compression streams.
   zip.configure({ useWebWorkers: false, useCompressionStream: false })
   const source = sourceOf(file)
@@ -63,7 +63,7 @@ export async function openZip(
 }
 
 function toZipEntry(
-  zip: typeof import("@zip.js/zip.js/reader-native"),
+  zip: typeof import("@zip.js/zip.js/index-native.js"),
   source: Source,
   path: string,
   entry: FileEntry

@@ -1,8 +1,8 @@
 import {
   getBOMEncoding,
   legacyHookDecode,
+  TextDecoder,
 } from "@exodus/bytes/encoding-lite.js"
-import isUtf8 from "isutf8"
 import { SPREADSHEET_LIMITS } from "@/constants/limits"
 import type { Outcome } from "@/types/outcome"
 import type { Table, TableRow } from "@/types/transfer/spreadsheet"
@@ -22,8 +22,7 @@ const NOT_A_TABLE = /[\0-\x08]|^\s*(?:%PDF|\{\\rtf|<[!?a-z]|[[{]\s*["{])/i
 
 /** Finds the table in a file of separated values. */
 export function readTable(bytes: Uint8Array): Outcome<Table> {
-  const isWestern = !getBOMEncoding(bytes) && !isUtf8(bytes)
-  const decoded = legacyHookDecode(bytes, isWestern ? "windows-1252" : "utf-8")
+  const { decoded, isWestern } = decode(bytes)
   if (NOT_A_TABLE.test(decoded.slice(0, 2000))) {
     return fail("spreadsheet.fault.notTable")
   }
@@ -61,6 +60,17 @@ export function readTable(bytes: Uint8Array): Outcome<Table> {
   const isPair = (cell: string) => /\d/.test(cell) || splitName(cell).brand
   const hasHeader = known > 0 || !first.cells.some(isPair)
   return succeed({ rows, start, hasHeader, isWestern })
+}
+
+/** What is not UTF-8 goes by its byte order mark, and without one is Windows-1252. */
+function decode(bytes: Uint8Array): { decoded: string; isWestern: boolean } {
+  try {
+    const decoded = new TextDecoder("utf-8", { fatal: true }).decode(bytes)
+    return { decoded, isWestern: false }
+  } catch {
+    const decoded = legacyHookDecode(bytes, "windows-1252")
+    return { decoded, isWestern: !getBOMEncoding(bytes) }
+  }
 }
 
 /** `known` counts the header's usual names, and `fit` the cells in rows of its width. */
