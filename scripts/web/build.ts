@@ -4,8 +4,8 @@ import { brotliCompressSync, constants, gzipSync } from "node:zlib"
 
 import { DIST } from "../lib/paths"
 import { expo } from "../lib/process"
+import { preloadFonts } from "./fonts"
 import { filesIn, hashInputs } from "./inputs"
-import { speedUpLaunch } from "./launch"
 import { addOfflineSupport } from "./offline"
 
 const BUILDS = path.join(DIST, "web")
@@ -29,7 +29,7 @@ function build(inputs: string): string {
   expo("development", ["export", "--platform", "web", "--output-dir", draft], {
     EXPO_OFFLINE: "1",
   })
-  speedUpLaunch(draft)
+  preloadFonts(draft)
   addOfflineSupport(draft)
   compress(draft)
   // Edited while building: fit to serve now, but not to be found again.
