@@ -20,7 +20,7 @@ export type LaunchService = {
   catchUp(): Promise<void>
   /** Mends records and clears stray files. */
   tidy(): Promise<void>
-  /** Keeps the plan, the reminders and the cloud backup up to date, until the result is called. */
+  /** Keeps the plan, the account, the reminders and the cloud backup up to date, until the result is called. */
   watch(): () => void
 }
 
@@ -72,6 +72,8 @@ export function createLaunchService(
           if (!inForeground) return
           void Promise.all([
             plan.check(),
+            // Another tab may have signed in or out.
+            services.account().load(),
             exportLog.load(),
             reminders.reconcile(),
             services.outbox.tidy(),

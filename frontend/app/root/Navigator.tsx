@@ -3,36 +3,28 @@ import {
   DefaultTheme,
   NavigationContainer,
   useNavigationContainerRef,
+  type NavigationContainerRef,
 } from "@react-navigation/native"
 import { createNativeStackNavigator } from "@react-navigation/native-stack"
-import { useMemo, type ReactElement } from "react"
+import { useEffect, useMemo, type ReactElement } from "react"
 import { useColorScheme } from "react-native"
 import { useColours } from "@/components/base/useColours"
-import { useCatchUp } from "@/hooks/useCatchUp"
+import { useFinishLaunch } from "@/hooks/launch/useFinishLaunch"
+import { useIsDrawn } from "@/hooks/launch/useIsDrawn"
+import { useReminderTaps } from "@/hooks/launch/useReminderTaps"
+import { useServices } from "@/hooks/useServices"
 import type { Routes } from "@/types/routes"
-import { BACKSTAGE } from "./Backstage"
-import { lateScreen, loadScreens } from "./late-screen"
+import { KEEP_LAID_OUT } from "./KeepLaidOut"
+import { LazyScreen, loadScreens } from "./LazyScreen"
 import { Tabs } from "./Tabs"
 
 const Stack = createNativeStackNavigator<Routes>()
-
-const PairDetail = lateScreen("PairDetail")
-const PairEditor = lateScreen("PairEditor")
-const PhotoViewer = lateScreen("PhotoViewer")
-const ReceiptViewer = lateScreen("ReceiptViewer")
-const Frame = lateScreen("Frame")
-const Glance = lateScreen("Glance")
-const WishEditor = lateScreen("WishEditor")
-const SpreadsheetImport = lateScreen("SpreadsheetImport")
-const Account = lateScreen("Account")
-const Cloud = lateScreen("Cloud")
-const Upgrade = lateScreen("Upgrade")
 
 export function Navigator(): ReactElement {
   const colours = useColours()
   const base = useColorScheme() === "dark" ? DarkTheme : DefaultTheme
   const navigation = useNavigationContainerRef<Routes>()
-  useCatchUp(navigation, loadScreens)
+  const isDrawn = useIsDrawn()
 
   const theme = useMemo(
     () => ({
@@ -56,35 +48,46 @@ export function Navigator(): ReactElement {
       documentTitle={{ enabled: false }}
     >
       <Stack.Navigator
-        screenOptions={{ headerShown: false, ...BACKSTAGE?.stack }}
-        screenLayout={BACKSTAGE?.screenLayout}
+        screenOptions={{ headerShown: false, ...KEEP_LAID_OUT?.stack }}
+        screenLayout={KEEP_LAID_OUT?.screenLayout}
       >
         <Stack.Screen name="Tabs" component={Tabs} />
-        <Stack.Screen name="PairDetail" component={PairDetail} />
-        <Stack.Screen name="PairEditor" component={PairEditor} />
+        <Stack.Screen name="PairDetail" component={LazyScreen} />
+        <Stack.Screen name="PairEditor" component={LazyScreen} />
         <Stack.Screen
           name="PhotoViewer"
-          component={PhotoViewer}
+          component={LazyScreen}
           // The back swipe would fight with the swipe between photos.
           options={{ animation: "fade", gestureEnabled: false }}
         />
         <Stack.Screen
           name="ReceiptViewer"
-          component={ReceiptViewer}
+          component={LazyScreen}
           options={{ fullScreenGestureEnabled: false }}
         />
         <Stack.Screen
           name="Frame"
-          component={Frame}
+          component={LazyScreen}
           options={{ animation: "fade", gestureEnabled: false }}
         />
-        <Stack.Screen name="Glance" component={Glance} />
-        <Stack.Screen name="WishEditor" component={WishEditor} />
-        <Stack.Screen name="SpreadsheetImport" component={SpreadsheetImport} />
-        <Stack.Screen name="Account" component={Account} />
-        <Stack.Screen name="Cloud" component={Cloud} />
-        <Stack.Screen name="Upgrade" component={Upgrade} />
+        <Stack.Screen name="Glance" component={LazyScreen} />
+        <Stack.Screen name="WishEditor" component={LazyScreen} />
+        <Stack.Screen name="SpreadsheetImport" component={LazyScreen} />
+        <Stack.Screen name="Account" component={LazyScreen} />
+        <Stack.Screen name="Cloud" component={LazyScreen} />
+        <Stack.Screen name="Upgrade" component={LazyScreen} />
       </Stack.Navigator>
+      {isDrawn && <AfterFirstScreen navigation={navigation} />}
     </NavigationContainer>
   )
+}
+
+function AfterFirstScreen(props: {
+  navigation: NavigationContainerRef<Routes>
+}): null {
+  const { report } = useServices()
+  useEffect(() => void loadScreens().catch(report), [report])
+  useFinishLaunch(props.navigation)
+  useReminderTaps(props.navigation)
+  return null
 }

@@ -3,20 +3,17 @@ import type { ReactElement } from "react"
 import { TabBar } from "@/components/layout/TabBar"
 import type { TabRoutes } from "@/types/routes"
 import { CollectionScreen } from "../collection/CollectionScreen"
-import { BACKSTAGE } from "./Backstage"
-import { lateScreen } from "./late-screen"
+import { KEEP_LAID_OUT } from "./KeepLaidOut"
+import { LazyScreen } from "./LazyScreen"
 
 const Tab = createBottomTabNavigator<TabRoutes>()
-
-const Wishlist = lateScreen("Wishlist")
-const Settings = lateScreen("Settings")
 
 export function Tabs(): ReactElement {
   return (
     <Tab.Navigator
       screenOptions={{ headerShown: false }}
-      screenLayout={BACKSTAGE?.screenLayout}
-      detachInactiveScreens={BACKSTAGE?.detachTabs}
+      screenLayout={KEEP_LAID_OUT?.screenLayout}
+      detachInactiveScreens={KEEP_LAID_OUT?.detachTabs}
       tabBar={({ state, navigation }) => (
         <TabBar
           current={state.routeNames[state.index] as keyof TabRoutes}
@@ -25,8 +22,8 @@ export function Tabs(): ReactElement {
       )}
     >
       <Tab.Screen name="Collection" component={CollectionScreen} />
-      <Tab.Screen name="Wishlist" component={Wishlist} />
-      <Tab.Screen name="Settings" component={Settings} />
+      <Tab.Screen name="Wishlist" component={LazyScreen} />
+      <Tab.Screen name="Settings" component={LazyScreen} />
     </Tab.Navigator>
   )
 }

@@ -6,17 +6,17 @@ import { Platform, StyleSheet, View, type ViewStyle } from "react-native"
  * In a browser the navigators hide a screen with `display: none`, where a list
  * measures every row as empty. These options keep it laid out, but invisible.
  */
-export const BACKSTAGE = Platform.select({
+export const KEEP_LAID_OUT = Platform.select({
   web: {
     stack: { presentation: "transparentModal" as const },
     detachTabs: false,
     screenLayout: ({ children }: { children: ReactElement }) => (
-      <Backstage>{children}</Backstage>
+      <KeepLaidOut>{children}</KeepLaidOut>
     ),
   },
 })
 
-function Backstage({ children }: { children: ReactElement }): ReactElement {
+function KeepLaidOut({ children }: { children: ReactElement }): ReactElement {
   const isFocused = useIsFocused()
   const control = useRef<HTMLElement>(undefined)
 
