@@ -9,6 +9,7 @@ import type { Failure, Message, Outcome } from "@/types/outcome"
 import type { FileType } from "@/utils/files/file-type"
 import { longEdge } from "@/domain/media/fit"
 import { Refusal, fail, succeed } from "@/utils/outcome"
+import { headerSize } from "@/utils/files/header-size"
 
 const JPEG_QUALITY = 0.85
 const JPEG_LONGEST_EDGE = 65_500
@@ -71,7 +72,6 @@ async function declaredSize(
   picked: PickedFile,
   type: FileType
 ): Promise<Dimensions | null> {
-  const { headerSize } = await import("@/utils/files/header-size")
   for (const length of HEADER_BYTES) {
     const size = headerSize(await picked.read(0, Math.min(length, picked.size)))
     if (size || type !== "jpeg" || length >= picked.size) return size

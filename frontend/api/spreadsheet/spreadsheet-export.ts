@@ -3,6 +3,7 @@ import { batches } from "@/utils/lists"
 import { dayOf } from "@/domain/dates/clock"
 import { DONE, fail } from "@/utils/outcome"
 import { createPace } from "@/utils/async/pace"
+import { csvHeader, csvRows } from "@/domain/spreadsheet/to-csv"
 import type { OutboxService } from "../outbox-service"
 import { attempt, type Wiring } from "../wiring"
 
@@ -19,7 +20,6 @@ export function exportSpreadsheet(
 
   return attempt(wiring, "spreadsheet.exportFailed", async () => {
     if (pairs.length === 0) return fail("spreadsheet.nothingToExport")
-    const { csvHeader, csvRows } = await import("@/domain/spreadsheet/to-csv")
     const name = `sneakers-${dayOf(system.now(), system.timeZone())}.csv`
 
     const encoder = new TextEncoder()

@@ -17,6 +17,7 @@ import { withUse } from "@/domain/spreadsheet/columns"
 import { firstChoices } from "@/domain/spreadsheet/first-choices"
 import { buildPreview } from "@/domain/spreadsheet/preview"
 import { isUndecided, tickedOf } from "@/domain/spreadsheet/ticks"
+import { readTable } from "@/domain/spreadsheet/table"
 import type { CollectionService } from "../collection/collection-service"
 import { CANCELLED, PAIR_LIMIT } from "../failures"
 import { checkSpace } from "../free-space"
@@ -119,7 +120,6 @@ export function createSpreadsheetService(
         const limit = SPREADSHEET_LIMITS.bytes / MEGABYTE
         throw new Refusal("spreadsheet.fault.size", { limit })
       }
-      const { readTable } = await import("@/domain/spreadsheet/table")
       return orRefuse(readTable(await file.read(0, file.size)))
     } finally {
       await file.release().catch(wiring.report)

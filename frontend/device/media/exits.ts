@@ -1,4 +1,6 @@
 import { Directory, File } from "expo-file-system"
+import { Asset, requestPermissionsAsync } from "expo-media-library"
+import { shareAsync } from "expo-sharing"
 import { Platform } from "react-native"
 
 import type { Exits, FileRef, Files } from "@/types/device"
@@ -36,8 +38,6 @@ export function createExits(files: Files): Exits {
 
   return {
     async saveToPhotos(file) {
-      const { Asset, requestPermissionsAsync } =
-        await import("expo-media-library")
       // Android 11 and later need no permission to add a photo. On 11 and 12
       // the library would still ask, for access to all of the user's media.
       if (Platform.OS !== "android" || Platform.Version < ANDROID_11) {
@@ -54,7 +54,6 @@ export function createExits(files: Files): Exits {
       return folder && toPickedFolder(folder)
     },
     async share(file, { name, mimeType }) {
-      const { shareAsync } = await import("expo-sharing")
       await shareAsync(await underName(file, name), { mimeType })
     },
   }

@@ -1,6 +1,11 @@
 import type { Frame } from "@sneakers/contract/frame"
 import { File, Paths } from "expo-file-system"
-import type { ActionCrop, ImageRef } from "expo-image-manipulator"
+import {
+  ImageManipulator,
+  SaveFormat,
+  type ActionCrop,
+  type ImageRef,
+} from "expo-image-manipulator"
 
 import type { Images, Jpeg } from "@/types/device"
 import type { Dimensions } from "@/types/media"
@@ -11,6 +16,7 @@ import { SAVED_IN_PART } from "../storage/full-error"
 import { deleteIfPresent, readRange } from "../storage/locations"
 import { whiteBmp } from "./bmp"
 import { isJpeg, withoutMetadata } from "./jpeg"
+import { drawOnWhite, hasTransparentPixels } from "./transparency"
 
 // Decoding a PNG in JavaScript is slow, so a small copy is checked first.
 const PROBE: Dimensions = { width: 256, height: 256 }
@@ -27,7 +33,6 @@ async function render(
   source: string | ImageRef,
   { turns, size, crop }: Edits = {}
 ): Promise<ImageRef> {
-  const { ImageManipulator } = await import("expo-image-manipulator")
   const context = ImageManipulator.manipulate(source)
   try {
     if (turns) context.rotate(turns * 90)
@@ -66,7 +71,6 @@ async function withSavedCopy<T>(
   options: Edits & { format: "PNG" | "JPEG"; compress?: number },
   job: (bytes: Uint8Array) => T
 ): Promise<T> {
-  const { SaveFormat } = await import("expo-image-manipulator")
   const { format, compress = 1 } = options
   const { uri } = await withBitmap(await render(image, options), (edited) =>
     edited.saveAsync({ format: SaveFormat[format], compress })
@@ -82,7 +86,6 @@ async function withSavedCopy<T>(
 }
 
 async function isTransparent(image: ImageRef): Promise<boolean> {
-  const { hasTransparentPixels } = await import("./transparency")
   return withSavedCopy(
     image,
     { size: PROBE, format: "PNG" },
@@ -95,7 +98,6 @@ async function isTransparent(image: ImageRef): Promise<boolean> {
  * black. It goes by strips, so that the interface runs while each one is cut.
  */
 async function flatten(image: ImageRef, size: Dimensions): Promise<ImageRef> {
-  const { drawOnWhite } = await import("./transparency")
   const sheet = whiteBmp(size)
   const rows = Math.ceil(STRIP_PIXELS / size.width)
   await withBitmap(await render(image, { size }), async (resized) => {

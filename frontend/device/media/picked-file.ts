@@ -1,4 +1,5 @@
 import { File, FileMode } from "expo-file-system"
+import { copyAsync } from "expo-file-system/legacy"
 
 import { BACKUP_LIMITS } from "@sneakers/contract/limits"
 import type { PickedFile } from "@/types/device"
@@ -49,7 +50,6 @@ async function keep(handed: Handed): Promise<PickedFile> {
       return toPickedFile(file, name, size, false)
     }
     // `File.copy` goes by a descriptor's size, so it copies nothing of a stream.
-    const { copyAsync } = await import("expo-file-system/legacy")
     return inScratch(name, (to) => copyAsync({ from: uri, to: to.uri }))
   }
 }

@@ -1,6 +1,12 @@
-import type {
-  ImagePickerErrorResult,
-  ImagePickerResult,
+import { getDocumentAsync } from "expo-document-picker"
+import {
+  UIImagePickerPreferredAssetRepresentationMode,
+  getPendingResultAsync,
+  launchCameraAsync,
+  launchImageLibraryAsync,
+  requestCameraPermissionsAsync,
+  type ImagePickerErrorResult,
+  type ImagePickerResult,
 } from "expo-image-picker"
 import { Platform } from "react-native"
 
@@ -32,7 +38,6 @@ async function browse(
   copyToCacheDirectory: boolean,
   multiple = true
 ): Promise<PickedFile[]> {
-  const { getDocumentAsync } = await import("expo-document-picker")
   const { assets } = await getDocumentAsync({
     type,
     multiple,
@@ -46,12 +51,11 @@ async function browse(
 }
 
 async function camera(): ReturnType<Pickers["camera"]> {
-  const picker = await import("expo-image-picker")
-  const { granted } = await picker.requestCameraPermissionsAsync()
+  const { granted } = await requestCameraPermissionsAsync()
   if (!granted) return "denied"
   try {
     return await toPickedFiles(
-      await picker.launchCameraAsync({ mediaTypes: "images", quality: 1 })
+      await launchCameraAsync({ mediaTypes: "images", quality: 1 })
     )
   } catch (error) {
     // Android 9 and older ask for storage permission as well.
@@ -63,8 +67,7 @@ async function camera(): ReturnType<Pickers["camera"]> {
 
 /** The system's picker runs outside the app, so it needs no permission. */
 async function library(most: number): Promise<PickedFile[]> {
-  const picker = await import("expo-image-picker")
-  const result = await picker.launchImageLibraryAsync({
+  const result = await launchImageLibraryAsync({
     mediaTypes: "images",
     allowsMultipleSelection: most > 1,
     selectionLimit: most > HIGHEST_LIMIT ? NO_LIMIT : most,
@@ -73,14 +76,13 @@ async function library(most: number): Promise<PickedFile[]> {
     // bad file cannot fail the whole pick.
     quality: 1,
     preferredAssetRepresentationMode:
-      picker.UIImagePickerPreferredAssetRepresentationMode.Current,
+      UIImagePickerPreferredAssetRepresentationMode.Current,
   })
   return toPickedFiles(result)
 }
 
 async function pending(): Promise<PickedFile[]> {
-  const picker = await import("expo-image-picker")
-  return toPickedFiles(await picker.getPendingResultAsync())
+  return toPickedFiles(await getPendingResultAsync())
 }
 
 export function createPickers(): Pickers {

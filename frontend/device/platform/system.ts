@@ -1,23 +1,21 @@
+import {
+  configure,
+  fetch as fetchNetwork,
+} from "@react-native-community/netinfo"
 import Constants from "expo-constants"
+import { openSettings } from "expo-linking"
 import { getCalendars, getLocales } from "expo-localization"
+import { openBrowserAsync } from "expo-web-browser"
 import { AppState, Platform } from "react-native"
 
 import type { System } from "@/types/device"
-import { memoByText } from "@/utils/memo"
+import { memoByText, once } from "@/utils/memo"
 
-type NetInfo = typeof import("@react-native-community/netinfo")
-
-let netInfo: Promise<NetInfo> | undefined
-
-function network(): Promise<NetInfo> {
-  return (netInfo ??= import("@react-native-community/netinfo").then(
-    (library) => {
-      // Left on, it polls a Google address every minute on iOS.
-      library.configure({ reachabilityShouldRun: () => false })
-      return library
-    }
-  ))
-}
+const network = once(() => {
+  // Left on, it polls a Google address every minute on iOS.
+  configure({ reachabilityShouldRun: () => false })
+  return { state: fetchNetwork }
+})
 
 /** Hermes on iOS refuses some zones by name until a format has had them as its default. */
 const introduce = memoByText(() => new Intl.DateTimeFormat())
@@ -35,12 +33,11 @@ export function createSystem(): System {
       introduce(zone)
       return zone
     },
-    isOnline: async () =>
-      (await (await network()).fetch()).isConnected !== false,
+    isOnline: async () => (await network().state()).isConnected !== false,
     async openLink(url) {
-      await (await import("expo-web-browser")).openBrowserAsync(url)
+      await openBrowserAsync(url)
     },
-    openSettings: async () => (await import("expo-linking")).openSettings(),
+    openSettings: () => openSettings(),
     // "inactive" counts as leaving: iOS can end the app from the app switcher.
     onForegroundChange(listener) {
       const subscription = AppState.addEventListener("change", (state) =>

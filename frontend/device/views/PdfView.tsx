@@ -1,23 +1,20 @@
-import { lazy, type ReactElement, Suspense } from "react"
+import type { ReactElement } from "react"
 import { StyleSheet } from "react-native"
+import Renderer from "react-native-pdf-renderer"
 
 import type { PdfViewProps } from "./view-props"
-
-const Renderer = lazy(() => import("react-native-pdf-renderer"))
 
 export const PDF_PINCHES: boolean = true
 
 /** On Android, a locked PDF reaches `onError` only because of the fix in patches/. */
 export function PdfView({ uri, onError }: PdfViewProps): ReactElement {
   return (
-    <Suspense>
-      <Renderer
-        testID="pdf-view"
-        source={uri}
-        onError={onError}
-        style={styles.pages}
-      />
-    </Suspense>
+    <Renderer
+      testID="pdf-view"
+      source={uri}
+      onError={onError}
+      style={styles.pages}
+    />
   )
 }
 
