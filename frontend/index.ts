@@ -15,7 +15,7 @@ void preventAutoHideAsync()
 const device = createDevice()
 const services = createServices({
   device,
-  billing: () => createBilling(device),
+  billing: createBilling(device),
   appVersion: buildSettings().version,
   report,
 })

@@ -27,8 +27,8 @@ export type LaunchService = {
 export function createLaunchService(
   wiring: Wiring,
   services: {
-    account(): AccountService
-    cloud(): CloudService
+    account: AccountService
+    cloud: CloudService
     browse: BrowseService
     collection: CollectionService
     drafts: DraftService
@@ -55,7 +55,7 @@ export function createLaunchService(
         drafts.refresh(),
         showInterruption(wiring).catch(report),
         exportLog.load(),
-        services.account().load(),
+        services.account.load(),
       ])
     },
 
@@ -73,7 +73,7 @@ export function createLaunchService(
           void Promise.all([
             plan.check(),
             // Another tab may have signed in or out.
-            services.account().load(),
+            services.account.load(),
             exportLog.load(),
             reminders.reconcile(),
             services.outbox.tidy(),

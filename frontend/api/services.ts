@@ -6,7 +6,6 @@ import { createStores, type Stores } from "@/stores"
 import type { Device, System } from "@/types/device"
 import type { ImageSources } from "@/types/media"
 import type { Billing } from "@/types/plan"
-import { once } from "@/utils/memo"
 import {
   createBackupService,
   type BackupService,
@@ -71,17 +70,16 @@ import {
 } from "./wish/reminder-service"
 import { createWishService, type WishService } from "./wish/wish-service"
 
-export type Outside = {
+export type ServiceOptions = {
   device: Device
-  /** Called once, after the first screen. */
-  billing(): Billing
+  billing: Billing
   report(error: unknown): void
   appVersion: string
   backupLimits?: BackupLimits
   migrations?: readonly Migration[]
 }
 
-export type Services = Pick<Outside, "report"> & {
+export type Services = Pick<ServiceOptions, "billing" | "report"> & {
   stores: Stores
   system: System
   launch: LaunchService
@@ -99,28 +97,22 @@ export type Services = Pick<Outside, "report"> & {
   usage: UsageService
   files: ReleaseService
   leftovers: LeftoverService
-  /** These are made on first use, so that the first screen waits for none of their code. */
-  readonly billing: Billing
-  readonly account: AccountService
-  readonly backup: BackupService
-  cloud(): CloudService
-  restore(): RestoreService
-  spreadsheet(): SpreadsheetService
+  account: AccountService
+  backup: BackupService
+  cloud: CloudService
+  restore: RestoreService
+  spreadsheet: SpreadsheetService
 }
 
 /** Wires the app once. Nothing is read until `launch.open`. */
-export function createServices(outside: Outside): Services {
-  const { device, report, appVersion, backupLimits } = outside
+export function createServices(options: ServiceOptions): Services {
+  const { device, billing, report, appVersion, backupLimits } = options
   const stores = createStores()
-  const database = createDatabase(device, outside.migrations)
+  const database = createDatabase(device, options.migrations)
   const wiring: Wiring = { device, database, stores, report, appVersion }
 
-  const billing = once(() => {
-    const made = outside.billing()
-    made.onChange(() => void plan.check())
-    return made
-  })
-  const plan: PlanService = createPlanService(wiring, billing)
+  const plan = createPlanService(wiring, billing)
+  billing.onChange(() => void plan.check())
   const collection = createCollectionService(wiring)
   const files = createReleaseService(wiring, collection)
   const leftovers = createLeftoverService(wiring, collection, files)
@@ -144,27 +136,21 @@ export function createServices(outside: Outside): Services {
   const wishes = createWishService(wiring, drafts, saveDraft, deleteRecords)
   const reminders = createReminderService(wiring)
   const exportLog = createExportLogService(wiring, collection)
-  const importer = once(() =>
-    createImportService(wiring, collection, undo, files)
-  )
-  const account = once(() => createAccountService(wiring))
-  const backup = once(() =>
-    createBackupService(
-      wiring,
-      { collection, files, importer: importer(), leftovers, exportLog, outbox },
-      backupLimits
-    )
+  const importer = createImportService(wiring, collection, undo, files)
+  const account = createAccountService(wiring)
+  const backup = createBackupService(
+    wiring,
+    { collection, files, importer, leftovers, exportLog, outbox },
+    backupLimits
   )
   const withFiles = { ...wiring, files }
-  const cloud = once(() => createCloudService(withFiles, account(), billing()))
-  const restore = once(() =>
-    createRestoreService(wiring, {
-      client: account().client,
-      cloud: cloud(),
-      files,
-      importer: importer(),
-    })
-  )
+  const cloud = createCloudService(withFiles, account, billing)
+  const restore = createRestoreService(wiring, {
+    client: account.client,
+    cloud,
+    files,
+    importer,
+  })
 
   return {
     report,
@@ -196,19 +182,17 @@ export function createServices(outside: Outside): Services {
     usage: createUsageService(wiring, leftovers),
     files,
     leftovers,
-    get billing() {
-      return billing()
-    },
-    get account() {
-      return account()
-    },
-    get backup() {
-      return backup()
-    },
+    billing,
+    account,
+    backup,
     cloud,
     restore,
-    spreadsheet: once(() =>
-      createSpreadsheetService(wiring, collection, plan, undo, outbox)
+    spreadsheet: createSpreadsheetService(
+      wiring,
+      collection,
+      plan,
+      undo,
+      outbox
     ),
   }
 }

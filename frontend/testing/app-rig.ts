@@ -1,4 +1,4 @@
-import { createServices, type Outside } from "@/api/services"
+import { createServices, type ServiceOptions } from "@/api/services"
 import { createTestBilling } from "@/device/billing/test-billing"
 import { createFakeDevice, type FakeDevice } from "@/device/fakes"
 import type { Stores } from "@/stores"
@@ -18,16 +18,16 @@ globalThis.afterAll?.(dropOffers)
 /** The real services on a fake device, opened as at a launch. */
 export async function launch(
   device: FakeDevice = createFakeDevice(),
-  outside: Partial<Outside> = {}
+  options: Partial<ServiceOptions> = {}
 ) {
   const reported: unknown[] = []
   const billing = createTestBilling(device)
   const services = createServices({
     device,
-    billing: () => billing,
+    billing,
     appVersion: "1.0.0",
     report: (error) => void reported.push(error),
-    ...outside,
+    ...options,
   })
   const { undo } = services.stores
   undo.subscribe(({ offer }) => withOffers[offer ? "add" : "delete"](undo))
@@ -54,13 +54,13 @@ export async function launch(
 }
 
 /** A second tab on the same storage, with the same clock. */
-export function launchBeside(rig: Rig, outside?: Partial<Outside>) {
+export function launchBeside(rig: Rig, options?: Partial<ServiceOptions>) {
   const device = createFakeDevice(rig.device.storage)
   device.controls.now = rig.device.controls.now
-  return launch(device, outside)
+  return launch(device, options)
 }
 
-export function relaunch(rig: Rig, outside?: Partial<Outside>) {
+export function relaunch(rig: Rig, options?: Partial<ServiceOptions>) {
   rig.device.controls.kill()
-  return launchBeside(rig, outside)
+  return launchBeside(rig, options)
 }

@@ -50,7 +50,7 @@ export async function startServer() {
       await rig.setPro(true)
       valueOf(await rig.account.signUp({ email, password: PASSWORD }))
       valueOf(await rig.account.verify({ code: await codeFor(dataDir, email) }))
-      valueOf(await rig.cloud().designate())
+      valueOf(await rig.cloud.designate())
       return email
     },
     async stop() {

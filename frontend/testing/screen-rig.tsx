@@ -1,7 +1,7 @@
 import { setTimeout as pause } from "node:timers/promises"
 import { act, fireEvent, render, screen } from "@testing-library/react-native"
 import type { ReactTestInstance } from "react-test-renderer"
-import { createServices, type Outside } from "@/api/services"
+import { createServices, type ServiceOptions } from "@/api/services"
 import { App } from "@/app/root/App"
 import { createDevice } from "@/device"
 import { createTestBilling } from "@/device/billing/test-billing"
@@ -16,16 +16,16 @@ beforeEach(async () => {
 afterEach(() => jest.clearAllTimers())
 
 /** With a `serverAddress`, the app's calls go to that server on loopback. */
-type Setting = Partial<Outside> & { serverAddress?: string }
+type Setting = Partial<ServiceOptions> & { serverAddress?: string }
 
 export type Phone = Awaited<ReturnType<typeof openOnPhone>>
 export type RunningApp = Phone & {
   /** Kills the app with no chance to clean up, then launches it again. */
-  restart(outside?: Setting): Promise<RunningApp>
+  restart(options?: Setting): Promise<RunningApp>
 }
 
 /** The real services on the phone's own device modules, with no screen yet. */
-export async function openOnPhone({ serverAddress, ...outside }: Setting = {}) {
+export async function openOnPhone({ serverAddress, ...options }: Setting = {}) {
   let alive = true
   const mortal = <T extends object>(module: T): T =>
     Object.fromEntries(
@@ -51,10 +51,10 @@ export async function openOnPhone({ serverAddress, ...outside }: Setting = {}) {
   const billing = createTestBilling(device)
   const services = createServices({
     device,
-    billing: () => billing,
+    billing,
     appVersion: "1.0.0",
     report: (error) => void reported.push(error),
-    ...outside,
+    ...options,
   })
   await services.launch.open()
   return {
@@ -80,15 +80,15 @@ export async function openOnPhone({ serverAddress, ...outside }: Setting = {}) {
  */
 export async function renderApp(
   prepare?: (phone: Phone) => unknown,
-  outside?: Setting
+  options?: Setting
 ): Promise<RunningApp> {
-  const phone = await openOnPhone(outside)
+  const phone = await openOnPhone(options)
   await prepare?.(phone)
   const view = render(<App services={phone} opening={Promise.resolve()} />)
   await settle()
   return {
     ...phone,
-    restart(next = outside) {
+    restart(next = options) {
       phone.kill()
       view.unmount()
       return renderApp(undefined, next)

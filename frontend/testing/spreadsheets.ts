@@ -30,7 +30,7 @@ function withSpreadsheets(rig: Rig) {
     ...rig,
     state,
     draft,
-    spreadsheets: rig.spreadsheet(),
+    spreadsheets: rig.spreadsheet,
     previewed: () => draft().preview.candidates.map(({ pair }) => pair),
     flaws: () =>
       draft().preview.candidates.flatMap(({ line, flaws }) =>
@@ -40,7 +40,7 @@ function withSpreadsheets(rig: Rig) {
       draft().preview.skipped.map(({ line, cause }) => [line, cause]),
     async open(content: Content, size?: number) {
       rig.offerFiles([{ name: "pairs.csv", bytes: bytesOf(content), size }])
-      await rig.spreadsheet().choose()
+      await rig.spreadsheet.choose()
     },
   }
 }

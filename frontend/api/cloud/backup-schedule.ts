@@ -14,7 +14,7 @@ const LONGEST_RETRY_MS = 30 * 60_000
  */
 export function scheduleBackups(
   { device, stores }: Pick<Wiring, "device" | "stores">,
-  cloud: () => Pick<CloudService, "backUp" | "refresh" | "cancel">
+  cloud: Pick<CloudService, "backUp" | "refresh" | "cancel">
 ): () => void {
   let next: { timer: ReturnType<typeof setTimeout>; at: number } | undefined
   let isAway = false
@@ -44,8 +44,8 @@ export function scheduleBackups(
     if (isAway) return
     const state = stores.account.getState()
     running += 1
-    if (isBackingUp(state)) await cloud().backUp()
-    else if (isUnasked(state)) await cloud().refresh()
+    if (isBackingUp(state)) await cloud.backUp()
+    else if (isUnasked(state)) await cloud.refresh()
     running -= 1
   }
 
@@ -88,7 +88,7 @@ export function scheduleBackups(
       if (inForeground && isOwed) void run()
       if (inForeground || running === 0) return
       isOwed = true
-      cloud().cancel()
+      cloud.cancel()
     }),
   ]
   after(0)

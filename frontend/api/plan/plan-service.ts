@@ -40,7 +40,7 @@ export type PlanService = {
 
 export function createPlanService(
   wiring: Wiring,
-  billing: () => Billing
+  billing: Billing
 ): PlanService {
   const { system } = wiring.device
   const { settings } = wiring.database
@@ -102,7 +102,7 @@ export function createPlanService(
     await loadPending()
     const { entitlement } = store.getState()
     if (entitlement?.isPro) await keep(aged(entitlement, system.now()))
-    const reply = await ask(() => billing().getEntitlement())
+    const reply = await ask(() => billing.getEntitlement())
     if (reply.ok) await accept(reply.value, question)
   }
 
@@ -128,10 +128,10 @@ export function createPlanService(
     checkPhotos: (kind, before, after) =>
       allowsPhotos(isPro(), kind, before, after) ? DONE : photosFull(kind),
 
-    product: () => ask(() => billing().getProduct()),
+    product: () => ask(() => billing.getProduct()),
 
     async subscribe() {
-      const reply = await ask(() => billing().purchase())
+      const reply = await ask(() => billing.purchase())
       if (!reply.ok) return reply
       if (reply.value === "pending") await setPending(true)
       if (typeof reply.value === "string") return succeed(reply.value)
@@ -141,12 +141,12 @@ export function createPlanService(
     },
 
     async restore() {
-      const reply = await ask(() => billing().restore())
+      const reply = await ask(() => billing.restore())
       if (!reply.ok) return reply
       await accept(reply.value, ++asked)
       return reply.value.isPro ? DONE : fail("plan.nothingToRestore")
     },
 
-    manage: () => ask(() => billing().manage()),
+    manage: () => ask(() => billing.manage()),
   }
 }

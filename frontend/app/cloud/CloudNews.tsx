@@ -35,7 +35,7 @@ export function CloudNews(): ReactElement {
           testID="cloud-cancel-backup"
           look="neutral"
           label={t("common.cancel")}
-          onPress={() => cloud().cancel()}
+          onPress={() => cloud.cancel()}
         />
       )}
       {missing.length > 0 && (
@@ -60,7 +60,7 @@ function EndedNotice(): ReactElement {
   const dismiss = {
     label: t("cloud.dismiss"),
     testID: "cloud-dismiss",
-    onPress: () => cloud().dismiss(),
+    onPress: () => cloud.dismiss(),
   }
   const signIn = {
     label: t("cloud.action.signIn"),
@@ -100,7 +100,7 @@ function FailureNotice(): ReactElement | null {
   const retry = {
     label: t("common.retry"),
     testID: "cloud-retry",
-    onPress: () => (status.failure ? cloud().backUp() : cloud().retry()),
+    onPress: () => (status.failure ? cloud.backUp() : cloud.retry()),
   }
   return (
     <Notice

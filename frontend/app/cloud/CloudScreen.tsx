@@ -38,7 +38,7 @@ export function CloudScreen({
     isEmpty && !!snapshot && snapshot.pairs + snapshot.wishes > 0
 
   useEffect(() => {
-    if (isVerified) void cloud().refresh()
+    if (isVerified) void cloud.refresh()
   }, [cloud, isVerified, isPro])
 
   function need(): Message["key"] {
@@ -48,7 +48,7 @@ export function CloudScreen({
   }
 
   async function backUp(): Promise<void> {
-    const { ok } = await (isDesignated ? cloud().backUp() : cloud().designate())
+    const { ok } = await (isDesignated ? cloud.backUp() : cloud.designate())
     if (ok && !stores.account.getState().log?.pause) toast(t("cloud.backedUp"))
   }
 

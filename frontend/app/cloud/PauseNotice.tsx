@@ -40,7 +40,7 @@ export function PauseNotice({
       body,
       action: t("backup.replace"),
     }
-    if (await sheet.confirm(question)) await cloud().backUp(snapshot.id)
+    if (await sheet.confirm(question)) await cloud.backUp(snapshot.id)
   }
 
   return (

@@ -44,7 +44,7 @@ export function RestoreAction({
         look={isMain ? "filled" : "neutral"}
         label={t("restore.action")}
         disabled={!canAct || !isEmpty || !hasBackup}
-        onPress={() => restore().start()}
+        onPress={() => restore.start()}
       />
       {isEmpty && hasBackup && <RestoreEarlier disabled={!canAct} />}
       {!isEmpty && (

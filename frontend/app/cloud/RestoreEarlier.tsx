@@ -29,7 +29,7 @@ export function RestoreEarlier({
 
   async function choose(): Promise<void> {
     setAsking(true)
-    const kept = await restore().list()
+    const kept = await restore.list()
     setAsking(false)
     if (!navigation.isFocused()) return
     if (!kept.ok) return void toastOutcome(kept)
@@ -52,7 +52,7 @@ export function RestoreEarlier({
         </View>
       </SheetBody>
     ))
-    if (id) await restore().start(id)
+    if (id) await restore.start(id)
   }
 
   return (

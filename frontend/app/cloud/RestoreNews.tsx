@@ -33,7 +33,7 @@ export function RestoreNews({
   const list = useCounts()
   const { restore, stores } = useServices()
   const state = useStore(stores.restore)
-  const cancel = async () => toastOutcome(await restore().cancel())
+  const cancel = async () => toastOutcome(await restore.cancel())
 
   switch (state.step) {
     case "idle":
@@ -64,7 +64,7 @@ export function RestoreNews({
             {
               label: t("common.retry"),
               testID: "restore-retry",
-              onPress: () => restore().resume(),
+              onPress: () => restore.resume(),
             },
           ]}
         />

@@ -24,7 +24,7 @@ export function RestoreNotice({
   const actions = (closing: string) => [
     {
       label: closing,
-      onPress: async () => toastOutcome(await restore().cancel()),
+      onPress: async () => toastOutcome(await restore.cancel()),
     },
     { label: t("common.review"), onPress: () => navigation.navigate("Cloud") },
   ]

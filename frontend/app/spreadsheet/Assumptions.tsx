@@ -27,7 +27,7 @@ export function Assumptions({
       SIZE_SYSTEMS.map((system) => ({
         label: system,
         chosen: system === sizeSystem,
-        run: () => spreadsheet().answer({ sizeSystem: system }),
+        run: () => spreadsheet.answer({ sizeSystem: system }),
       }))
     )
 
@@ -43,7 +43,7 @@ export function Assumptions({
         onSave={async ({ text }) => {
           const read = readCurrency(text)
           if (!read.ok) return read
-          await spreadsheet().answer({ currency: read.value ?? currency })
+          await spreadsheet.answer({ currency: read.value ?? currency })
           return DONE
         }}
         onDone={() => close()}

@@ -39,7 +39,7 @@ export function ColumnMatches({
         label: words.use(one),
         testID: `use-${one}`,
         chosen: one === use,
-        run: () => spreadsheet().setUse(at, one),
+        run: () => spreadsheet.setUse(at, one),
       }))
     )
 
@@ -78,7 +78,7 @@ export function ColumnMatches({
               testID="sheet-has-header"
               label={t("spreadsheet.hasHeader")}
               value={choices.hasHeader}
-              onChange={spreadsheet().setHasHeader}
+              onChange={spreadsheet.setHasHeader}
             />
           </View>
         </View>

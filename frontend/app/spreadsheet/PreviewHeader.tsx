@@ -69,7 +69,7 @@ export function PreviewHeader({ draft, room }: Props): ReactElement {
             label: formatDay(value, locale),
           }))}
           answer={choices.dateOrder}
-          onAnswer={(dateOrder) => spreadsheet().answer({ dateOrder })}
+          onAnswer={(dateOrder) => spreadsheet.answer({ dateOrder })}
         />
       )}
       {prices && (
@@ -82,7 +82,7 @@ export function PreviewHeader({ draft, room }: Props): ReactElement {
             label: formatPrice(value, currency, locale),
           }))}
           answer={choices.decimalMark}
-          onAnswer={(decimalMark) => spreadsheet().answer({ decimalMark })}
+          onAnswer={(decimalMark) => spreadsheet.answer({ decimalMark })}
         />
       )}
       {isNamed && fresh > room && (

@@ -20,7 +20,7 @@ export function SpreadsheetImportScreen({
   const { spreadsheet, stores } = useServices()
   const { fileName, draft, work, problem } = useStore(stores.spreadsheetImport)
 
-  useEffect(() => spreadsheet().close, [spreadsheet])
+  useEffect(() => spreadsheet.close, [spreadsheet])
 
   return (
     <Page testID="sheet-import">
@@ -47,7 +47,7 @@ export function SpreadsheetImportScreen({
                 <Button
                   testID="choose-another"
                   label={t("spreadsheet.chooseAnother")}
-                  onPress={() => spreadsheet().choose()}
+                  onPress={() => spreadsheet.choose()}
                 />
               </>
             )}

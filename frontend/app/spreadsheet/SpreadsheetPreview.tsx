@@ -56,7 +56,7 @@ export function SpreadsheetPreview({
       ? keys.slice(0, Math.max(0, room - ticked.size))
       : keys
     if (fitting.length === 0) toast(t("spreadsheet.noPlace"), true)
-    else spreadsheet().tick(fitting, isTicked)
+    else spreadsheet.tick(fitting, isTicked)
   }
 
   return (

@@ -17,7 +17,7 @@ export function SpreadsheetSection(): ReactElement {
   async function exportSpreadsheet(): Promise<void> {
     if (isExporting) return
     setIsExporting(true)
-    toastOutcome(await spreadsheet().export())
+    toastOutcome(await spreadsheet.export())
     setIsExporting(false)
   }
 

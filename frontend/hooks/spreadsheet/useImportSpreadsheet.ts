@@ -6,5 +6,5 @@ export function useImportSpreadsheet(): () => Promise<void> {
   const navigation = useAppNavigation()
   const { spreadsheet } = useServices()
   return () =>
-    spreadsheet().choose(() => navigation.navigate("SpreadsheetImport"))
+    spreadsheet.choose(() => navigation.navigate("SpreadsheetImport"))
 }

@@ -63,7 +63,7 @@ export function usePreviewActions(draft: SpreadsheetDraft): PreviewActions {
           }
           onSave={({ text: typed, isForAll }) => {
             const rows = (isForAll ? alike : [candidate]).map(({ row }) => row)
-            return spreadsheet().fix(rows, field, typed)
+            return spreadsheet.fix(rows, field, typed)
           }}
           onDone={() => close()}
         />
@@ -96,7 +96,7 @@ export function usePreviewActions(draft: SpreadsheetDraft): PreviewActions {
           ]
         ))
       if (!goesOn) return
-      const saved = await spreadsheet().confirm()
+      const saved = await spreadsheet.confirm()
       if (!saved.ok) return
       toast(t("spreadsheet.imported", { count: saved.value }))
       browse.showOnly({})

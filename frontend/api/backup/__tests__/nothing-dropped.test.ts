@@ -153,7 +153,7 @@ it("an export holds the files of a pair that is deleted while it runs", async ()
 
 it("a later export leaves an earlier one an hour to arrive", async () => {
   const { rig, folders } = await outgrown([])
-  await rig.spreadsheet().export()
+  await rig.spreadsheet.export()
   await exportZips(rig)
   await rig.launch.tidy()
   expect([...folders.outbox.keys()]).toEqual([

@@ -78,7 +78,7 @@ it("sends the photo of a pair that is deleted during the backup", async () => {
     rig.undo.endOffer()
     await rig.mediaFiles()
   }
-  valueOf(await rig.cloud().backUp())
+  valueOf(await rig.cloud.backUp())
   expect(await client.download(photos[0].sha256)).not.toHaveLength(0)
   expect(await rig.mediaFiles()).not.toContain(photos[0].file)
 })

@@ -26,7 +26,7 @@ function scheduled(designated = "mine") {
       failure: server.isUp ? null : { kind: "other" },
     })
   }
-  scheduleBackups({ device, stores }, () => ({ backUp }))
+  scheduleBackups({ device, stores }, { backUp })
   return {
     backUp,
     device,

@@ -62,7 +62,7 @@ describe("sessions", () => {
     await pass(5)
     const later = await reopen(app)
     expect([nameOf(app), nameOf(later)]).toEqual(["signedOut", "signedOut"])
-    await later.cloud().dismiss()
+    await later.cloud.dismiss()
     expect(nameOf(await reopen(later))).toBe("off")
   })
 
@@ -74,7 +74,7 @@ describe("sessions", () => {
     valueOf(await tab.account.signIn({ email, password }))
 
     app.device.transport.calls.length = 0
-    expect((await app.cloud().designate()).ok).toBe(false)
+    expect((await app.cloud.designate()).ok).toBe(false)
     expect(app.device.transport.calls).toEqual([])
     await addPair(app)
     await pass(5)
@@ -102,7 +102,7 @@ describe("failures", () => {
 
       proxy.mend()
       app.device.transport.patienceMs = patienceMs
-      valueOf(await app.cloud().refresh())
+      valueOf(await app.cloud.refresh())
       const later = await reopen(app)
       expect([statusOf(app), statusOf(later)]).toEqual([failed, failed])
       await pass(0)
@@ -132,7 +132,7 @@ describe("failures", () => {
     await addPair(app)
     await app.account.signIn({ email, password })
     proxy.spoil("loseReply", /device/)
-    await app.cloud().designate()
+    await app.cloud.designate()
     expect(nameOf(app)).toBe("failed")
     await pass(1)
     expect([nameOf(app), await inCloud(app)]).toEqual(["upToDate", 1])
@@ -145,9 +145,9 @@ describe("failures", () => {
       await addPair(app, {}, { photos: 1 })
       proxy.spoil("stall", call)
       proxy.seen.length = 0
-      const outcome = app.cloud().backUp()
+      const outcome = app.cloud.backUp()
       while (!proxy.seen.some((one) => call.test(one))) await pause(5)
-      app.cloud().cancel()
+      app.cloud.cancel()
       expect(await outcome).toMatchObject({
         problem: { key: "backup.cancelled" },
       })
@@ -178,7 +178,7 @@ describe("pauses", () => {
       const { pause } = statusOf(later)
       expect([pause.unreadable, await inCloud(later)]).toEqual([4, 10])
 
-      valueOf(await later.cloud().backUp(pause.snapshot.id))
+      valueOf(await later.cloud.backUp(pause.snapshot.id))
       await addPair(later)
       await pass(5)
       expect([nameOf(later), await inCloud(later)]).toEqual(["upToDate", 7])
@@ -197,7 +197,7 @@ describe("pauses", () => {
     await importZips(app, await exportZips(old), "merge")
     if (isEdited) await app.pairs.mark(app.allPairs()[2].id, { isGrail: true })
     await app.account.signIn({ email, password })
-    valueOf(await app.cloud().designate())
+    valueOf(await app.cloud.designate())
     expect(nameOf(app)).toBe(status)
   })
 })

@@ -31,25 +31,21 @@ it("makes no request without an account", async () => {
 
 it("restores whole, into an empty collection only", async () => {
   const { old, moved } = await backedUp()
-  valueOf(await moved.restore().start())
+  valueOf(await moved.restore.start())
   expect(contentsOf(moved)).toEqual(contentsOf(old))
-  expect(await moved.restore().start()).toMatchObject(
-    refusal("restore.notEmpty")
-  )
+  expect(await moved.restore.start()).toMatchObject(refusal("restore.notEmpty"))
 
-  valueOf(await moved.cloud().designate())
+  valueOf(await moved.cloud.designate())
   expect(pausedOn(moved)).toBeUndefined()
-  expect(await old.cloud().backUp()).toMatchObject(
-    refusal("cloud.status.moved")
-  )
+  expect(await old.cloud.backUp()).toMatchObject(refusal("cloud.status.moved"))
 })
 
 it("replaces another phone's backup only with consent", async () => {
   const { moved } = await backedUp()
   await addPair(moved)
-  valueOf(await moved.cloud().designate())
+  valueOf(await moved.cloud.designate())
   expect(snapshotOf(moved).pairs).toBe(3)
-  valueOf(await moved.cloud().backUp(pausedOn(moved).id))
+  valueOf(await moved.cloud.backUp(pausedOn(moved).id))
   expect(snapshotOf(moved).pairs).toBe(1)
 })
 
@@ -72,9 +68,9 @@ it.each([
         .map(({ id }) => id)
     )
 
-    valueOf(await rig.cloud().backUp())
+    valueOf(await rig.cloud.backUp())
     expect(snapshotOf(rig).pairs).toBe(pauses ? held : held - lost)
-    valueOf(await rig.cloud().backUp(pausedOn(rig)?.id))
+    valueOf(await rig.cloud.backUp(pausedOn(rig)?.id))
     expect(snapshotOf(rig).pairs).toBe(held - lost)
   }
 )
@@ -84,11 +80,11 @@ it.each(["wrote", "restored"])(
   async (how) => {
     const { old, moved } = await backedUp()
     const rig = how === "wrote" ? old : moved
-    if (rig === moved) valueOf(await moved.restore().start())
+    if (rig === moved) valueOf(await moved.restore.start())
     await rig.pairs.remove(rig.allPairs().map(({ id }) => id))
     for (let added = 0; added < 4; added++) await addPair(rig)
 
-    valueOf(await rig.cloud().designate())
+    valueOf(await rig.cloud.designate())
     expect(pausedOn(rig)).toEqual(snapshotOf(rig))
     expect(snapshotOf(rig).pairs).toBe(3)
   }
@@ -100,7 +96,7 @@ it("keeps both a restore and a pair that was added during it", async () => {
   moved.device.transport.beforeCall = ({ path }) => {
     if (path.includes("/media/")) adding ??= addPair(moved, { model: "New" })
   }
-  valueOf(await moved.restore().start())
+  valueOf(await moved.restore.start())
   await adding
   expect(moved.allPairs()).toHaveLength(4)
 })
@@ -108,15 +104,13 @@ it("keeps both a restore and a pair that was added during it", async () => {
 it("leaves nothing behind when a restore is cancelled, and can start again", async () => {
   const { moved } = await backedUp()
   moved.device.transport.beforeCall = ({ path }) => {
-    if (path.includes("/media/")) moved.restore().cancel()
+    if (path.includes("/media/")) moved.restore.cancel()
   }
-  expect(await moved.restore().start()).toMatchObject(
-    refusal("backup.cancelled")
-  )
+  expect(await moved.restore.start()).toMatchObject(refusal("backup.cancelled"))
   expect([contentsOf(moved), await moved.mediaFiles()]).toEqual([[], []])
 
   moved.device.transport.beforeCall = undefined
-  valueOf(await moved.restore().start())
+  valueOf(await moved.restore.start())
   expect(moved.allPairs()).toHaveLength(3)
 })
 
@@ -131,7 +125,7 @@ it("sends only new media, and leaves out a missing file", async () => {
   old.device.storage.folders.media.delete(lost.photos[0].file)
   const { calls } = old.device.transport
   calls.length = 0
-  valueOf(await old.cloud().backUp())
+  valueOf(await old.cloud.backUp())
   expect(
     calls.filter((call) => call.startsWith("PUT /backup/media/"))
   ).toHaveLength(1)
@@ -143,14 +137,14 @@ it("is refused once Pro has lapsed, and keeps showing the last backup", async ()
   const { old } = await backedUp()
   old.device.controls.now = new Date(Date.now() - 1000)
   await old.setPro(false)
-  expect(await old.cloud().backUp()).toMatchObject(refusal("cloud.needsPro"))
+  expect(await old.cloud.backUp()).toMatchObject(refusal("cloud.needsPro"))
   expect(snapshotOf(old).pairs).toBe(3)
 })
 
 it("signs out on a 401, and keeps the collection", async () => {
   const { old, moved } = await backedUp()
   valueOf(await moved.account.deleteAccount({ password: PASSWORD }))
-  expect(await old.cloud().backUp()).toMatchObject(refusal("cloud.expired"))
+  expect(await old.cloud.backUp()).toMatchObject(refusal("cloud.expired"))
   expect(old.stores.account.getState()).toMatchObject({
     account: null,
     ending: "expired",
@@ -167,7 +161,7 @@ it("treats a restored device as a new installation", async () => {
   const clone = await server.phone(device)
   expect(clone.stores.account.getState().account).toBeNull()
   valueOf(await clone.account.signIn({ email, password: PASSWORD }))
-  expect(await clone.cloud().backUp()).toMatchObject(
+  expect(await clone.cloud.backUp()).toMatchObject(
     refusal("cloud.status.moved")
   )
 })

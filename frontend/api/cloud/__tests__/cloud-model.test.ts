@@ -27,7 +27,7 @@ const STEPS = {
   },
   signOut: async (app) => void (await app.account.signOut()),
   async designate(app) {
-    if (app.stores.account.getState().account) await app.cloud().designate()
+    if (app.stores.account.getState().account) await app.cloud.designate()
   },
   async add(app, { pick }) {
     if (app.allPairs().length < 8)
@@ -47,7 +47,7 @@ const STEPS = {
   },
   async agree(app) {
     const { pause } = statusOf(app)
-    if (pause) await app.cloud().backUp(pause.snapshot.id)
+    if (pause) await app.cloud.backUp(pause.snapshot.id)
   },
   outage: (_, { pick }) =>
     proxy.spoil(FAULTS[pick % FAULTS.length], CALLS[pick % CALLS.length]),
@@ -61,10 +61,10 @@ const STEPS = {
     let calls = pick % 3
     await new Promise((resolve) => {
       app.device.transport.beforeCall = () => calls-- === 0 && resolve(pause(1))
-      void app.cloud().backUp().then(resolve)
+      void app.cloud.backUp().then(resolve)
     })
     const next = await reopen(app)
-    await app.cloud().inTurn(async () => undefined)
+    await app.cloud.inTurn(async () => undefined)
     return next
   },
 }

@@ -65,7 +65,7 @@ async function relaunched({ device }) {
 async function cutOff(fault = "drop") {
   const rig = await newPhone()
   proxy.spoil(fault, MEDIA, { after: 3 })
-  await rig.restore().start()
+  await rig.restore.start()
   proxy.mend()
   proxy.seen.length = 0
   return rig
@@ -78,12 +78,12 @@ async function reached(calls, times = 1) {
 
 const stateOf = (rig) => rig.stores.restore.getState()
 const downloads = () => proxy.seen.filter((call) => MEDIA.test(call)).length
-const snapshotsOf = async (rig) => valueOf(await rig.restore().list()).snapshots
+const snapshotsOf = async (rig) => valueOf(await rig.restore.list()).snapshots
 
 it("restores every field, with a file of its own for each record, once for a double tap", async () => {
   const account = await backedUp(fillCollection)
   const rig = await newPhone(account)
-  const taps = await Promise.all([rig.restore().start(), rig.restore().start()])
+  const taps = await Promise.all([rig.restore.start(), rig.restore.start()])
   taps.forEach(valueOf)
   const again = await relaunched(rig)
   expect(contentsOf(again)).toEqual(contentsOf(account.old))
@@ -113,7 +113,7 @@ it.each([
     )
 
     const rig = await newPhone(account)
-    valueOf(await rig.restore().start())
+    valueOf(await rig.restore.start())
     expect(stateOf(rig)).toMatchObject({
       counts: { pairs: 5, photos: 4 },
       missing: ["Nike C"],
@@ -142,7 +142,7 @@ it("gets past each fault that passes", async () => {
     for (const fault of faults[at])
       proxy.spoil(fault, new RegExp(photos[0].sha256), { times: 1 })
   })
-  valueOf(await rig.restore().start())
+  valueOf(await rig.restore.start())
   expect(contentsOf(rig)).toEqual(contentsOf(shared.old))
 })
 
@@ -158,7 +158,7 @@ it.each([
     expect(stateOf(rig)).toEqual({ step: "failed", problem: { key } })
     expect(contentsOf(rig)).toEqual([])
 
-    valueOf(await rig.restore().resume())
+    valueOf(await rig.restore.resume())
     expect(contentsOf(rig)).toEqual(contentsOf(shared.old))
     expect(downloads()).toBe(2)
   }
@@ -170,7 +170,7 @@ it("gives up at the second stall in a row", async () => {
   jest.spyOn(Date, "now").mockImplementation(() => start + 10_000 * downloads())
   rig.device.transport.patienceMs = 500
   proxy.spoil("stall", MEDIA)
-  expect((await rig.restore().start()).problem.key).toBe("network.unanswered")
+  expect((await rig.restore.start()).problem.key).toBe("network.unanswered")
   expect(downloads()).toBe(2)
 })
 
@@ -179,7 +179,7 @@ it("keeps what it fetched through launches, and fetches a torn file again", asyn
   expect(stateOf(rig)).toEqual({ step: "failed" })
   const [torn] = await rig.mediaFiles()
   rig.device.storage.folders.media.set(torn, new Uint8Array(3))
-  valueOf(await rig.restore().resume())
+  valueOf(await rig.restore.resume())
   expect(contentsOf(rig)).toEqual(contentsOf(shared.old))
   expect(downloads()).toBe(3)
 })
@@ -200,13 +200,13 @@ it("is whole, or says that it did not finish, after a kill at any write", async 
       if (isNoted && /set|write|move/i.test(name) && ++writes === fatal)
         device.controls.kill()
     }
-    await first.restore().start()
+    await first.restore.start()
     wasKilled = writes >= fatal
 
     const rig = await relaunched(first)
     const isWhole = rig.allPairs().length > 0
     expect(stateOf(rig).step).toBe(isWhole ? "idle" : "failed")
-    if (!isWhole) valueOf(await rig.restore().resume())
+    if (!isWhole) valueOf(await rig.restore.resume())
     expect(contentsOf(rig)).toEqual(contentsOf(shared.old))
     expect(await rig.mediaFiles()).toHaveLength(5)
     expect(wasKilled || fatal > 10).toBe(true)
@@ -215,7 +215,7 @@ it("is whole, or says that it did not finish, after a kill at any write", async 
 
 it("leaves no file and no notice once it is given up", async () => {
   const rig = await relaunched(await cutOff())
-  valueOf(await rig.restore().cancel())
+  valueOf(await rig.restore.cancel())
   expect(await rig.mediaFiles()).toEqual([])
   expect(stateOf(await relaunched(rig)).step).toBe("idle")
 })
@@ -226,18 +226,18 @@ describe("while a download is stalled", () => {
     rig = await newPhone()
     rig.device.transport.patienceMs = 600_000
     proxy.spoil("stall", MEDIA, { after: 2 })
-    restoring = rig.restore().start()
+    restoring = rig.restore.start()
     await reached(MEDIA, 3)
   })
 
   it("another tab leaves it alone, and Cancel acts at once", async () => {
     const tab = await behindProxy(createFakeDevice(rig.device.storage))
     expect(stateOf(tab).step).toBe("idle")
-    expect((await tab.restore().start()).problem.key).toBe("restore.otherTab")
-    await tab.restore().cancel()
+    expect((await tab.restore.start()).problem.key).toBe("restore.otherTab")
+    await tab.restore.cancel()
     expect(await tab.mediaFiles()).toHaveLength(2)
 
-    const cancelling = rig.restore().cancel()
+    const cancelling = rig.restore.cancel()
     expect(stateOf(rig).step).toBe("idle")
     expect((await restoring).problem.key).toBe("backup.cancelled")
     valueOf(await cancelling)
@@ -254,9 +254,9 @@ describe("while a download is stalled", () => {
 
 it("is cancelled at once while it waits for another job", async () => {
   const rig = await newPhone()
-  void rig.cloud().inTurn(() => new Promise(() => undefined))
-  const restoring = rig.restore().start()
-  valueOf(await rig.restore().cancel())
+  void rig.cloud.inTurn(() => new Promise(() => undefined))
+  const restoring = rig.restore.start()
+  valueOf(await rig.restore.cancel())
   expect((await restoring).problem.key).toBe("backup.cancelled")
 })
 
@@ -278,9 +278,9 @@ it.each([
     const { old } = account
     const before = contentsOf(old)
     await addOne(old)
-    valueOf(await old.cloud().backUp())
+    valueOf(await old.cloud.backUp())
     const [latest, earlier] = await snapshotsOf(old)
-    expect((await old.restore().start(earlier.id)).problem.key).toBe(
+    expect((await old.restore.start(earlier.id)).problem.key).toBe(
       "restore.notEmpty"
     )
 
@@ -293,16 +293,16 @@ it.each([
       ? newPhone(account)
       : relaunched(old))
     proxy.spoil("drop", /snapshots\//)
-    await rig.restore().start(earlier.id)
+    await rig.restore.start(earlier.id)
     proxy.mend()
     rig = await relaunched(rig)
-    valueOf(await rig.restore().resume())
+    valueOf(await rig.restore.resume())
     expect(contentsOf(rig)).toEqual(before)
 
     rig = await relaunched(rig)
-    valueOf(await rig.cloud().designate())
+    valueOf(await rig.cloud.designate())
     expect((await snapshotsOf(rig))[0].id).toBe(latest.id)
-    valueOf(await rig.cloud().backUp(latest.id))
+    valueOf(await rig.cloud.backUp(latest.id))
     const { pairs, wishes } = earlier
     expect((await snapshotsOf(rig))[0]).toMatchObject({ pairs, wishes })
   }

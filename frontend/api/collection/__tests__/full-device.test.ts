@@ -39,7 +39,7 @@ it("names the cause of each write that fails for lack of space", async () => {
   expect(await session.save(rig.pairs.save)).toMatchObject(FULL)
   expect(await rig.pairs.mark(id, { isFavorite: true })).toMatchObject(FULL)
   expect(await rig.pairs.move([id], "Attic")).toMatchObject(FULL)
-  expect(await rig.spreadsheet().export()).toMatchObject(FULL)
+  expect(await rig.spreadsheet.export()).toMatchObject(FULL)
   expect(await importZips(rig, zips, "replace")).toMatchObject(FULL)
   await exportZips(rig)
   expect(rig.stores.transfer.getState()).toMatchObject(FULL)

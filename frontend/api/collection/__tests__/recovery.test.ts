@@ -46,10 +46,10 @@ it.each(["keyValue.getAllKeys", "keyValue.getItem", "keyValue.multiGet"])(
       if (name === failing) throw new Error("Locked")
     }
     const again = await launch(device, {
-      billing: () => ({
+      billing: {
         ...rig.billing,
         getEntitlement: () => new Promise(() => {}),
-      }),
+      },
     })
     await again.launch.tidy()
     expect(stateOf(again).status).toBe("unreadable")

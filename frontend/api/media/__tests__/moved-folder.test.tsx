@@ -12,7 +12,7 @@ async function open(device) {
   const billing = createTestBilling(device)
   const services = createServices({
     device,
-    billing: () => billing,
+    billing,
     report: jest.fn(),
   })
   await services.launch.open()

@@ -64,7 +64,7 @@ describe.each(["a document", "another address", "a stream"])(
     test("a spreadsheet is read", async () => {
       const app = await openOnPhone()
       offerFiles([sheet])
-      await app.spreadsheet().choose()
+      await app.spreadsheet.choose()
       const { draft } = app.stores.spreadsheetImport.getState()
       expect(draft.preview.candidates).toHaveLength(1)
       expect(copies()).toEqual([])

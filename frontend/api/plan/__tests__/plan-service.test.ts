@@ -73,9 +73,7 @@ it("opens on the cached plan without waiting for the store", async () => {
     ...rig.billing,
     getEntitlement: () => new Promise(() => {}),
   }
-  expect((await relaunch(rig, { billing: () => billing })).plan.isPro()).toBe(
-    true
-  )
+  expect((await relaunch(rig, { billing })).plan.isPro()).toBe(true)
 })
 
 it("checks again on a return to the foreground", async () => {
@@ -97,7 +95,7 @@ it("does not let a slow, older answer undo a purchase", async () => {
   const late = new Promise((resolve) => (answer = resolve))
   const billing = { ...createTestBilling(device), getEntitlement: () => late }
   const rig = await launch(device, {
-    billing: () => ({ ...billing, onChange: () => {} }),
+    billing: { ...billing, onChange: () => {} },
   })
   const check = rig.plan.check()
   await rig.plan.subscribe()

@@ -82,7 +82,7 @@ describe("after a change of time zone, with no restart", () => {
     expect(screen.getByTestId("pair-detail")).toHaveTextContent(
       /2 January 2024/
     )
-    await act(() => app.spreadsheet().export())
+    await act(() => app.spreadsheet.export())
     expect(phone.shared[0].name).toBe("sneakers-2025-06-16.csv")
   })
 })

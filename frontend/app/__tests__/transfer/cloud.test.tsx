@@ -60,7 +60,7 @@ it("restores on a new phone, then takes over from the old one", async () => {
   await press("cloud-designate")
   await until(() => screen.getByText("Backed up"))
   await shows("cloud-device", /This device/)
-  expect((await old.cloud().backUp()).problem.key).toBe("cloud.status.moved")
+  expect((await old.cloud.backUp()).problem.key).toBe("cloud.status.moved")
 })
 
 it("never says that there is no backup when it could not ask, and tries again", async () => {
@@ -142,7 +142,7 @@ it("tells the old phone that backups have moved", async () => {
   const { email } = await onBackupDevice()
   const other = await server.phone()
   valueOf(await other.account.signIn({ email, password: PASSWORD }))
-  valueOf(await other.cloud().designate())
+  valueOf(await other.cloud.designate())
   await press("cloud-back-up")
   await until(() => expect(screen.getByTestId("cloud-designate")).toBeEnabled())
   expect(screen.getByText("Backups now run from another device")).toBeVisible()

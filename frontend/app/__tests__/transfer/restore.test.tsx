@@ -21,7 +21,7 @@ async function onNewPhone(seed) {
   )
   const email = await server.enrol(old)
   await addPair(old)
-  valueOf(await old.cloud().backUp())
+  valueOf(await old.cloud.backUp())
 
   const app = await openSettings()
   app.device.transport.address = proxy.address
