@@ -54,7 +54,7 @@ type RevealState = { pairId: string | null }
 type UndoState = { offer: UndoOffer | null }
 
 /** Unfinished forms that no editor has open, newest first. */
-type DraftsState = { waiting: readonly Draft[] }
+type DraftsState = { waiting: readonly Draft[]; unreadable: number }
 
 type RemindersState = {
   permission: ReminderPermission | null
@@ -127,6 +127,6 @@ export function createStores(): Stores {
       work: null,
       problem: null,
     })),
-    drafts: createStore<DraftsState>(() => ({ waiting: [] })),
+    drafts: createStore<DraftsState>(() => ({ waiting: [], unreadable: 0 })),
   }
 }

@@ -81,6 +81,8 @@ export type Draft<Form = { brand: string; model: string }> = {
   picking?: PickTarget
   /** How many picked files were still to be brought in. */
   arriving?: { list: PickTarget["list"]; count: number }
+  /** The pair that this one duplicates. */
+  copyOf?: string
   fromWish?: BoughtWish
   touchedAt: string
 }

@@ -24,7 +24,7 @@ import { checkBackup, type CheckedBackup } from "./backup-reader"
 import type { ExportLogService } from "./export-log-service"
 import { exportBackup, type Deliver } from "./export-service"
 import { collectionSource, leftoverSource } from "./export-source"
-import { bySlot, type Counted } from "./import-plan"
+import { bySlot, NONE_COUNTED, type Counted } from "./import-plan"
 import type { ImportService } from "./import-service"
 import { forgetInterruption, whileNoted } from "./interruption"
 
@@ -144,9 +144,13 @@ export function createBackupService(
         const source = isCollection
           ? collectionSource(wiring)
           : leftoverSource(await leftovers.list())
+        const isOpen = wiring.stores.collection.getState().status === "ready"
+        if (!isOpen) source.entries = await collection.survey()
+        // Letting go releases a file, and no record holds those of a store that is not open.
+        const held = isOpen ? source.entries : []
         const finish = exportLog.begin()
         const letGo = files.hold(() =>
-          source.entries.flatMap(({ record }) => filesOf(record))
+          held.flatMap(({ record }) => filesOf(record))
         )
         const summary = await exportBackup(
           wiring,
@@ -155,7 +159,7 @@ export function createBackupService(
           task,
           limits
         ).finally(letGo)
-        if (isCollection) await finish()
+        if (isCollection && isOpen) await finish()
         return succeed({ ...summary, destination })
       })
       await (outcome.ok
@@ -181,7 +185,7 @@ export function createBackupService(
       else if (outcome.value) show({ step: "preview", preview: outcome.value })
     },
 
-    merge: () => apply("merge", []),
+    merge: () => apply("merge", NONE_COUNTED),
 
     async replace(confirm) {
       const asked = chosen?.backup
@@ -190,9 +194,12 @@ export function createBackupService(
         succeed(await collection.survey())
       )
       if (!here.ok) return stop("import", here.problem)
+      const { drafts } = await wiring.database.drafts
+        .list()
+        .catch(() => NONE_COUNTED)
       const isConfirmed = await confirm(countEntries(here.value))
       if (isConfirmed && chosen?.backup === asked)
-        await apply("replace", here.value)
+        await apply("replace", { entries: here.value, drafts })
     },
 
     async dismiss() {

@@ -1,3 +1,4 @@
+import type { Draft } from "@/types/draft"
 import type { Entry } from "@/types/entry"
 import type { Photo, Receipt, StoredFile } from "@/types/media"
 import { utf8Length } from "@/domain/backup/parts"
@@ -5,8 +6,22 @@ import { pairEntry, wishEntry } from "@/domain/entries"
 import { PDF, type FileType } from "@/utils/files/file-type"
 import { sum } from "@/utils/lists"
 
-/** The records that Replace's question counted, each as it then was. */
-export type Counted = readonly Entry[]
+/** The records that Replace's question counted, and the drafts, each as it then was. */
+export type Counted = { entries: readonly Entry[]; drafts: readonly Draft[] }
+
+export const NONE_COUNTED: Counted = { entries: [], drafts: [] }
+
+/** A draft that was begun or changed after the question keeps its record, as a save does. */
+export function stillCounted(
+  counted: Counted,
+  drafts: readonly Draft[]
+): Entry[] {
+  const asked = new Set(counted.drafts.map((one) => JSON.stringify(one)))
+  const later = drafts.filter((one) => !asked.has(JSON.stringify(one)))
+  return counted.entries.filter(
+    ({ record }) => !later.some(({ recordId }) => recordId === record.id)
+  )
+}
 
 const slotOf = ({ kind, record }: Entry): string => kind + record.id
 
@@ -24,7 +39,7 @@ export function bySlot(
 export function importChange(
   here: readonly Entry[],
   arrived: readonly Entry[],
-  counted: Counted
+  counted: readonly Entry[]
 ): { put: Entry[]; remove: Entry[] } {
   const asCounted = bySlot(counted)
   const isCounted = (entry: Entry) =>

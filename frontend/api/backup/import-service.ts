@@ -21,6 +21,8 @@ import { attempt, type Wiring } from "../wiring"
 import {
   bySlot,
   importChange,
+  NONE_COUNTED,
+  stillCounted,
   recordBytes,
   withCopies,
   withFreshFiles,
@@ -51,7 +53,8 @@ export function createImportService(
   undo: UndoService,
   files: ReleaseService
 ): ImportService {
-  const { records, media } = wiring.database
+  const { records, drafts, media } = wiring.database
+  const undoable = () => wiring.stores.undo.getState().offer?.before
 
   async function run(
     arrivals: readonly Arrival[],
@@ -59,11 +62,12 @@ export function createImportService(
     task: Task,
     copied: string[]
   ): Promise<ImportSummary> {
+    const undoableAtStart = undoable()
     const here = await collection.survey()
     const { put } = importChange(
       here,
       arrivals.map(({ entry }) => entry),
-      counted
+      counted.entries
     )
     const isWanted = bySlot(put)
     const wanted = arrivals.filter(({ entry }) => isWanted(entry))
@@ -112,29 +116,35 @@ export function createImportService(
     await advance(0)
 
     const summary = orRefuse(await store(arrived, counted, fresh))
+    if (undoableAtStart && undoable() === undoableAtStart) await undo.dismiss()
     const known = arrivals.length - arrived.length
     return { ...summary, skipped: summary.skipped + known }
   }
 
   async function store(
     arrived: readonly Entry[],
-    counted: Counted = [],
+    counted = NONE_COUNTED,
     fresh: ReadonlyMap<string, string> = new Map()
   ): Promise<Outcome<ImportSummary>> {
     // A store that did not open is rebuilt first, so that the import adds to it.
     orRefuse(await collection.recover("salvage"))
     return collection.write(async (commit) => {
       const present = records.entries()
-      const { put, remove } = importChange(present, arrived, counted)
+      const replaced =
+        counted.entries.length > 0
+          ? stillCounted(counted, (await drafts.list()).drafts)
+          : []
+      const { put, remove } = importChange(present, arrived, replaced)
       const isFresh = (name: string) => fresh.has(name)
       const mended = present.filter(({ record }) =>
         filesOf(record).some(isFresh)
       )
-      await commit({
-        put: [...put, ...mended.map((one) => withFreshFiles(one, fresh))],
-        remove,
-      })
-      undo.endOffer()
+      await undo.keepThrough(() =>
+        commit({
+          put: [...put, ...mended.map((one) => withFreshFiles(one, fresh))],
+          remove,
+        })
+      )
       return succeed({
         ...countEntries(put),
         skipped: arrived.length - put.length,

@@ -11,7 +11,7 @@ import { attempt, type Wiring } from "../wiring"
 /** Recovery copies per turn, so that a large import does not hold up a save. */
 const COPIES_PER_TURN = 20
 
-export type Commit = (change: Change) => Promise<void>
+type Commit = (change: Change) => Promise<void>
 
 /** The records that a commit changed or removed as they were, and those that it stored. */
 type Committed = { before: readonly Entry[]; after: readonly Entry[] }

@@ -58,6 +58,8 @@ export function createLeftoverService(
             (await leftovers.list([])).map(({ name }) => name)
           )
           for (const one of counted) if (still.has(one.name)) await one.remove()
+          const { unreadable } = await drafts.list()
+          wiring.stores.drafts.setState({ unreadable: unreadable.length })
         })
         files.release(counted.filter(isMedia).map(({ name }) => name))
         await files.sweep()

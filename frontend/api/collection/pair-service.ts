@@ -6,7 +6,7 @@ import { pairForm, readPairForm } from "@/domain/editor/pair-form"
 import { checkText } from "@/domain/editor/text-field"
 import { nextUpdate, pairEntry } from "@/domain/entries"
 import { applyEdits } from "@/utils/objects"
-import { DONE, fail } from "@/utils/outcome"
+import { DONE, fail, failAs } from "@/utils/outcome"
 import { keepsWish } from "@/domain/wish/bought"
 import type { SaveDraft } from "../editor/save-draft"
 import type { ReleaseService } from "../media/release-service"
@@ -103,8 +103,10 @@ export function createPairService(
       const file = find(id)?.receipts.find(isIt)?.file
       if (outcome.ok || outcome.problem.kind !== "noSpace" || !file)
         return outcome
-      await files.makeRoom(file)
-      return remove()
+      if (!(await files.makeRoom(file))) return outcome
+      return (await remove()).ok
+        ? DONE
+        : failAs("noSpace", "storage.stillListed")
     },
   }
 }

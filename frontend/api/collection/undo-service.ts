@@ -3,7 +3,7 @@ import type { Entry } from "@/types/entry"
 import type { Outcome } from "@/types/outcome"
 import { nextUpdate } from "@/domain/entries"
 import { applyEdits } from "@/utils/objects"
-import { DONE, fail } from "@/utils/outcome"
+import { DONE, fail, failAs } from "@/utils/outcome"
 import { allowsUndo } from "@/domain/plan/allowance"
 import { PAIR_LIMIT } from "../failures"
 import type { PlanService } from "../plan/plan-service"
@@ -15,7 +15,10 @@ const OFFER_MS = 12_000
 export type UndoService = {
   /** Replaces the offer. Call it inside the write that changed these records, after the commit. */
   offer(done: UndoOffer["done"], before: readonly Entry[]): void
+  /** After a failure the offer no longer runs out, so that it can be tried again. */
   undo(): Promise<Outcome>
+  /** Runs an import's commit. That may pass the free limit, so it takes no room from the offer. */
+  keepThrough(job: () => Promise<void>): Promise<void>
   /** Ends the offer, which releases the files that only it holds. */
   dismiss(): Promise<void>
   /** The same, for a caller that is already inside a write. */
@@ -33,7 +36,8 @@ export function createUndoService(
 
   // The timer follows the offer, so none is left running however an offer ends.
   let timer: ReturnType<typeof setTimeout> | undefined
-  stores.undo.subscribe(({ offer }) => {
+  stores.undo.subscribe(({ offer }, last) => {
+    if (offer?.before === last.offer?.before) return
     clearTimeout(timer)
     if (offer) timer = setTimeout(dismiss, OFFER_MS)
   })
@@ -45,7 +49,7 @@ export function createUndoService(
   async function dismiss(): Promise<void> {
     const { offer } = stores.undo.getState()
     await collection.write(async () => {
-      if (stores.undo.getState().offer === offer) endOffer()
+      if (stores.undo.getState().offer?.before === offer?.before) endOffer()
       return DONE
     })
   }
@@ -70,28 +74,46 @@ export function createUndoService(
     return [{ kind: present.kind, record } as Entry]
   }
 
+  const putBack = () =>
+    collection.write(async (commit) => {
+      const { offer } = stores.undo.getState()
+      if (!offer) return fail("pair.undoEnded")
+      const { kind, before, after, pairsAfter } = offer
+      const back = before.flatMap((entry, at) => takenBack(entry, after[at]))
+      const returning = back.filter((entry) => !stored(entry)).length
+      const heldBefore = pairsAfter + after.filter((entry) => !entry).length
+      if (
+        kind === "pair" &&
+        returning > 0 &&
+        !allowsUndo(plan.isPro(), held(), returning, heldBefore)
+      ) {
+        return PAIR_LIMIT
+      }
+      await commit({ put: back })
+      endOffer()
+      return DONE
+    })
+
   return {
     offer: makeOffer,
 
-    undo: () =>
-      collection.write(async (commit) => {
-        const { offer } = stores.undo.getState()
-        if (!offer) return fail("pair.undoEnded")
-        const { kind, before, after, pairsAfter } = offer
-        const back = before.flatMap((entry, at) => takenBack(entry, after[at]))
-        const returning = back.filter((entry) => !stored(entry)).length
-        const heldBefore = pairsAfter + after.filter((entry) => !entry).length
-        if (
-          kind === "pair" &&
-          returning > 0 &&
-          !allowsUndo(plan.isPro(), held(), returning, heldBefore)
-        ) {
-          return PAIR_LIMIT
-        }
-        await commit({ put: back })
-        endOffer()
-        return DONE
-      }),
+    async undo() {
+      clearTimeout(timer)
+      const outcome = await putBack()
+      return !outcome.ok && outcome.problem.kind === "noSpace"
+        ? failAs("noSpace", "storage.undoFull")
+        : outcome
+    },
+
+    async keepThrough(job) {
+      const had = held()
+      await job()
+      const { offer } = stores.undo.getState()
+      if (!offer) return
+      const pairsAfter = offer.pairsAfter + held() - had
+      stores.undo.setState({ offer: { ...offer, pairsAfter } })
+    },
+
     dismiss,
     endOffer,
   }

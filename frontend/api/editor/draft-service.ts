@@ -38,6 +38,12 @@ export function createDraftService(parts: EditorParts): DraftService {
   const isOrphan = ({ isNew, kind, recordId }: Draft) =>
     !isNew && !records.find(kind, recordId)
 
+  async function isClosed({ id }: Draft): Promise<boolean> {
+    const unclaim = open.has(id) ? null : await claim(id)
+    unclaim?.()
+    return !!unclaim
+  }
+
   function publish(drafts = closed): void {
     closed = drafts
     stores.drafts.setState({ waiting: drafts.filter((one) => !isOrphan(one)) })
@@ -50,31 +56,37 @@ export function createDraftService(parts: EditorParts): DraftService {
     ])
   }
 
-  async function drop(isGone: (draft: Draft) => boolean): Promise<void> {
+  async function dropOne(draft: Draft): Promise<void> {
+    if (records.isRecovering()) await database.drafts.setAside(draft)
+    else {
+      await database.drafts.remove(draft.id)
+      parts.files.release(addedFilesOf(draft))
+    }
+    setWaiting(draft.id, null)
+  }
+
+  async function drop(which: "deleted" | "all"): Promise<void> {
     await parts.collection.write(async () => {
-      // The record may come back: from a backup, or by another tab's Undo.
-      if (records.damaged().length > 0 || !(await device.instances.isAlone()))
-        return DONE
+      // One that was not deleted here may come back: from a backup, or by another tab's Undo.
+      const takesAll =
+        which === "all" &&
+        records.damaged().length === 0 &&
+        !(await parts.files.isHeldElsewhere())
       const undoable = new Set(
         stores.undo.getState().offer?.before.map(({ record }) => record.id)
       )
       for (const draft of (await database.drafts.list()).drafts) {
-        if (!isOrphan(draft) || !isGone(draft)) continue
-        if (open.has(draft.id) || undoable.has(draft.recordId)) continue
-        if (records.isRecovering()) await database.drafts.setAside(draft)
-        else {
-          await database.drafts.remove(draft.id)
-          parts.files.release(addedFilesOf(draft))
-        }
-        setWaiting(draft.id, null)
+        if (!isOrphan(draft) || undoable.has(draft.recordId)) continue
+        if (!takesAll && !deleted.has(draft.recordId)) continue
+        if (await isClosed(draft)) await dropOne(draft)
       }
+      for (const id of deleted) if (!undoable.has(id)) deleted.delete(id)
       return DONE
     })
   }
 
   function dropDeleted(): void {
-    const isDeleted = ({ recordId }: Draft) => deleted.has(recordId)
-    if (closed.some(isDeleted)) void drop(isDeleted)
+    if (deleted.size > 0) void drop("deleted")
   }
 
   stores.collection.subscribe(() => closed.length > 0 && publish())
@@ -105,23 +117,30 @@ export function createDraftService(parts: EditorParts): DraftService {
     return entry !== undefined && entry.record.updatedAt >= touchedAt
   }
 
-  return {
-    dropOrphans: () => drop(() => true),
-    async refresh() {
-      try {
-        const waiting: Draft[] = []
-        for (const draft of (await database.drafts.list()).drafts) {
-          const unclaim = open.has(draft.id) ? null : await claim(draft.id)
-          if (!unclaim) continue
-          unclaim()
-          if (isSaved(draft)) await database.drafts.remove(draft.id)
-          else waiting.push(draft)
-        }
-        publish(waiting)
-      } catch (error) {
-        report(error)
+  async function refresh(): Promise<void> {
+    try {
+      const waiting: Draft[] = []
+      const { drafts, unreadable } = await database.drafts.list()
+      stores.drafts.setState({ unreadable: unreadable.length })
+      for (const draft of drafts) {
+        if (!(await isClosed(draft))) continue
+        if (isSaved(draft)) await database.drafts.remove(draft.id)
+        else waiting.push(draft)
       }
-    },
+      publish(waiting)
+    } catch (error) {
+      report(error)
+    }
+  }
+
+  // Another tab may have dropped a hidden draft, and then brought its record back.
+  device.instances.onChangedElsewhere(() => {
+    if (closed.some(isOrphan)) void refresh()
+  })
+
+  return {
+    dropOrphans: () => drop("all"),
+    refresh,
 
     async begin(kind, start, recordId) {
       const { crypto, system } = device

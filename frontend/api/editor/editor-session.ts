@@ -1,7 +1,7 @@
 import { createStore, type StoreApi } from "zustand/vanilla"
 
 import type { Attachments, BoughtWish, Draft } from "@/types/draft"
-import type { Outcome } from "@/types/outcome"
+import type { Message, Outcome } from "@/types/outcome"
 import { filesOf } from "@/domain/entries"
 import { moveItem, sameIds } from "@/utils/lists"
 import { DONE, fail } from "@/utils/outcome"
@@ -15,6 +15,7 @@ export type EditorSession<Form> = Intake & {
   store: StoreApi<EditorState<Form>>
   setFields(fields: Partial<Form>): void
   setWish(fields: BoughtWish): void
+  setCopyOf(pairId: string): void
   movePhoto(from: number, to: number): void
   removeFile(id: string): Promise<void>
   /** Whether leaving now would abandon something. */
@@ -28,7 +29,7 @@ export type EditorSession<Form> = Intake & {
   ): Promise<Outcome<T>>
   /** Ends the session and removes the draft with the files that only it names. */
   discard(): Promise<void>
-  /** Fails when the draft cannot be stored, so that leaving would lose it. */
+  /** Waits for files on their way in. Fails if one is refused, or the draft cannot be stored. */
   storeDraft(): Promise<Outcome>
   /** Ends the session and leaves the draft for later. */
   leave(): Promise<void>
@@ -53,6 +54,7 @@ export function createEditorSession<Form extends Names>(
   const closing = createSerial()
   let stored: Draft<Form> | null = opened.resumed ? opened.draft : null
   let ended = false
+  let isLeaving = false
   let hasWarnedOfPick = false
   const letGo = files.hold(() => filesOf(current().now))
 
@@ -72,7 +74,8 @@ export function createEditorSession<Form extends Names>(
     return storing(() =>
       attempt(wiring, "storage.writeFailed", async () => {
         const draft = current()
-        const wanted = keep && (hasChanges() || draft.picking) ? draft : null
+        const awaitsFiles = draft.picking ?? draft.arriving
+        const wanted = keep && (hasChanges() || awaitsFiles) ? draft : null
         if (wanted === stored) return DONE
         if (wanted) await database.drafts.save(wanted)
         else await database.drafts.remove(draft.id)
@@ -110,6 +113,22 @@ export function createEditorSession<Form extends Names>(
     return update({ now: { ...now, ...edit(now) } })
   }
 
+  /** Runs `job` once the files on their way are in, unless one of them is refused. */
+  function afterFiles<T>(
+    refusal: Message["key"],
+    job: () => Promise<Outcome<T>>
+  ): Promise<Outcome<T>> {
+    const wasAdding = store.getState().progress !== null
+    return working(() =>
+      closing(async () => {
+        // A discarded draft's files are gone, so nothing may name them.
+        if (ended) return fail("storage.writeFailed")
+        const count = store.getState().rejections.length
+        return wasAdding && count > 0 ? fail(refusal, { count }) : job()
+      })
+    )
+  }
+
   async function end(keep: boolean): Promise<void> {
     if (ended) return
     ended = true
@@ -140,6 +159,8 @@ export function createEditorSession<Form extends Names>(
     setWish: (fields) =>
       void update({ fromWish: { ...current().fromWish, ...fields } }),
 
+    setCopyOf: (copyOf) => void update({ copyOf }),
+
     movePhoto: (from, to) =>
       void attach(({ photos }) => ({ photos: moveItem(photos, from, to) })),
 
@@ -155,23 +176,21 @@ export function createEditorSession<Form extends Names>(
         hasWarnedOfPick = true
         return fail("editor.stillPicking")
       }
-      const wasAdding = store.getState().progress !== null
-      return working(() =>
-        closing(async () => {
-          // A discarded draft's files are gone, so no record may name them.
-          if (ended) return fail("storage.writeFailed")
-          const count = store.getState().rejections.length
-          if (wasAdding && count > 0)
-            return fail("editor.fileRefused", { count })
-          await persist()
-          const outcome = await write(current())
-          if (outcome.ok) await end(false)
-          return outcome
-        })
-      )
+      isLeaving = false
+      return afterFiles("editor.fileRefused", async () => {
+        if (isLeaving) return fail("storage.writeFailed")
+        await persist()
+        const outcome = await write(current())
+        if (outcome.ok) await end(false)
+        return outcome
+      })
     },
+
     discard: () => closing(() => end(false)),
-    storeDraft: () => persist(),
+    storeDraft() {
+      isLeaving = true
+      return afterFiles("editor.refusedInDraft", persist)
+    },
     leave: () => closing(() => end(true)),
   }
 }

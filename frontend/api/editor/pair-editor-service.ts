@@ -51,6 +51,7 @@ export function createPairEditorService(
       const blank = { form: pairForm({}, usual), photos: [], receipts: [] }
       const session = await drafts.begin("pair", blank)
       if (pair) {
+        session.setCopyOf(pair.id)
         // A second pair of the same shoe is another purchase.
         session.setFields({
           ...pairForm(pair, usual),

@@ -7,7 +7,7 @@ import type { Wish } from "@/types/wish"
 import type { Reading } from "@/domain/editor/form-reader"
 import { type Habits, habitsOf } from "@/domain/editor/habits"
 import { mergeList } from "@/domain/editor/merge"
-import { nextUpdate } from "@/domain/entries"
+import { nextUpdate, filesOf } from "@/domain/entries"
 import { applyEdits } from "@/utils/objects"
 import { orRefuse, fail, succeed } from "@/utils/outcome"
 import type { CollectionService } from "../collection/collection-service"
@@ -101,12 +101,25 @@ export function createSaveDraft(
         return succeed(record)
 
       orRefuse(plan.checkPhotos(kind, stored?.photos ?? [], photos))
-      orRefuse(await checkSpace(device.files))
+      if (!stored || !onlyDropsFiles(stored, record))
+        orRefuse(await checkSpace(device.files))
       if (stored) record.updatedAt = nextUpdate(stored, time)
       await commit({ put: [{ kind, record } as Entry], remove: replaces?.() })
       if (addsPair) undo.endOffer()
       return succeed(record)
     })
+}
+
+function onlyDropsFiles(before: Pair | Wish, after: Pair | Wish): boolean {
+  const fields = (record: object) =>
+    JSON.stringify({ ...record, photos: [], receipts: [] })
+  const had = filesOf(before)
+  const kept = filesOf(after)
+  return (
+    kept.length < had.length &&
+    kept.every((name) => had.includes(name)) &&
+    fields(before) === fields(after)
+  )
 }
 
 function clashes<Form extends object>(

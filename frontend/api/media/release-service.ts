@@ -1,3 +1,4 @@
+import { mediaFile } from "@/database/media-repository"
 import { addedFilesOf, filesOf } from "@/domain/entries"
 import { DONE, orRefuse, succeed } from "@/utils/outcome"
 import { createSerial } from "@/utils/async/serial"
@@ -6,6 +7,9 @@ import type { Wiring } from "../wiring"
 
 /** What a tab claims while it holds files that only it knows of. */
 const HOLDING = "holding/"
+
+/** Less is unlikely to let a write through. Chromium does not tell how much is lacking. */
+const USEFUL_ROOM_BYTES = 100_000
 
 /** The files that something needs, or null when that cannot be told. */
 type Holding = readonly string[] | null
@@ -17,10 +21,12 @@ type Holding = readonly string[] | null
 export type ReleaseService = {
   /** Keeps the files that `names` gives, until the result is called. */
   hold(names: () => readonly string[]): () => void
+  /** Whether another tab has an Undo, an editor or a transfer in hand. */
+  isHeldElsewhere(): Promise<boolean>
   /** Deletes those of the files that nothing holds. No save waits for that. */
   release(names: readonly string[]): void
-  /** Deletes a file ahead of the record that names it, on a device too full to write that. */
-  makeRoom(name: string): Promise<void>
+  /** Deletes a file ahead of the record that names it, on a device too full to write that. False if it is too small to help. */
+  makeRoom(name: string): Promise<boolean>
   /** The files that an unfinished restore has fetched, in this launch or another. */
   fetched(): Promise<string[]>
   /** The files from earlier launches that no readable record or draft names. */
@@ -41,6 +47,7 @@ export function createReleaseService(
   /** Released while some holder could not be read. */
   const waiting = new Set<string>()
   const inTurn = createSerial()
+  const isHeldElsewhere = () => instances.isClaimedElsewhere(HOLDING)
 
   async function fetched(): Promise<string[]> {
     const note = await database.settings.read("restoring")
@@ -59,8 +66,7 @@ export function createReleaseService(
       (await records.unused()).copies.length > 0 ? null : [],
     unreadableDrafts: async () =>
       (await drafts.list()).unreadable.length > 0 ? null : [],
-    otherTabs: async () =>
-      (await instances.isClaimedElsewhere(HOLDING)) ? null : [],
+    otherTabs: async () => ((await isHeldElsewhere()) ? null : []),
   }
 
   /** Call it inside a write, so that no record changes meanwhile. */
@@ -126,8 +132,14 @@ export function createReleaseService(
 
   return {
     release,
-    makeRoom: (name) => media.remove([name]),
+    async makeRoom(name) {
+      const size = await device.files.size(mediaFile(name)).catch(() => null)
+      if ((size ?? 0) < USEFUL_ROOM_BYTES) return false
+      await media.remove([name])
+      return true
+    },
     hold,
+    isHeldElsewhere,
     fetched,
     strays: async () =>
       orRefuse(

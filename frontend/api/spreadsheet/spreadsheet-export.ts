@@ -1,9 +1,10 @@
 import type { Outcome } from "@/types/outcome"
 import { batches } from "@/utils/lists"
 import { dayOf } from "@/domain/dates/clock"
-import { DONE, fail } from "@/utils/outcome"
+import { fail, succeed } from "@/utils/outcome"
 import { createPace } from "@/utils/async/pace"
 import { csvHeader, csvRows } from "@/domain/spreadsheet/to-csv"
+import { collectionSource } from "../backup/export-source"
 import type { OutboxService } from "../outbox-service"
 import { attempt, type Wiring } from "../wiring"
 
@@ -13,7 +14,7 @@ const PAIRS_PER_WRITE = 500
 export function exportSpreadsheet(
   wiring: Wiring,
   outbox: OutboxService
-): Promise<Outcome> {
+): Promise<Outcome<string[]>> {
   const { system } = wiring.device
   const { pairs } = wiring.stores.collection.getState()
   const { locale } = system.region()
@@ -36,6 +37,6 @@ export function exportSpreadsheet(
       await out.discard().catch(wiring.report)
       throw error
     }
-    return DONE
+    return succeed(collectionSource(wiring).unreadable)
   })
 }

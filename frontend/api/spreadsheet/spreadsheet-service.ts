@@ -18,6 +18,7 @@ import { firstChoices } from "@/domain/spreadsheet/first-choices"
 import { buildPreview } from "@/domain/spreadsheet/preview"
 import { isUndecided, tickedOf } from "@/domain/spreadsheet/ticks"
 import { readTable } from "@/domain/spreadsheet/table"
+import { whileNoted } from "../backup/interruption"
 import type { CollectionService } from "../collection/collection-service"
 import { CANCELLED, PAIR_LIMIT } from "../failures"
 import { checkSpace } from "../free-space"
@@ -35,7 +36,8 @@ type Answers = Partial<
 >
 
 export type SpreadsheetService = {
-  export(): Promise<Outcome>
+  /** Gives the titles of the unreadable records that it left out. */
+  export(): Promise<Outcome<string[]>>
   /** Asks for a file and previews it. `onPicked` runs unless the picker is cancelled. */
   choose(onPicked?: () => void): Promise<void>
   answer(answers: Answers): Promise<void>
@@ -232,7 +234,7 @@ export function createSpreadsheetService(
       const request = wanted
       const work = { job: "saving", done: 0, total: 0 } as const
       store.setState({ work, problem: null })
-      const saved = await save()
+      const saved = await whileNoted(wiring, save)
       if (wanted !== request) return saved
       if (saved.ok) close()
       else store.setState({ work: null, problem: saved.problem })

@@ -174,3 +174,15 @@ test("an editor that cannot open says so and goes back", async () => {
   expect(screen.getByText("The editor could not be opened.")).toBeOnTheScreen()
   expect(screen.getByText("No pairs yet")).toBeOnTheScreen()
 })
+
+test("Start over on a resumed Duplicate copies its pair again", async () => {
+  await renderApp(async (app) => {
+    const { id } = await addPair(app)
+    const session = await app.pairEditor.open({ job: "duplicate", pairId: id })
+    session.setFields({ model: "Changed" })
+    await session.leave()
+  })
+  await tap("resume-draft")
+  await tap(screen.getByText("Start over"), "confirm")
+  expect(screen.getByTestId("field-model")).toHaveDisplayValue("Cortez")
+})

@@ -1,5 +1,5 @@
-import { useIsFocused } from "@react-navigation/native"
-import type { ReactElement, ReactNode } from "react"
+import { useIsFocused, useNavigationState } from "@react-navigation/native"
+import { useState, type ReactElement, type ReactNode } from "react"
 import { useTranslation } from "react-i18next"
 import { useStore } from "zustand"
 
@@ -9,7 +9,7 @@ import { useServices } from "@/hooks/useServices"
 import type { Transfer } from "@/types/transfer/backup"
 import { TransferPanel } from "./TransferPanel"
 
-/** On the grid: an import that is under way, is waiting for a choice, or did not finish. */
+/** On the grid: an import that is under way, is waiting for a choice, did not finish, or finished outside Settings. */
 export function ImportNotice({
   otherwise,
 }: {
@@ -19,7 +19,14 @@ export function ImportNotice({
   const navigation = useAppNavigation()
   const isFocused = useIsFocused()
   const transfer = useStore(useServices().stores.transfer)
-  if (!isFocused || !isUnfinishedImport(transfer)) return <>{otherwise}</>
+  const isInSettings = useNavigationState(
+    ({ routes, index }) => routes[index]?.name === "Settings"
+  )
+  const [seen, setSeen] = useState<Transfer>()
+  if (isInSettings && transfer.step === "imported" && seen !== transfer)
+    setSeen(transfer)
+  if (!isFocused || !isImport(transfer) || seen === transfer)
+    return <>{otherwise}</>
 
   const review = () => navigation.navigate("Tabs", { screen: "Settings" })
   return (
@@ -37,7 +44,7 @@ export function ImportNotice({
   )
 }
 
-function isUnfinishedImport(transfer: Transfer): boolean {
+function isImport(transfer: Transfer): boolean {
   if (transfer.step === "failed") return transfer.job === "import"
-  return !["idle", "exporting", "exported", "imported"].includes(transfer.step)
+  return !["idle", "exporting", "exported"].includes(transfer.step)
 }

@@ -11,42 +11,48 @@ import { CloudNotice } from "../cloud/CloudNotice"
 import { RestoreNotice } from "../cloud/RestoreNotice"
 import { DraftNotice } from "../editor/DraftNotice"
 
-/** One at a time, the most pressing first, so that the grid keeps its room. */
+/** Two at most, so that the grid keeps its room. Nothing hides the cloud's warning. */
 export function CollectionNotices(): ReactElement {
+  return (
+    <>
+      <StorageNotice
+        otherwise={
+          <ImportNotice otherwise={<RestoreNotice otherwise={null} />} />
+        }
+      />
+      <CloudNotice
+        otherwise={<DraftNotice kind="pair" otherwise={<ExportReminder />} />}
+      />
+    </>
+  )
+}
+
+function StorageNotice({
+  otherwise,
+}: {
+  otherwise: ReactElement
+}): ReactElement {
   const { t } = useTranslation()
   const navigation = useAppNavigation()
   const { stores } = useServices()
   const damaged = useStore(stores.collection, (state) => state.damaged)
   const mended = useStore(stores.collection, (state) => state.mended)
+  const drafts = useStore(stores.drafts, (state) => state.unreadable)
   const [dismissed, setDismissed] = useState("")
-  const news =
+  const fault =
     damaged > 0
       ? t("storage.damaged", { count: damaged })
-      : mended > 0 && t("storage.mended", { count: mended })
+      : drafts > 0 && t("storage.damagedDrafts", { count: drafts })
+  const news = fault || (mended > 0 && t("storage.mended", { count: mended }))
 
-  if (!news || news === dismissed)
-    return (
-      <ImportNotice
-        otherwise={
-          <RestoreNotice
-            otherwise={
-              <CloudNotice
-                otherwise={
-                  <DraftNotice kind="pair" otherwise={<ExportReminder />} />
-                }
-              />
-            }
-          />
-        }
-      />
-    )
+  if (!news || news === dismissed) return <>{otherwise}</>
   return (
     <NoticeStack>
       <Notice
         text={news}
-        isError={damaged > 0}
+        isError={!!fault}
         actions={[
-          ...(damaged > 0
+          ...(fault
             ? [
                 {
                   label: t("common.review"),

@@ -52,7 +52,7 @@ function PairEditor({ session }: { session: PairSession }): ReactElement {
   const { pairs } = useServices()
   const navigation = useAppNavigation()
   const editor = useEditor(session, RULES)
-  const { isNew, recordId, fromWish } = editor.draft
+  const { isNew, recordId, fromWish, copyOf } = editor.draft
   const { brand, model, colourway, styleCode, size, sizeSystem } =
     editor.control.form
   const all = editor.control.pairs
@@ -90,6 +90,8 @@ function PairEditor({ session }: { session: PairSession }): ReactElement {
     if (!isNew)
       navigation.replace("PairEditor", { job: "edit", pairId: recordId })
     else if (!pairs.canAdd()) navigation.goBack()
+    else if (copyOf)
+      navigation.replace("PairEditor", { job: "duplicate", pairId: copyOf })
     else if (!fromWish) navigation.replace("PairEditor", { job: "addAnother" })
     else navigation.replace("PairEditor", { job: "buy", wishId: fromWish.id })
   }

@@ -2,8 +2,10 @@ import { useEffect, useState, type ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { Button } from "@/components/base/Button"
 import { EmptyState } from "@/components/layout/EmptyState"
+import { Notice } from "@/components/layout/Notice"
 import { Page } from "@/components/layout/Page"
 import { useSheet } from "@/components/sheet/useSheet"
+import { useExportBackup } from "@/hooks/useExportBackup"
 import { useServices } from "@/hooks/useServices"
 import { useOutcomeToast } from "@/hooks/useOutcomeToast"
 import { TransferPanel } from "../backup/TransferPanel"
@@ -18,6 +20,8 @@ export function RecoveryScreen({ status }: Props): ReactElement {
   const toastOutcome = useOutcomeToast()
   const [salvage, setSalvage] = useState(0)
   const [busy, setBusy] = useState(false)
+  const [isFull, setIsFull] = useState(false)
+  const exportBackup = useExportBackup()
   const canRecover = status === "lost" || status === "unreadable"
 
   useEffect(() => {
@@ -27,7 +31,9 @@ export function RecoveryScreen({ status }: Props): ReactElement {
 
   async function recover(keep: "salvage" | "nothing"): Promise<void> {
     setBusy(true)
-    toastOutcome(await collection.recover(keep))
+    const outcome = await collection.recover(keep)
+    if (!outcome.ok && outcome.problem.kind === "noSpace") setIsFull(true)
+    toastOutcome(outcome)
     setBusy(false)
   }
 
@@ -46,6 +52,16 @@ export function RecoveryScreen({ status }: Props): ReactElement {
         title={t(`storage.${status}Title`)}
         body={t(`storage.${status}Body`)}
       >
+        {isFull && <Notice isError text={t("storage.fullBody")} />}
+        {isFull && salvage > 0 && (
+          <Button
+            testID="export-backup"
+            look="soft"
+            label={t("backup.export")}
+            disabled={busy}
+            onPress={exportBackup}
+          />
+        )}
         {(status === "unreadable" || status === "full") && (
           <Button
             label={t("common.retry")}

@@ -43,9 +43,11 @@ export function Notice({
           {!!detail && <Copy kind="small">{detail}</Copy>}
         </View>
       </View>
-      {actions.map((action) => (
-        <Button key={action.label} look="plain" {...action} />
-      ))}
+      <View style={styles.actions}>
+        {actions.map((action) => (
+          <Button key={action.label} look="plain" {...action} />
+        ))}
+      </View>
     </View>
   )
 }
@@ -83,5 +85,11 @@ const styles = StyleSheet.create({
     paddingVertical: SPACE.md,
   },
   long: { flexBasis: 240 },
+  actions: {
+    flexDirection: "row",
+    flexWrap: "wrap",
+    flexShrink: 1,
+    justifyContent: "flex-end",
+  },
   words: { flex: 1 },
 })

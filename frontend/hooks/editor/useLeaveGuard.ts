@@ -32,7 +32,11 @@ export function useLeaveGuard<Form>(session: EditorSession<Form>): void {
       ]
     )
     if (!choice) return
-    if (choice === "leave" && !toastOutcome(await session.storeDraft())) return
+    if (choice === "leave") {
+      const stored = await session.storeDraft()
+      // The user may have moved on while the files came in.
+      if (!navigation.isFocused() || !toastOutcome(stored)) return
+    }
     await session[choice]()
     navigation.dispatch(action)
   })

@@ -53,6 +53,10 @@ export const editor = {
     "Not saved yet: a file was not added. See why below, or save again without it.",
   fileRefused_other:
     "Not saved yet: some files were not added. See why below, or save again without them.",
+  refusedInDraft_one:
+    "A file was not added. See why below, or keep the draft without it.",
+  refusedInDraft_other:
+    "Some files were not added. See why below, or keep the draft without them.",
   stillPicking:
     "Not saved yet: the files that you picked have not arrived. Wait for them, or save again without them.",
   futureDay: "{{day}}, which is in the future",
@@ -97,9 +101,9 @@ export const media = {
   tooLarge: "This file is {{size, number}} MB, over the limit of {{limit}} MB.",
   receiptLimit: "A pair can hold up to {{limit}} receipts.",
   interrupted_one:
-    "The app closed before {{count}} more file was added. Pick it again.",
+    "The editor closed before {{count}} more file was added. Pick it again.",
   interrupted_other:
-    "The app closed before {{count}} more files were added. Pick them again.",
+    "The editor closed before {{count}} more files were added. Pick them again.",
   addFailed: "This file could not be read or stored. Try again.",
   copyFailed: "The file is missing, or could not be stored.",
   pickerFailed:

@@ -2,6 +2,10 @@ export const storage = {
   full: "Not enough storage",
   fullHint:
     "Free up some space on this device, then try again. What you typed is kept.",
+  undoFull:
+    "Not enough storage. Free up space outside this app, then tap Undo again. It waits until you close it, change other pairs or quit the app.",
+  stillListed:
+    "The receipt's file was deleted, but there is not enough storage to take it off the list. Free up some space, then remove it again.",
   writeFailed: "That could not be saved to this device's storage. Try again.",
   notOpen: "Your collection could not be read, so nothing was saved.",
   newerTitle: "Update the app",
@@ -50,6 +54,10 @@ export const storage = {
     "{{count}} record can't be read. It is kept aside with its files, and a backup that has it will bring it back.",
   damaged_other:
     "{{count}} records can't be read. They are kept aside with their files, and a backup that has them will bring them back.",
+  damagedDrafts_one:
+    "A draft can't be read. Deleting frees no space until you delete what is set aside, in Settings.",
+  damagedDrafts_other:
+    "{{count}} drafts can't be read. Deleting frees no space until you delete what is set aside, in Settings.",
   mended_one:
     "{{count}} record could not be read, and was restored from its recovery copy.",
   mended_other:

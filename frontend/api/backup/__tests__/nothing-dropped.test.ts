@@ -3,7 +3,7 @@ import JSZip from "jszip"
 import { createFakeDevice } from "@/device/fakes"
 import { launch, launchBeside, relaunch } from "@/testing/app-rig"
 import { contentsOf, exportZips, importZips } from "@/testing/backups"
-import { addPair, valueOf } from "@/testing/pairs"
+import { addPair, pdfFile, pickFiles, RECEIPTS, valueOf } from "@/testing/pairs"
 
 const transferOf = (rig) => rig.stores.transfer.getState()
 const models = (rig) =>
@@ -97,6 +97,70 @@ it("Replace keeps what was saved after its question was asked", async () => {
   expect(transferOf(rig)).toMatchObject({ summary: { pairs: 1, kept: 4 } })
   expect(await rig.mediaFiles()).toHaveLength(6)
   expect(contentsOf(rig)).toHaveLength(5)
+})
+
+it.each(["kept", "open"])(
+  "Replace keeps a pair whose %s draft is newer than its question",
+  async (state) => {
+    const { rig, zips } = await outgrown()
+    async function draft(model) {
+      const pairId = rig.allPairs().find((one) => one.model === model).id
+      const session = await rig.pairEditor.open({ job: "edit", pairId })
+      await pickFiles(rig, session, RECEIPTS, [pdfFile()])
+      return session
+    }
+    await (await draft("D")).leave()
+    await importZips(rig, zips)
+    await rig.backup.replace(async () => {
+      during(rig, "files.write", async () => {
+        const session = await draft("C")
+        if (state === "kept") await session.leave()
+      })
+      return true
+    })
+    const next = await relaunch(rig)
+    await next.launch.tidy()
+    expect(models(next)).toEqual(["A", "B", "C"])
+    const [{ now }] = next.stores.drafts.getState().waiting
+    expect(await next.mediaFiles()).toContain(now.receipts[0].file)
+  }
+)
+
+it("Merge keeps the Undo of a delete made while it ran, past the free limit too", async () => {
+  const { zips } = await outgrown([])
+  const rig = await launch()
+  for (const model of "STUVWXYZ") await addPair(rig, { model }, { photos: 1 })
+  during(rig, "files.write", () => rig.pairs.remove([rig.allPairs()[0].id]))
+  await importZips(rig, zips, "merge")
+  await rig.mediaFiles()
+  valueOf(await rig.undo.undo())
+  expect(contentsOf(rig)).toHaveLength(10)
+})
+
+it("Merge brings back no draft of a deleted pair, with a second tab open", async () => {
+  const { rig, zips } = await outgrown([])
+  const pairId = rig.allPairs()[0].id
+  const session = await rig.pairEditor.open({ job: "edit", pairId })
+  session.setFields({ model: "Ghost" })
+  await session.leave()
+  const second = await launchBeside(rig)
+  await rig.pairs.remove([pairId])
+  await rig.undo.dismiss()
+  await importZips(rig, zips, "merge")
+  await new Promise((resolve) => setTimeout(resolve))
+  for (const tab of [rig, second, await launchBeside(rig)])
+    expect(tab.stores.drafts.getState().waiting).toEqual([])
+})
+
+it("says that a spreadsheet import was killed", async () => {
+  const rig = await launch()
+  rig.offerFiles([
+    { name: "a.csv", bytes: Buffer.from("Brand,Model\nNike,Dunk\nVans,Era") },
+  ])
+  await rig.spreadsheet.choose()
+  during(rig, "keyValue.multiSet", rig.device.controls.kill)
+  await rig.spreadsheet.confirm()
+  expect(transferOf(await relaunch(rig))).toEqual({ step: "interrupted" })
 })
 
 it("says at each launch that an import was killed, until that is closed", async () => {

@@ -66,9 +66,76 @@ it.each([1, 2, 3])(
 it("removes a receipt with no room but its own", async () => {
   const rig = await full()
   const { id, receipts } = rig.allPairs()[0]
-  fill(rig, () => rig.device.storage.folders.media.has(receipts[0].file))
+  const { media } = rig.device.storage.folders
+  media.set(receipts[0].file, new Uint8Array(200_000))
+  fill(rig, () => media.has(receipts[0].file))
   valueOf(await rig.pairs.removeReceipt(id, receipts[0].id))
   expect(contentsOf(await relaunch(rig))[0].receipts).toEqual([])
+})
+
+it("keeps an Undo that found no room until there is some", async () => {
+  const rig = await full()
+  const before = contentsOf(rig)
+  jest.useFakeTimers({ doNotFake: ["nextTick", "setImmediate"] })
+  fill(rig)
+  valueOf(await rig.pairs.remove(rig.allPairs().map(({ id }) => id)))
+  const refused = await rig.undo.undo()
+  await jest.advanceTimersByTimeAsync(60_000)
+  jest.useRealTimers()
+  expect(refused).toMatchObject({ problem: { key: "storage.undoFull" } })
+  fill(rig, () => false)
+  valueOf(await rig.undo.undo())
+  expect(contentsOf(rig)).toEqual(before)
+})
+
+it.each([
+  [1000, "storage.full", true],
+  [200_000, "storage.stillListed", false],
+])(
+  "a receipt of %i bytes that stays listed says %s",
+  async (size, key, isKept) => {
+    const rig = await full()
+    const { storage } = rig.device
+    const { id, receipts } = rig.allPairs()[0]
+    fill(rig)
+    storage.folders.media.set(receipts[0].file, new Uint8Array(size))
+    expect(await rig.pairs.removeReceipt(id, receipts[0].id)).toMatchObject({
+      problem: { key },
+    })
+    expect(storage.folders.media.has(receipts[0].file)).toBe(isKept)
+  }
+)
+
+it("with 40 MB free, saves an edit only if all it does is remove files", async () => {
+  const rig = await full()
+  const { id, photos, story } = rig.allPairs()[0]
+  const session = await rig.pairEditor.open({ job: "edit", pairId: id })
+  rig.device.storage.freeBytes = 40e6
+  await session.removeFile(photos[0].id)
+  session.setFields({ story: "Longer" })
+  expect(await session.save(rig.pairs.save)).toMatchObject(FULL)
+  session.setFields({ story })
+  valueOf(await session.save(rig.pairs.save))
+  expect(await rig.mediaFiles()).not.toContain(photos[0].file)
+})
+
+it("exports a lost store without rebuilding it, and loses no file", async () => {
+  const before = await full()
+  const contents = contentsOf(before)
+  const files = await before.mediaFiles()
+  before.device.storage.values.clear()
+  const rig = await relaunch(before)
+  const zips = await exportZips(rig)
+  expect(rig.stores.collection.getState().status).toBe("lost")
+  const other = await launch()
+  await importZips(other, zips, "merge")
+  expect(contentsOf(other)).toEqual(contents)
+
+  valueOf(await rig.collection.recover("nothing"))
+  await rig.launch.tidy()
+  expect(await rig.device.files.list("aside")).toEqual(
+    expect.arrayContaining(files)
+  )
 })
 
 it("says so when there is no room to start a store", async () => {

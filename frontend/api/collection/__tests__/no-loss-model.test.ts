@@ -80,6 +80,35 @@ const MOVES = {
   replace: (world, which) => bringIn(world, which, "replace"),
   replaceAndSave: (world, which) =>
     bringIn(world, which, "replace", () => MOVES.add(world)),
+  async replaceAndDraft(world, which) {
+    await MOVES.export(world)
+    await MOVES.add(world)
+    const [pair] = world.saved
+    if (!pair) return
+    await bringIn(world, which, "replace", async () => {
+      const session = await fillIn(world, { job: "edit", pairId: pair.id })
+      if ((await session.storeDraft()).ok) world.counted.delete(pair.id)
+      await session.leave()
+    })
+  },
+  async mergeAndUndo(world, which) {
+    const { rig, counted } = world
+    const pair = pairAt(rig, which)
+    if (!pair) return
+    const { files } = rig.device
+    // An import asks for the free space once it is under way.
+    const asking = jest
+      .spyOn(files, "freeBytes")
+      .mockImplementation(async () => {
+        await rig.pairs.remove([pair.id])
+        return null
+      })
+    await bringIn(world, which, "merge")
+    asking.mockRestore()
+    await rig.undo.undo()
+    // A kill ends the offer.
+    await files.freeBytes().catch(() => counted.add(pair.id))
+  },
   giveUpLeftovers: ({ rig }) => rig.leftovers.giveUp(async () => true),
 }
 
@@ -190,5 +219,11 @@ it("loses no pair, draft or file that a confirmation did not count", async () =>
     ),
     { seed: 13, numRuns: cases(50) }
   )
-  expect([...seen].sort()).toEqual(["remove", "replace", "replaceAndSave"])
+  expect([...seen].sort()).toEqual([
+    "mergeAndUndo",
+    "remove",
+    "replace",
+    "replaceAndDraft",
+    "replaceAndSave",
+  ])
 })

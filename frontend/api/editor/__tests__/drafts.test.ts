@@ -284,6 +284,25 @@ test("a save while files come in stops once if one of them is refused", async ()
   expect(valueOf(await session.save(rig.pairs.save)).receipts).toHaveLength(1)
 })
 
+test("keeping a draft waits for its files, and stops once if one is refused", async () => {
+  const rig = await launch()
+  const session = await rig.pairEditor.open({ job: "add" })
+  const release = hold(rig, "files.write")
+  const junk = { name: "scan.pdf", bytes: Uint8Array.of(1, 2, 3) }
+  void pickFiles(rig, session, RECEIPTS, [pdfFile(), junk, pdfFile(2)])
+  await idle()
+  const keeping = session.storeDraft()
+  release()
+  expect(await keeping).toMatchObject({
+    problem: { key: "editor.refusedInDraft" },
+  })
+  valueOf(await session.storeDraft())
+  await session.leave()
+  const resumed = await rig.pairEditor.open({ job: "add" })
+  expect(contents(resumed).receipts).toHaveLength(2)
+  expect(resumed.store.getState().rejections).toEqual([])
+})
+
 test("a save stops once while a picker is still handing its files over", async () => {
   const rig = await launch()
   const session = await rig.pairEditor.open({ job: "add" })

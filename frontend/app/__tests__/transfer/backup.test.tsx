@@ -3,6 +3,7 @@ import { screen, waitFor } from "@testing-library/react-native"
 import { Directory, File, Paths } from "expo-file-system"
 
 import { addPair } from "@/testing/pairs"
+import { noSpaceError } from "@/testing/phone-mocks/native-errors"
 import { renderApp, tap } from "@/testing/screen-rig"
 
 const appears = (testId) =>
@@ -44,10 +45,37 @@ it("exports twice to a folder on the phone, and recovers a lost store from one",
   await tap("import-backup")
   await tap(await appears("import-replace"), "confirm")
   expect(await appears("pair-count")).toHaveTextContent("1 / 8")
+  expect(await appears("import-done")).toHaveTextContent(/Backup restored/)
   expect(app.allPairs()).toMatchObject([
     {
       photos: [{ sha256: photos[0].sha256 }],
       receipts: [{ sha256: receipts[0].sha256 }],
     },
   ])
+})
+
+it("says what to do, and offers an export, when a rebuild finds no room", async () => {
+  const before = await renderApp(addPair)
+  await AsyncStorage.clear()
+  const { device } = await before.restart()
+  device.keyValue.multiSet = () => Promise.reject(noSpaceError())
+  await tap("rebuild")
+  expect(screen.getByText(/Free up some space/)).toBeOnTheScreen()
+  expect(screen.getByTestId("export-backup")).toBeOnTheScreen()
+})
+
+it("leads from the grid to the way out for an unreadable draft", async () => {
+  await renderApp(() => AsyncStorage.setItem("draft/cut", '{"id":"1'))
+  expect(screen.getByText(/A draft can't be read/)).toBeOnTheScreen()
+  await tap(screen.getByText("Review"))
+  await tap(await appears("delete-leftovers"), "confirm", "tab-collection")
+  expect(screen.queryByText(/A draft can't be read/)).toBeNull()
+})
+
+it("names the unreadable record that a spreadsheet leaves out", async () => {
+  const app = await renderApp(addPair)
+  await AsyncStorage.setItem("pair/cut/0", '{"brand":"Vans","model":"Era",')
+  await app.restart()
+  await tap("tab-settings", "export-sheet")
+  expect(await screen.findByText(/left out: Vans Era/)).toBeOnTheScreen()
 })

@@ -23,7 +23,7 @@ export const backup = {
     cancelledDetail: "Nothing was changed.",
     interrupted: "The import did not finish",
     interruptedDetail:
-      "The app closed while it ran, and nothing was lost. Import the backup again.",
+      "The app closed while it ran, and nothing was lost. Import the file again.",
   },
   count: {
     pairs_one: "{{count, number}} pair",
@@ -71,8 +71,8 @@ export const backup = {
   replaceDrafts: "Unfinished changes go with any pair that the backup lacks.",
   returned_one: "Put back {{count, number}} missing or damaged file.",
   returned_other: "Put back {{count, number}} missing or damaged files.",
-  kept_one: "Kept {{count, number}} record that you saved meanwhile.",
-  kept_other: "Kept {{count, number}} records that you saved meanwhile.",
+  kept_one: "Kept {{count, number}} record that you worked on meanwhile.",
+  kept_other: "Kept {{count, number}} records that you worked on meanwhile.",
   imported: { merge: "Backup merged", replace: "Backup restored" },
   added: "Added {{counts}}.",
   skipped_one: "Skipped {{count, number}} that was already here.",
