@@ -44,6 +44,8 @@ name: Keep a pair and a wish with no account
 - tapOn:
     id: pair-tile
 - tapOn:
+    id: pair-menu
+- tapOn:
     id: delete
 - tapOn:
     id: confirm

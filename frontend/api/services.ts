@@ -58,6 +58,8 @@ import {
 } from "./media/release-service"
 import { createThumbnailService } from "./media/thumbnail-service"
 import { createOutboxService } from "./outbox-service"
+import { type FactService, createFactService } from "./pair/fact-service"
+import { type ShareService, createShareService } from "./pair/share-service"
 import { createPlanService, type PlanService } from "./plan/plan-service"
 import {
   createSpreadsheetService,
@@ -88,6 +90,8 @@ export type Services = Pick<ServiceOptions, "billing" | "report"> & {
   undo: UndoService
   browse: BrowseService
   pairEditor: PairEditorService
+  facts: FactService
+  share: ShareService
   media: MediaService
   images: ImageSources
   plan: PlanService
@@ -129,6 +133,7 @@ export function createServices(options: ServiceOptions): Services {
     saveDraft,
     deleteRecords
   )
+  const facts = createFactService(wiring, collection, pairs, undo)
   const browse = createBrowseService(wiring)
   const media = createMediaService(wiring)
   const drafts = createDraftService({ wiring, collection, files, media, plan })
@@ -172,6 +177,8 @@ export function createServices(options: ServiceOptions): Services {
     pairs,
     undo,
     browse,
+    facts,
+    share: createShareService(wiring),
     pairEditor: createPairEditorService(wiring, drafts, pairs, wishes),
     wishes,
     reminders,

@@ -3,6 +3,7 @@ import type { Entry } from "@/types/entry"
 import type { Photo, StoredFile } from "@/types/media"
 import type { Pair } from "@/types/pair"
 import type { Wish } from "@/types/wish"
+import { foldText } from "@/utils/text"
 
 export function pairEntry(record: Pair): Entry {
   return { kind: "pair", record }
@@ -40,8 +41,23 @@ export function addedFilesOf({ start, now }: Draft): string[] {
   return filesOf(now).filter((name) => !before.includes(name))
 }
 
+const wordsOf = (text: string): string[] => text.trim().split(/\s+/)
+const phraseOf = (words: string[]): string => ` ${foldText(words.join(" "))} `
+
+/**
+ * The name as people say it, with the brand once: "Jordan 4", and "Air Jordan 4"
+ * both for Jordan's "Air Jordan 4" and for Air Jordan's "Jordan 4".
+ */
 export function titleOf(item: { brand: string; model: string }): string {
-  return `${item.brand} ${item.model}`.trim()
+  const brand = wordsOf(item.brand)
+  const model = wordsOf(item.model)
+  const said = phraseOf(model)
+  if (said.includes(phraseOf(brand))) return model.join(" ")
+  const shared = brand.findIndex((_, at) =>
+    said.startsWith(phraseOf(brand.slice(at)))
+  )
+  const opening = shared < 0 ? brand : brand.slice(0, shared)
+  return [...opening, ...model].join(" ").trim()
 }
 
 /** Later than the record's last change, even when the clock says otherwise. */

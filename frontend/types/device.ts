@@ -119,6 +119,8 @@ export interface Exits {
   saveToPhotos(file: FileRef): Promise<"saved" | "denied">
   /** Resolves the same way when the user cancels. */
   share(file: FileRef, as: { name: string; mimeType: string }): Promise<void>
+  /** A cancel counts as shared. A browser with no share sheet copies the text. */
+  shareText(text: string): Promise<"shared" | "copied">
   /** Resolves with null on cancel. A browser has none. */
   pickFolder: (() => Promise<PickedFolder | null>) | null
   /** A browser's downloads, which take none of the app's own storage. A phone has none. */

@@ -85,12 +85,12 @@ test("tiles show their prices only while they are sorted by price", async () => 
   await tap("sort")
   await choose("Price: high to low")
   expect(tiles()).toEqual([
-    "Nike Mag, £1,000.00, Holy Grail",
-    "adidas Samba, £200.00",
-    "Jordan 4, £90.00",
+    "Nike Mag, £1,000, Holy Grail",
+    "adidas Samba, £200",
+    "Jordan 4, £90",
     "Jordan 1, No price, Holy Grail",
   ])
-  expect(screen.getByText("£1,000.00")).toBeOnTheScreen()
+  expect(screen.getByText("£1,000")).toBeOnTheScreen()
   await tap("sort")
   await choose("Brand: A to Z")
   expect(screen.queryByText(/£|No price/)).toBeNull()

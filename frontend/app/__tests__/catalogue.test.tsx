@@ -82,7 +82,7 @@ test("a pair with a photo, a PDF and a story is whole after a restart", async ()
   for (const fact of [
     "FV5029-006",
     "Like new",
-    "€1,299.00",
+    "€1,299",
     "23 March 2024",
     "SNKRS",
     "Box 2",
@@ -115,7 +115,7 @@ test("an edit shows on the detail screen and in the grid", async () => {
   await tap("pair-tile", "edit")
   await fill({ "field-model": "Blazer", "field-store": "" })
   await tap("save", "favourite")
-  expect(screen.getByText("Blazer")).toBeOnTheScreen()
+  expect(screen.getByText("Nike Blazer")).toBeOnTheScreen()
   expect(screen.queryByText("eBay")).toBeNull()
   await tap("back")
   expect(tiles()).toEqual(["Nike Blazer, Favourite"])
@@ -126,12 +126,12 @@ test("a delete asks first, and Undo brings the pair back with its files", async 
     addPair(app, {}, { photos: 1, receipts: 1 })
   )
   const before = app.allPairs()
-  await tap("pair-tile", "delete")
+  await tap("pair-tile", "pair-menu", "delete")
   expect(screen.getByText("Delete Nike Cortez?")).toBeOnTheScreen()
   await choose("Cancel")
   expect(app.allPairs()).toEqual(before)
 
-  await tap("delete", "confirm")
+  await tap("pair-menu", "delete", "confirm")
   expect(screen.getByText("No pairs yet")).toBeOnTheScreen()
   await tap("undo")
   await settle(60_000)
@@ -148,7 +148,7 @@ test.each([
   const app = await renderApp((app) =>
     addPair(app, {}, { photos: 1, receipts: 1 })
   )
-  await tap("pair-tile", "delete", "confirm")
+  await tap("pair-tile", "pair-menu", "delete", "confirm")
   expect(app.mediaFiles()).toHaveLength(2)
   await end(app)
   expect(screen.queryByTestId("undo")).toBeNull()
@@ -159,7 +159,7 @@ test("Duplicate opens a filled editor with a hint, and saves a second pair", asy
   const app = await renderApp((app) =>
     addPair(app, { colourway: "Sail", size: "9" }, { photos: 1 })
   )
-  await tap("pair-tile", "duplicate")
+  await tap("pair-tile", "pair-menu", "duplicate")
   expect(screen.getByTestId("twin-hint")).toHaveTextContent(
     /Nike Cortez, Sail, UK 9/
   )

@@ -1,7 +1,7 @@
 // Every screen but the first, under its route's name. Each is evaluated when first shown.
 import { createElement, type FunctionComponent } from "react"
 import { GestureHandlerRootView } from "react-native-gesture-handler"
-import { PairDetailScreen } from "../collection/PairDetailScreen"
+import { PairDetailScreen } from "../pair/PairDetailScreen"
 import { FrameScreen } from "../frame/FrameScreen"
 import { PhotoViewerScreen } from "../viewer/PhotoViewerScreen"
 import { ReceiptViewerScreen } from "../viewer/ReceiptViewerScreen"

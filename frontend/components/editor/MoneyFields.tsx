@@ -5,7 +5,7 @@ import { SPACE } from "@/constants/theme"
 import { recentCurrencies } from "@/domain/editor/last-time"
 import { readMoney } from "@/domain/editor/money-fields"
 import { suggestCurrencies } from "@/domain/money/currency"
-import { formatPrice, withoutCurrency } from "@/domain/money/price"
+import { formatPriceInFull, withoutCurrency } from "@/domain/money/price"
 import { Field, FieldMessage } from "../base/Field"
 import type { FormControl } from "./form-control"
 import { Offers } from "./Offers"
@@ -27,7 +27,7 @@ export function MoneyFields({ label, control }: Props): ReactElement {
   const currency = named ?? form.currency
   const price = read.ok ? read.value : undefined
   const reading =
-    price && formatPrice(price.amount, price.currency, habits.locale)
+    price && formatPriceInFull(price.amount, price.currency, habits.locale)
   const note =
     price && Number(price.amount) === 0
       ? t("editor.gift", { price: reading })

@@ -1,7 +1,7 @@
 import { Directory, File } from "expo-file-system"
 import { Asset, requestPermissionsAsync } from "expo-media-library"
 import { shareAsync } from "expo-sharing"
-import { Platform } from "react-native"
+import { Platform, Share } from "react-native"
 
 import type { Exits, FileRef, Files } from "@/types/device"
 
@@ -53,6 +53,11 @@ export function createExits(files: Files): Exits {
       const folder = await Directory.pickDirectoryAsync().catch(nullIfCancelled)
       return folder && toPickedFolder(folder)
     },
+    async shareText(message) {
+      await Share.share({ message })
+      return "shared"
+    },
+
     async share(file, { name, mimeType }) {
       await shareAsync(await underName(file, name), { mimeType })
     },

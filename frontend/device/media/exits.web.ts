@@ -38,6 +38,16 @@ export function createExits(files: Files): Exits {
       await download(file, file.name)
       return "saved"
     },
+    async shareText(text) {
+      if (!navigator.share) {
+        await navigator.clipboard.writeText(text)
+        return "copied"
+      }
+      await navigator.share({ text }).catch((error: Error) => {
+        if (error.name !== "AbortError") throw error
+      })
+      return "shared"
+    },
     pickFolder: null,
     downloads: { create: createDownload },
     share: (file, { name }) => download(file, outgoingName(name, file.name)),

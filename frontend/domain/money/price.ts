@@ -95,12 +95,33 @@ export function priceText(price: Price, locale: string): string {
   return amount.replace(".", decimalMarkOf(locale))
 }
 
+/** A whole price has no decimals. */
 export function formatPrice(
   amount: string,
   currency: string | undefined,
   locale: string
 ): string {
+  const { whole, fraction } = split(amount)
+  return /[1-9]/.test(fraction)
+    ? formatPriceInFull(amount, currency, locale)
+    : withSign(whole, currency, locale)
+}
+
+/** With all its decimals, to show how a typed point or comma was read. */
+export function formatPriceInFull(
+  amount: string,
+  currency: string | undefined,
+  locale: string
+): string {
   const exact = currency ? withMinorDigits(split(amount), currency) : amount
+  return withSign(exact, currency, locale)
+}
+
+function withSign(
+  exact: string,
+  currency: string | undefined,
+  locale: string
+): string {
   const { whole, fraction } = split(exact)
   const fitsIntl =
     whole.length + fraction.length <= EXACT_DIGITS &&

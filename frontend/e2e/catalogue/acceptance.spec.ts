@@ -122,7 +122,7 @@ test("a pair with a photo, a PDF and every field is whole after a reload", async
     "US 10.5",
     "Deadstock",
     "DZ5485-612",
-    "$180.00",
+    "$180",
     "March 23, 2024",
     "Corner Shop",
     "Box 2",

@@ -130,6 +130,7 @@ for (const look of LOOKS) {
     test("the editor and its sheets", async ({ page }) => {
       await seedApp(page, { pairs: await longNames(), pro: true })
       await openPair(page)
+      await shown(page, "pair-menu").click()
       await shown(page, "duplicate").click()
       await expect(shown(page, "editor-photo")).toHaveCount(2)
       await audit(page, "editor")

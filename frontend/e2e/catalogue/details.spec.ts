@@ -122,6 +122,7 @@ test(
     const photos = [await jpeg({ width: 400, height: 300 })]
     await seedApp(page, { pairs: [{ ...KNOWN, photos }] })
     await openPair(page)
+    await shown(page, "pair-menu").click()
     await shown(page, "duplicate").click()
     await expect(shown(page, "twin-hint")).toContainText(
       "Saucony Shadow 6000, Food Fight, UK 9.5"
@@ -133,6 +134,7 @@ test(
     expect(second.purchaseDate ?? second.purchasePrice).toBeUndefined()
     expect(second.photos[0].sha256).toBe(first.photos[0].sha256)
 
+    await shown(page, "pair-menu").click()
     await shown(page, "delete").click()
     await shown(page, "confirm").click()
     await expectModels(page, ["Shadow 6000"])

@@ -46,7 +46,7 @@ test(
 
     await shown(page, "glance").click()
     await page.getByRole("radio", { name: "EUR" }).click()
-    await button(page, "2024, €90.00 on 1 pair").press("Enter")
+    await button(page, "2024, €90 on 1 pair").press("Enter")
     await expectModels(page, ["Dunk"])
     await button(page, "Remove filter: Paid in EUR").click()
     await expectModels(page, ["Dunk", "Forum"])

@@ -35,6 +35,7 @@ test("acceptance 4: after Pro lapses all stays, adding is blocked and export wor
   )
   await shown(page, "close-sheet").click()
   await save(page)
+  await shown(page, "pair-menu").click()
   await shown(page, "delete").click()
   await expect(shown(page, "sheet")).toContainText(
     "would need Pro to add it again"
@@ -65,6 +66,7 @@ test("acceptance 4: after Pro lapses all stays, adding is blocked and export wor
 test("Duplicate at the limit goes on after an upgrade", async ({ page }) => {
   await seedApp(page, { pairs: Array(8).fill(NAME) })
   await shown(page, "pair-tile").first().click()
+  await shown(page, "pair-menu").click()
   await shown(page, "duplicate").click()
   await shown(page, "subscribe").click()
   await expect(shown(page, "field-model")).toHaveValue("Suede")

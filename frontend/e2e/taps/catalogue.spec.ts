@@ -14,6 +14,7 @@ onEachScreen(() => {
     await seedApp(page, { pairs: [{}, {}, { photos: [await photo()] }] })
     const files = await storedFiles(page)
     await openPair(page)
+    await shown(page, "pair-menu").click()
     await confirms("delete")
     await expect(shown(page, "pair-count")).toHaveText("2 / 8")
     const close = shown(page, "undo-bar").getByRole("button", { name: "Close" })
@@ -102,6 +103,7 @@ onEachScreen(() => {
     await twice("close")
     await expect.poll(() => handed).toHaveLength(2)
 
+    await shown(page, "pair-menu").click()
     await twice("duplicate")
     await expect(shown(page, "editor-photo")).toBeVisible()
     await twice("save-and-add")

@@ -1,10 +1,10 @@
 import { useRef, useState } from "react"
 import { useTranslation } from "react-i18next"
-import type { TextInput } from "react-native"
 import { useStore } from "zustand"
 import type { EditorState, Names } from "@/api/editor/editor-parts"
 import type { EditorSession } from "@/api/editor/editor-session"
 import type { FormControl } from "@/components/editor/form-control"
+import { useFormControl } from "@/components/editor/useFormControl"
 import { useSheet } from "@/components/sheet/useSheet"
 import type { Draft } from "@/types/draft"
 import type { Problem, Outcome } from "@/types/outcome"
@@ -54,13 +54,7 @@ export function useEditor<Form extends Names, Name extends keyof Form & string>(
     ...habitsOf(pairs, useServices().system.region()),
     ...useClock(),
   }
-  const inputs = useRef<Partial<Record<Name, TextInput | null>>>({})
   const busy = useRef(false)
-  const [active, activate] = useState<keyof Form | null>(
-    form.brand === "" ? "brand" : null
-  )
-  const [typingIn, setTypingIn] = useState<Name | null>(null)
-  const [tried, setTried] = useState(false)
   const [saving, setSaving] = useState(false)
   const [problem, setProblem] = useState<Problem>()
   useLeaveGuard(session)
@@ -68,13 +62,15 @@ export function useEditor<Form extends Names, Name extends keyof Form & string>(
   const names = Object.keys(fields) as Name[]
   const errors = errorsOf(draft, habits)
 
-  /** A half-typed size or date is not scolded, and nor is a field not yet reached. */
-  function shownError(name: Name): Problem | undefined {
-    const error = errors[name]
-    const isEarly = form[name] === "" || typingIn === name
-    const isLong = error?.kind === "tooLong" || error?.kind === "proseTooLong"
-    return tried || !isEarly || isLong ? error : undefined
-  }
+  const { control, tried, check } = useFormControl<Form, Name>({
+    form,
+    set: session.setFields,
+    pairs,
+    habits,
+    fields,
+    errors,
+    first: form.brand === "" ? "brand" : null,
+  })
 
   /** Prose is several screens high by its limit, so its own error may be out of sight. */
   function proseProblem(): Problem | undefined {
@@ -84,41 +80,11 @@ export function useEditor<Form extends Names, Name extends keyof Form & string>(
     return tried && values ? { key: "editor.proseTooLong", values } : undefined
   }
 
-  const bind: FormControl<Form, Name>["bind"] = (name) => ({
-    ref: (input) => void (inputs.current[name] = input),
-    testID: fields[name],
-    value: String(form[name]),
-    error: shownError(name),
-    returnKeyType: "next",
-    submitBehavior: "submit",
-    onChangeText: (text) =>
-      session.setFields({ [name]: text } as Partial<Form>),
-    onFocus() {
-      activate(name)
-      setTypingIn(name)
-    },
-    onBlur: () => setTypingIn((last) => (last === name ? null : last)),
-    onSubmitEditing() {
-      const later = names.slice(names.indexOf(name) + 1)
-      const next = later.map((one) => inputs.current[one]).find(Boolean)
-      if (next) next.focus()
-      else inputs.current[name]?.blur()
-    },
-  })
-
   return {
     ...state,
     saving,
     problem: problem ?? proseProblem(),
-    control: {
-      form,
-      set: session.setFields,
-      bind,
-      active,
-      activate,
-      pairs,
-      habits,
-    },
+    control,
 
     async discard() {
       const confirmed = await sheet.confirm({
@@ -132,11 +98,9 @@ export function useEditor<Form extends Names, Name extends keyof Form & string>(
 
     async save(write) {
       if (busy.current) return undefined
-      setTried(true)
       setProblem(undefined)
       const latest = errorsOf(session.store.getState().draft, habits)
-      const wrong = names.find((name) => latest[name])
-      if (wrong) return void inputs.current[wrong]?.focus()
+      if (!check(latest)) return undefined
 
       busy.current = true
       setSaving(true)

@@ -7,6 +7,7 @@ import { frame } from "./frame"
 import { glance } from "./glance"
 import { input } from "./input"
 import { network } from "./transfer/network"
+import { pairPage } from "./pair-page"
 import { plan } from "./plan"
 import { restore } from "./transfer/restore"
 import { settings } from "./settings"
@@ -25,6 +26,7 @@ export const en = {
   input,
   media,
   pair,
+  pairPage,
   network,
   plan,
   restore,

@@ -32,7 +32,7 @@ const shows = (id) => screen.queryByTestId(id) !== null
 test.each([
   ["filters", ["filter"], "pair-grid"],
   ["a menu", ["sort"], "pair-grid"],
-  ["a confirmation", ["pair-tile", "delete"], "pair-detail"],
+  ["a confirmation", ["pair-tile", "pair-menu", "delete"], "pair-detail"],
   ["a form", ["select", "select-all", "move-selected"], "move-selected"],
   ["a choice of source", ["add-pair", "add-photo"], "editor"],
 ])("back closes a sheet with %s, and does no more", async (_, taps, under) => {

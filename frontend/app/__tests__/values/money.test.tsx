@@ -36,7 +36,7 @@ it("a duplicate of a foreign pair is a new purchase, in the usual currency", asy
   const app = await renderApp((app) =>
     seedPairs(app, [{ purchasePrice: "220.00", currency: "CAD" }])
   )
-  await tap("pair-tile", "duplicate")
+  await tap("pair-tile", "pair-menu", "duplicate")
   await fill({ "field-price": "150" })
   await tap("save")
   expect(app.allPairs()[1].currency).toBe("GBP")

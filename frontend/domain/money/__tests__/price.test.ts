@@ -169,20 +169,21 @@ test("the display keeps every digit", () => {
         formatPrice(amount, currency, "en-US")
           .replace(/[^\d.]|^\D+/g, "")
           .replace(/^\.+/, "")
-      ).toBe(amount)
+      ).toBe(amount.replace(/\.0+$/, ""))
     }),
     { seed: 1, numRuns: 300 }
   )
 })
 
 test.each([
-  ["1299.00", "EUR", "de-DE", "1.299,00\u00a0€"],
+  ["1299.00", "EUR", "de-DE", "1.299\u00a0€"],
   ["18700", "JPY", "en-US", "¥18,700"],
-  ["180", "USD", "en-US", "$180.00"],
+  ["180.00", "USD", "en-US", "$180"],
+  ["180.5", "USD", "en-US", "$180.50"],
   ["1.299", "USD", "en-US", "$1.299"],
   ["1299.50", undefined, "en-US", "1,299.50"],
   ["12345678901234567.89", "USD", "en-US", "12345678901234567.89 USD"],
-  ["5.00", "?", "en-US", "5.00 ?"],
+  ["5.00", "?", "en-US", "5 ?"],
 ])("shows %s %s in %s as %s", (amount, currency, locale, shown) => {
   expect(formatPrice(amount, currency, locale)).toBe(shown)
 })

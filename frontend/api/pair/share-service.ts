@@ -1,0 +1,37 @@
+import { mediaFile } from "@/database/media-repository"
+import { titleOf } from "@/domain/entries"
+import type { Pair } from "@/types/pair"
+import type { Outcome } from "@/types/outcome"
+import { JPEG } from "@/utils/files/file-type"
+import { succeed } from "@/utils/outcome"
+import { type Wiring, attempt } from "../wiring"
+
+/** A browser with no share sheet copies a text instead. */
+type Shared = Promise<Outcome<"shared" | "copied">>
+
+export type ShareService = {
+  /** The cover photo under the pair's name, or else the name alone. Nothing else of the pair leaves. */
+  pair(pair: Pair): Shared
+  text(text: string): Shared
+}
+
+export function createShareService(wiring: Wiring): ShareService {
+  const { files, exits } = wiring.device
+
+  const text: ShareService["text"] = (words) =>
+    attempt(wiring, "pairPage.shareFailed", async () =>
+      succeed(await exits.shareText(words))
+    )
+
+  return {
+    text,
+    pair: (pair) =>
+      attempt(wiring, "pairPage.shareFailed", async () => {
+        const name = [titleOf(pair), pair.colourway].filter(Boolean).join(" ")
+        const cover = pair.photos[0] && mediaFile(pair.photos[0].file)
+        if (!cover || (await files.size(cover)) === null) return text(name)
+        await exits.share(cover, { name, mimeType: JPEG })
+        return succeed("shared")
+      }),
+  }
+}

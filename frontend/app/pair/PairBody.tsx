@@ -1,0 +1,65 @@
+import type { ReactElement } from "react"
+import { useTranslation } from "react-i18next"
+import { StyleSheet, View } from "react-native"
+import { Copy } from "@/components/base/Copy"
+import { Section } from "@/components/layout/Page"
+import { MarkChips } from "@/components/pair/MarkChips"
+import { PairHeading } from "@/components/pair/PairHeading"
+import { FactLine } from "@/components/pair/facts/FactLine"
+import { FactRows } from "@/components/pair/facts/FactRows"
+import type { FactsProps } from "@/components/pair/facts/pair-facts"
+import { SPACE } from "@/constants/theme"
+import { formatDayOf } from "@/domain/dates/clock"
+import { usePairActions } from "@/hooks/collection/usePairActions"
+import { useChangeFact } from "@/hooks/pair/useChangeFact"
+import { useClock } from "@/hooks/useClock"
+import type { Pair } from "@/types/pair"
+import { PairReceipts } from "./PairReceipts"
+import { PairRelated } from "./PairRelated"
+
+/** All of a pair's page that stands under its photos. */
+export function PairBody({ pair }: { pair: Pair }): ReactElement {
+  const { t } = useTranslation()
+  const clock = useClock()
+  const actions = usePairActions()
+  const changeFact = useChangeFact()
+  const facts: FactsProps = {
+    pair,
+    locale: clock.locale,
+    onChange: (fact) => changeFact(pair, fact),
+  }
+  return (
+    <View style={styles.body}>
+      <View style={styles.top}>
+        <PairHeading pair={pair} />
+        <View>
+          <FactLine {...facts} />
+          <MarkChips
+            marks={pair}
+            onChange={(marks) => actions.mark(pair, marks)}
+          />
+        </View>
+      </View>
+      {!!pair.story && (
+        <Section title={t("pair.field.story")}>
+          <Copy testID="story" kind="prose" selectable>
+            {pair.story}
+          </Copy>
+        </Section>
+      )}
+      <Section title={t("pairPage.details")}>
+        <FactRows {...facts} />
+      </Section>
+      <PairReceipts key={pair.id} pair={pair} />
+      <PairRelated pair={pair} />
+      <Copy kind="meta" colour="muted">
+        {t("pairPage.addedOn", { day: formatDayOf(pair.createdAt, clock) })}
+      </Copy>
+    </View>
+  )
+}
+
+const styles = StyleSheet.create({
+  body: { padding: SPACE.lg, gap: SPACE.xl },
+  top: { gap: SPACE.sm },
+})

@@ -1,0 +1,38 @@
+import type { ReactElement } from "react"
+import { useTranslation } from "react-i18next"
+import { Chip, ChipWrap } from "@/components/base/Chip"
+import type { IconName } from "@/components/base/Icon"
+import { Section } from "@/components/layout/Page"
+import { useAppNavigation } from "@/hooks/useAppNavigation"
+import { useServices } from "@/hooks/useServices"
+import type { Pair } from "@/types/pair"
+import { groupKey } from "@/utils/text"
+
+/** The ways to the other pairs of this brand, and in this place. */
+export function PairRelated({ pair }: { pair: Pair }): ReactElement {
+  const { t } = useTranslation()
+  const { browse } = useServices()
+  const navigation = useAppNavigation()
+
+  const way = (facet: "brand" | "location", icon: IconName, value = "") =>
+    value !== "" && (
+      <Chip
+        icon={icon}
+        label={t(`pairPage.all.${facet}`, { value })}
+        aria-label={t("pair.showAllOf", { value })}
+        onPress={() => {
+          browse.showOnly({ [facet]: [groupKey(value)] })
+          navigation.popTo("Tabs", { screen: "Collection" })
+        }}
+      />
+    )
+
+  return (
+    <Section title={t("pairPage.related")}>
+      <ChipWrap>
+        {way("brand", "grid-outline", pair.brand)}
+        {way("location", "cube-outline", pair.storageLocation)}
+      </ChipWrap>
+    </Section>
+  )
+}

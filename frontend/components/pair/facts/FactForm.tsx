@@ -1,0 +1,92 @@
+import { useState, type ReactElement } from "react"
+import { useTranslation } from "react-i18next"
+import { Button } from "@/components/base/Button"
+import { readPairForm } from "@/domain/editor/pair-form"
+import type { PairForm, PairTextField } from "@/types/draft"
+import type { Outcome, Problem } from "@/types/outcome"
+import { useMessageText } from "../../base/useMessageText"
+import type { FormControl } from "../../editor/form-control"
+import { useFormControl } from "../../editor/useFormControl"
+import { Notice } from "../../layout/Notice"
+import { SheetBody } from "../../sheet/Sheet"
+import { InnerSheets } from "./InnerSheets"
+import type { PairFact } from "./pair-facts"
+
+type Props = Pick<FormControl<PairForm>, "pairs" | "habits"> & {
+  fact: PairFact
+  start: PairForm
+  onSave(form: PairForm): Promise<Outcome>
+}
+
+/** One fact in the sheet, in the editor's own field. */
+export function FactForm({
+  fact: { Input, inputs },
+  start,
+  pairs,
+  habits,
+  onSave,
+}: Props): ReactElement {
+  const { t } = useTranslation()
+  const messageText = useMessageText()
+  const [form, setForm] = useState(start)
+  const [busy, setBusy] = useState(false)
+  const [problem, setProblem] = useState<Problem>()
+  const [first = null] = Object.keys(inputs) as PairTextField[]
+  const { errors } = readPairForm(form, start, habits)
+
+  async function save(latest: PairForm): Promise<void> {
+    setBusy(true)
+    const outcome = await onSave(latest)
+    if (outcome.ok) return
+    setBusy(false)
+    setProblem(outcome.problem)
+  }
+
+  function set(fields: Partial<PairForm>): void {
+    if (busy) return
+    setForm((last) => ({ ...last, ...fields }))
+    if (!first) void save({ ...form, ...fields })
+  }
+
+  const { control, check } = useFormControl<PairForm, PairTextField>({
+    form,
+    set,
+    pairs,
+    habits,
+    fields: inputs,
+    errors,
+    first,
+  })
+
+  function submit(): void {
+    if (!busy && check(errors)) void save(form)
+  }
+
+  const bind: typeof control.bind = (name) => ({
+    ...control.bind(name),
+    autoFocus: name === first,
+    selectTextOnFocus: true,
+    returnKeyType: "done",
+    onSubmitEditing: submit,
+  })
+
+  return (
+    <InnerSheets>
+      <SheetBody
+        footer={
+          (first ?? problem) && (
+            <Button
+              testID="save"
+              label={t("common.save")}
+              busy={busy}
+              onPress={submit}
+            />
+          )
+        }
+      >
+        {problem && <Notice isError text={messageText(problem)} />}
+        <Input control={{ ...control, bind }} />
+      </SheetBody>
+    </InnerSheets>
+  )
+}

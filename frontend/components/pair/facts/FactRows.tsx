@@ -1,0 +1,58 @@
+import type { ReactElement } from "react"
+import { useTranslation } from "react-i18next"
+import { StyleSheet, View } from "react-native"
+import { Touch } from "@/components/base/Touch"
+import { SPACE } from "@/constants/theme"
+import { Copy } from "../../base/Copy"
+import { Icon } from "../../base/Icon"
+import { useColours } from "../../base/useColours"
+import { Invitations } from "./Invitations"
+import { type FactsProps, factsOf } from "./pair-facts"
+
+export function FactRows({ pair, locale, onChange }: FactsProps): ReactElement {
+  const { t } = useTranslation()
+  const borderColor = useColours().divider
+  const { known, lacking } = factsOf(pair, "rows", { t, locale })
+  return (
+    <View style={styles.rows}>
+      {known.map(({ fact, value }) => (
+        <Touch
+          key={fact.name}
+          testID={`fact-${fact.name}`}
+          aria-label={t("pairPage.change", { label: t(fact.label), value })}
+          onPress={() => onChange(fact)}
+          style={[styles.row, { borderColor }]}
+        >
+          <View style={styles.words}>
+            <Copy kind="small" colour="muted">
+              {t(fact.label)}
+            </Copy>
+            <Copy style={styles.value}>{value}</Copy>
+          </View>
+          <Icon name="chevron-forward" size={16} colour="outline" />
+        </Touch>
+      ))}
+      <Invitations facts={lacking} onChange={onChange} />
+    </View>
+  )
+}
+
+const styles = StyleSheet.create({
+  rows: { marginTop: -SPACE.sm },
+  row: {
+    flexDirection: "row",
+    alignItems: "center",
+    gap: SPACE.sm,
+    paddingVertical: SPACE.md,
+    borderBottomWidth: StyleSheet.hairlineWidth,
+  },
+  words: {
+    flex: 1,
+    flexDirection: "row",
+    flexWrap: "wrap",
+    alignItems: "center",
+    justifyContent: "space-between",
+    columnGap: SPACE.lg,
+  },
+  value: { flexShrink: 1, minWidth: 0, maxWidth: "100%" },
+})

@@ -1,0 +1,18 @@
+export const pairPage = {
+  menu: "More actions",
+  share: "Share this pair",
+  nameCopied: "Name copied",
+  shareFailed: "That could not be shared. Try again.",
+  previous: "Previous pair",
+  next: "Next pair",
+  position: "{{position, number}} of {{total, number}}",
+  offList: "No longer in this list",
+  details: "Details",
+  change: "{{label}}: {{value}}. Change",
+  add: "Add: {{label}}",
+  location: "Location",
+  changed: "Change saved",
+  addedOn: "Added on {{day}}",
+  related: "In your collection",
+  all: { brand: "All {{value}}", location: "All in {{value}}" },
+}
