@@ -1,3 +1,5 @@
+import type { Condition } from "@/types/pair"
+
 /** Suggestions for a collection that has none of its own yet, likeliest first. */
 export const CLASSIC_MODELS: [brand: string, models: string[]][] = [
   [
@@ -101,3 +103,14 @@ export const ROMAN_NUMERALS: [numeral: string, number: string][] = [
   ["xiii", "13"],
   ["xiv", "14"],
 ]
+
+/** The words that find a condition or a mark. */
+export const TRAIT_WORDS: Record<Condition | "favourite" | "grail", string> = {
+  deadstock: "dead stock, ds, bnib",
+  like_new: "like new, vnds",
+  used_good: "used good",
+  used_worn: "used worn",
+  beat: "beat, beaters",
+  favourite: "favourites, favorites, favs",
+  grail: "holy grail, grails",
+}

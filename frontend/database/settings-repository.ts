@@ -1,5 +1,5 @@
 import type { ExportLog } from "@/types/transfer/backup"
-import type { Sort } from "@/types/collection/browse"
+import type { Sort, Layout } from "@/types/collection/browse"
 import type {
   Account,
   BackedUpRecords,
@@ -12,6 +12,7 @@ import { parseJson } from "@/utils/json"
 
 type Settings = {
   sort: Sort | null
+  layout: Layout
   dropZone: string
   account: Account
   cloudLog: BackupLog

@@ -4,6 +4,7 @@ import {
   NEWEST_FIRST,
   type FilterLabels,
   type Asked,
+  type Layout,
 } from "@/types/collection/browse"
 import type { AccountState, CloudState } from "@/types/transfer/cloud"
 import type { UndoOffer } from "@/types/collection/undo"
@@ -46,6 +47,9 @@ type PlanState = {
 export type BrowseState = Asked & {
   /** A filter outlives the last pair that had its value. */
   labels: FilterLabels
+  /** The collection when the search or the filters last changed. */
+  known: readonly Pair[]
+  layout: Layout
 }
 
 /** The pair that the grid goes to when it is next in front. */
@@ -97,6 +101,8 @@ export function createStores(): Stores {
       query: "",
       filters: {},
       labels: {},
+      known: [],
+      layout: "grid",
       sort: NEWEST_FIRST,
       isSortPicked: false,
     })),

@@ -29,6 +29,7 @@ export type Routes = {
   /** Opened by `useFramePhoto`. */
   Frame: undefined
   Glance: undefined
+  Shelves: undefined
   SpreadsheetImport: undefined
   Account: undefined
   Cloud: undefined

@@ -5,12 +5,15 @@ import {
   type Filters,
   type Sort,
   type Results,
+  type Layout,
+  type Asked,
+  LAYOUTS,
 } from "@/types/collection/browse"
 import { labelsOf } from "@/domain/browse/filter"
 import type { Pair } from "@/types/pair"
 import type { Wiring } from "../wiring"
 
-/** What the grid is asked to show. Only the sort outlasts a launch. */
+/** What the grid is asked to show. Only the sort and the layout outlast a launch. */
 export type BrowseService = {
   load(): Promise<void>
   search(query: string): void
@@ -19,6 +22,7 @@ export type BrowseService = {
   showOnly(filters: Filters): void
   /** Null is the newest first, or the best match first in a search. */
   sort(sort: Sort | null): void
+  layOut(layout: Layout): void
   results(): Results
   /** The pairs in the grid's present order. It is the same array until that changes. */
   order(): readonly Pair[]
@@ -34,28 +38,39 @@ export function createBrowseService({
   const resultsOf = createResults()
   const results = () =>
     resultsOf(collection.getState().pairs, browse.getState())
-  const show = (sort: Sort | null) =>
-    browse.setState({ sort: sort ?? NEWEST_FIRST, isSortPicked: sort !== null })
-
-  function labelled(filters: Filters) {
+  function ask(change: Partial<Asked>): void {
     const { pairs } = collection.getState()
-    return {
-      filters,
-      labels: labelsOf(pairs, filters, browse.getState().labels),
-    }
+    const { filters, labels } = { ...browse.getState(), ...change }
+    reveal.setState({ pairId: null })
+    browse.setState({
+      ...change,
+      labels: labelsOf(pairs, filters, labels),
+      known: pairs,
+    })
   }
+
+  const show = (sort: Sort | null) =>
+    ask({ sort: sort ?? NEWEST_FIRST, isSortPicked: sort !== null })
 
   return {
     async load() {
-      const sort = await settings.read("sort").catch(() => null)
+      const [sort, layout] = await Promise.all([
+        settings.read("sort").catch(() => null),
+        settings.read("layout").catch(() => null),
+      ])
       if (sort && SORT_FIELDS.includes(sort.by)) show(sort)
+      if (layout && LAYOUTS.includes(layout)) browse.setState({ layout })
+    },
+    layOut(layout) {
+      browse.setState({ layout })
+      settings.write("layout", layout).catch(report)
     },
     results,
     order: () => results().shown,
     reveal: (pairId) => reveal.setState({ pairId }),
-    search: (query) => browse.setState({ query }),
-    filter: (filters) => browse.setState(labelled(filters)),
-    showOnly: (filters) => browse.setState({ ...labelled(filters), query: "" }),
+    search: (query) => ask({ query }),
+    filter: (filters) => ask({ filters }),
+    showOnly: (filters) => ask({ filters, query: "" }),
     sort(sort) {
       show(sort)
       settings.write("sort", sort).catch(report)

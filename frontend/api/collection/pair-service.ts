@@ -19,6 +19,9 @@ import type { UndoService } from "./undo-service"
 
 type Marks = Partial<Pick<Pair, "isFavorite" | "isGrail">>
 
+/** What can be set on a selection without typing. An undefined value clears its field. */
+export type BulkChange = Marks & Pick<Pair, "condition">
+
 export type PairService = {
   find(id: string): Pair | undefined
   canAdd(): boolean
@@ -26,8 +29,18 @@ export type PairService = {
   save(draft: Draft<PairForm>): Promise<Outcome<Pair>>
   remove(ids: readonly string[]): Promise<Outcome>
   mark(id: string, marks: Marks): Promise<Outcome>
+  /** `done` is what the offer to undo it says. */
+  setAll(
+    ids: readonly string[],
+    change: BulkChange,
+    done: Message["key"]
+  ): Promise<Outcome>
   /** A blank location clears it. */
-  move(ids: readonly string[], location: string): Promise<Outcome>
+  move(
+    ids: readonly string[],
+    location: string,
+    done?: Message["key"]
+  ): Promise<Outcome>
   removeReceipt(id: string, receiptId: string): Promise<Outcome>
 }
 
@@ -84,12 +97,17 @@ export function createPairService(
     remove: (ids) => deleteRecords("pair", ids),
     mark: (id, marks) => update([id], () => marks),
 
-    async move(ids, location) {
+    async setAll(ids, change, done) {
+      const space = await checkSpace(device.files)
+      return space.ok ? update(ids, () => change, done) : space
+    },
+
+    async move(ids, location, moved = "pair.moved") {
       const read = checkText("storageLocation", location)
       if (!read.ok) return read
       const space = await checkSpace(device.files)
       if (!space.ok) return space
-      const done = read.value ? "pair.moved" : "pair.cleared"
+      const done = read.value ? moved : "pair.cleared"
       return update(ids, () => ({ storageLocation: read.value }), done)
     },
 

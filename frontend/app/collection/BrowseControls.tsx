@@ -1,43 +1,36 @@
-import { useMemo, type ReactElement } from "react"
+import type { ReactElement, Ref } from "react"
 import { useTranslation } from "react-i18next"
-import { StyleSheet, View } from "react-native"
+import { StyleSheet, View, TextInput } from "react-native"
 import { useStore } from "zustand"
 import { Copy } from "@/components/base/Copy"
-import { ActiveFilters, FilterPanel } from "@/components/collection/FilterPanel"
-import { SearchBar } from "@/components/collection/SearchBar"
+import { FilterPanel } from "@/components/collection/controls/FilterPanel"
+import { LayoutSwitch } from "@/components/collection/controls/LayoutSwitch"
+import { QuickFilters } from "@/components/collection/controls/QuickFilters"
+import { SearchBar } from "@/components/collection/controls/SearchBar"
+import { SortPanel } from "@/components/collection/controls/SortPanel"
+import { PairCount } from "@/components/plan/PairCount"
 import { useSheet } from "@/components/sheet/useSheet"
 import { SPACE } from "@/constants/theme"
 import type { Browse } from "@/hooks/collection/useBrowse"
-import { useServices } from "@/hooks/useServices"
-import type { Sort } from "@/types/collection/browse"
+import { useAppNavigation } from "@/hooks/useAppNavigation"
+import { useServices, useIsPro } from "@/hooks/useServices"
 import type { Pair } from "@/types/pair"
 import { facetOptions, filterPairs } from "@/domain/browse/filter"
+import { ShopHints } from "./ShopHints"
 
-const SORTS: Sort[] = [
-  { by: "added", descending: true },
-  { by: "added", descending: false },
-  { by: "brand", descending: false },
-  { by: "brand", descending: true },
-  { by: "price", descending: true },
-  { by: "price", descending: false },
-]
+type Props = { browse: Browse; searchBox: Ref<TextInput> }
 
+/** The part of the header that scrolls away with the pairs. */
 export function BrowseControls({
-  browse: { view, pairs, found, shown, near, activeFilters },
-}: {
-  browse: Browse
-}): ReactElement {
+  browse: state,
+  searchBox,
+}: Props): ReactElement {
   const { t } = useTranslation()
   const { browse } = useServices()
+  const navigation = useAppNavigation()
   const sheet = useSheet()
-  const { query, filters, labels, sort, isSortPicked } = view
-  const options = useMemo(
-    () => activeFilters > 0 && facetOptions(pairs, filters, labels),
-    [activeFilters, pairs, filters, labels]
-  )
-  const isSearching = query.trim() !== ""
-  const isNarrowed = activeFilters > 0 || isSearching
-  const isRanked = isSearching && !isSortPicked
+  const isPro = useIsPro()
+  const { view, pairs, found, shown, near, activeFilters, isSearching } = state
 
   const openFilters = () =>
     sheet.open(t("collection.filter"), (close) => (
@@ -45,51 +38,55 @@ export function BrowseControls({
     ))
 
   const openSorts = () =>
-    sheet.menu(t("collection.sort"), [
-      ...(isSearching
-        ? [
-            {
-              label: t("collection.bestMatch"),
-              chosen: isRanked,
-              run: () => browse.sort(null),
-            },
-          ]
-        : []),
-      ...SORTS.map(({ by, descending }) => ({
-        label: t(`collection.sortBy.${by}.${descending ? "down" : "up"}`),
-        chosen: !isRanked && by === sort.by && descending === sort.descending,
-        run: () => browse.sort({ by, descending }),
-      })),
-    ])
+    sheet.open(t("collection.sort"), (close) => (
+      <SortPanel
+        sort={state.isRanked ? null : view.sort}
+        isSearching={isSearching}
+        onSort={(sort) => {
+          close()
+          browse.sort(sort)
+        }}
+      />
+    ))
 
   return (
     <View style={styles.controls}>
       <SearchBar
-        query={query}
+        ref={searchBox}
+        query={view.query}
         activeFilters={activeFilters}
         onQuery={browse.search}
         onFilter={openFilters}
         onSort={openSorts}
       />
-      {options && (
-        <ActiveFilters
-          options={options}
-          filters={filters}
+      <View>
+        <QuickFilters
+          pairs={pairs}
+          filters={view.filters}
+          labels={view.labels}
           onChange={browse.filter}
+          onShelves={() => navigation.navigate("Shelves")}
         />
-      )}
-      {isNarrowed && shown.length > 0 && (
-        <Copy
-          testID="match-count"
-          aria-live="polite"
-          kind="meta"
-          colour="muted"
-        >
-          {t(near ? "collection.nearMatches" : "collection.matches", {
-            count: shown.length,
-          })}
-        </Copy>
-      )}
+        <View style={styles.summary}>
+          <View style={styles.counts}>
+            <PairCount held={pairs.length} isPro={isPro} />
+            {(activeFilters > 0 || isSearching) && shown.length > 0 && (
+              <Copy
+                testID="match-count"
+                aria-live="polite"
+                kind="meta"
+                colour="accent"
+              >
+                {t(near ? "collection.nearMatches" : "collection.matches", {
+                  count: shown.length,
+                })}
+              </Copy>
+            )}
+          </View>
+          <LayoutSwitch layout={view.layout} onLayOut={browse.layOut} />
+        </View>
+      </View>
+      <ShopHints browse={state} />
     </View>
   )
 }
@@ -119,6 +116,8 @@ const styles = StyleSheet.create({
   controls: {
     gap: SPACE.xs,
     paddingHorizontal: SPACE.lg,
-    paddingBottom: SPACE.sm,
+    paddingBottom: SPACE.xs,
   },
+  summary: { flexDirection: "row", alignItems: "center", gap: SPACE.sm },
+  counts: { flex: 1 },
 })

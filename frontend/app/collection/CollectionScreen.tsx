@@ -1,28 +1,29 @@
-import { useCallback, useMemo, useState, type ReactElement } from "react"
+import { useCallback, useState, type ReactElement, useRef } from "react"
 import { useTranslation } from "react-i18next"
-import { StyleSheet, View } from "react-native"
+import { StyleSheet, View, TextInput } from "react-native"
 import { Button } from "@/components/base/Button"
-import { Copy } from "@/components/base/Copy"
-import { IconButton } from "@/components/base/IconButton"
-import { PairGrid } from "@/components/collection/PairGrid"
 import {
   SelectionBar,
   type BulkJob,
 } from "@/components/collection/SelectionBar"
+import { PairGrid } from "@/components/collection/grid/PairGrid"
 import { AddButton } from "@/components/layout/AddButton"
-import { TabTitle } from "@/components/layout/Bar"
 import { EmptyState } from "@/components/layout/EmptyState"
 import { Page } from "@/components/layout/Page"
-import { PairCount } from "@/components/plan/PairCount"
+import { TOUCH_TARGET } from "@/constants/theme"
 import { useBrowse } from "@/hooks/collection/useBrowse"
+import { useBulkActions } from "@/hooks/collection/useBulkActions"
+import { useGridPlace } from "@/hooks/collection/useGridPlace"
 import { usePairActions } from "@/hooks/collection/usePairActions"
 import { useSelection } from "@/hooks/collection/useSelection"
-import { useImportSpreadsheet } from "@/hooks/spreadsheet/useImportSpreadsheet"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
-import { useIsPro, useLocale, useServices } from "@/hooks/useServices"
+import { useServices } from "@/hooks/useServices"
 import type { Pair } from "@/types/pair"
+import { ArrivalNotice } from "./ArrivalNotice"
 import { BrowseControls } from "./BrowseControls"
 import { CollectionNotices } from "./CollectionNotices"
+import { CollectionTitle } from "./CollectionTitle"
+import { EmptyCollection } from "./EmptyCollection"
 import { UndoNotice } from "./UndoNotice"
 
 const NOTICES = <CollectionNotices />
@@ -31,26 +32,19 @@ export function CollectionScreen(): ReactElement {
   const { t } = useTranslation()
   const services = useServices()
   const navigation = useAppNavigation()
-  const isPro = useIsPro()
-  const locale = useLocale()
   const actions = usePairActions()
-  const importSpreadsheet = useImportSpreadsheet()
+  const bulk = useBulkActions()
   const browse = useBrowse()
   const { pairs, shown } = browse
-  const { ids, select, toggle, end } = useSelection()
+  const selection = useSelection(pairs, shown)
+  const { ids, hidden, select, toggle, end } = selection
+  const grid = useGridPlace(browse)
+  const searchBox = useRef<TextInput>(null)
   const [busy, setBusy] = useState<BulkJob>()
-  const isSelecting = ids !== null
-  // Ticks outlast a search, so one box can be filled from several.
-  const selected = useMemo(
-    () => (ids ? pairs.filter(({ id }) => ids.has(id)) : []),
-    [ids, pairs]
-  )
-  const tickedHere = useMemo(
-    () => (ids ? shown.filter(({ id }) => ids.has(id)).length : 0),
-    [ids, shown]
-  )
-  const hasAll = tickedHere === shown.length
-  const hidden = selected.length - tickedHere
+  const [isScrolled, setIsScrolled] = useState(false)
+  const isEmpty = pairs.length === 0
+  const isSelecting = ids !== null && !isEmpty
+  if (isEmpty && isScrolled) setIsScrolled(false)
 
   const onPress = useCallback(
     ({ id }: Pair) =>
@@ -69,102 +63,61 @@ export function CollectionScreen(): ReactElement {
   const add = () => actions.add({ job: "add" })
 
   async function runBulk(job: BulkJob): Promise<void> {
-    const action = job === "move" ? actions.move : actions.remove
-    const isDone = await action(selected, () => setBusy(job))
+    const onWait = () => setBusy(job)
+    const isDone = await bulk[job](selection.pairs, { hidden, onWait })
     setBusy(undefined)
     if (isDone) end()
   }
 
+  function goToSearch(): void {
+    grid.current?.toTop()
+    searchBox.current?.focus()
+  }
+
   return (
     <Page>
-      <TabTitle
-        title={
-          isSelecting
-            ? t("collection.selected", { count: selected.length })
-            : t("common.tabs.Collection")
-        }
-        below={
-          hidden > 0 ? (
-            <Copy kind="small" colour="muted">
-              {t("collection.hidden", { count: hidden })}
-            </Copy>
-          ) : (
-            <PairCount held={pairs.length} isPro={isPro} />
-          )
-        }
-      >
-        {isSelecting && (
-          <Button
-            testID="select-all"
-            look="plain"
-            label={t(hasAll ? "collection.selectNone" : "collection.selectAll")}
-            onPress={() =>
-              select(hasAll ? [] : [...selected, ...shown].map(({ id }) => id))
-            }
-          />
-        )}
-        {!isSelecting && pairs.length > 0 && (
-          <IconButton
-            testID="glance"
-            icon="stats-chart-outline"
-            label={t("glance.title")}
-            onPress={() => navigation.navigate("Glance")}
-          />
-        )}
-        {(isSelecting || pairs.length > 0) && (
-          <IconButton
-            testID="select"
-            icon={isSelecting ? "close" : "checkmark-circle-outline"}
-            label={t(
-              isSelecting ? "collection.endSelection" : "collection.selectPairs"
-            )}
-            onPress={isSelecting ? end : () => select([])}
-          />
-        )}
-      </TabTitle>
-      {pairs.length > 0 && <BrowseControls browse={browse} />}
-      {shown.length === 0 && NOTICES}
-
+      {!isEmpty && (
+        <CollectionTitle
+          browse={browse}
+          selection={selection}
+          isScrolled={isScrolled}
+          onSearch={goToSearch}
+        />
+      )}
       <View style={styles.content}>
-        {shown.length > 0 ? (
+        {isEmpty ? (
+          <EmptyCollection onAdd={add} />
+        ) : (
           <PairGrid
+            ref={grid}
             pairs={shown}
+            layout={browse.view.layout}
+            runs={browse.runs}
+            noteOf={browse.noteOf}
             selection={ids}
-            priceLocale={browse.view.sort.by === "price" ? locale : undefined}
-            view={browse.view}
-            header={NOTICES}
+            header={
+              <>
+                <BrowseControls browse={browse} searchBox={searchBox} />
+                <ArrivalNotice arrivals={browse.arrivals} />
+                {NOTICES}
+              </>
+            }
+            empty={
+              <EmptyState
+                title={t("collection.noMatchTitle")}
+                body={t("collection.noMatchBody")}
+              >
+                <Button
+                  look="soft"
+                  label={t("collection.clearAll")}
+                  onPress={() => services.browse.showOnly({})}
+                />
+              </EmptyState>
+            }
+            onScroll={(offset) => setIsScrolled(offset > TOUCH_TARGET)}
             onPress={onPress}
             onLongPress={onLongPress}
           />
-        ) : pairs.length > 0 ? (
-          <EmptyState
-            title={t("collection.noMatchTitle")}
-            body={t("collection.noMatchBody")}
-          >
-            <Button
-              look="soft"
-              label={t("collection.clearAll")}
-              onPress={() => services.browse.showOnly({})}
-            />
-          </EmptyState>
-        ) : (
-          <EmptyState
-            colourway="White/Pine Green/Gum"
-            title={t("collection.emptyTitle")}
-            body={t("collection.emptyBody")}
-          >
-            <Button
-              testID="add-first-pair"
-              label={t("collection.add")}
-              onPress={add}
-            />
-            <Button
-              testID="import-sheet-empty"
-              look="plain"
-              label={t("spreadsheet.import")}
-              onPress={importSpreadsheet}
-            />
-          </EmptyState>
         )}
         <UndoNotice kind="pair" />
         {!isSelecting && (
@@ -178,10 +131,10 @@ export function CollectionScreen(): ReactElement {
 
       {isSelecting && (
         <SelectionBar
-          count={selected.length}
+          count={selection.pairs.length}
+          hidden={hidden}
           busy={busy}
-          onMove={() => runBulk("move")}
-          onDelete={() => runBulk("delete")}
+          onRun={runBulk}
         />
       )}
     </Page>

@@ -71,6 +71,7 @@ export function Navigator(): ReactElement {
           options={{ animation: "fade", gestureEnabled: false }}
         />
         <Stack.Screen name="Glance" component={LazyScreen} />
+        <Stack.Screen name="Shelves" component={LazyScreen} />
         <Stack.Screen name="WishEditor" component={LazyScreen} />
         <Stack.Screen name="SpreadsheetImport" component={LazyScreen} />
         <Stack.Screen name="Account" component={LazyScreen} />

@@ -1,16 +1,22 @@
 import { useState, type ReactElement } from "react"
 import { useTranslation } from "react-i18next"
+import { valuesOf } from "@/domain/browse/facets"
+import { BLANK } from "@/types/collection/browse"
 import type { Message, Outcome } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
-import { suggest } from "@/domain/browse/suggest"
-import { isBlank } from "@/utils/text"
+import { isBlank, groupKey } from "@/utils/text"
 import { Button } from "../base/Button"
+import { ChipWrap, Chip } from "../base/Chip"
 import { Field } from "../base/Field"
-import { Offers } from "../editor/Offers"
+import { Notice } from "../layout/Notice"
 import { SheetBody } from "../sheet/Sheet"
+
+const OFFERS_AT_FIRST = 60
 
 type Props = {
   pairs: readonly Pair[]
+  /** Shown first. */
+  warning?: string
   onMove(location: string): Promise<Outcome>
   onClear(): void
   onDone(): void
@@ -18,6 +24,7 @@ type Props = {
 
 export function MoveForm({
   pairs,
+  warning,
   onMove,
   onClear,
   onDone,
@@ -26,6 +33,11 @@ export function MoveForm({
   const [location, setLocation] = useState("")
   const [error, setError] = useState<Message>()
   const [busy, setBusy] = useState(false)
+  const [showsAll, setShowsAll] = useState(false)
+  const typed = groupKey(location)
+  const offers = valuesOf(pairs, "location").filter(
+    ({ key }) => key !== BLANK && key.includes(typed)
+  )
   const clears = isBlank(location)
 
   const action = clears ? "collection.clearLocation" : "collection.move"
@@ -50,6 +62,7 @@ export function MoveForm({
         />
       }
     >
+      {!!warning && <Notice text={warning} />}
       <Field
         testID="field-move-location"
         label={t("pair.field.storageLocation")}
@@ -58,12 +71,28 @@ export function MoveForm({
         error={error}
         onChangeText={setLocation}
         onSubmitEditing={clears || busy ? undefined : submit}
-      >
-        <Offers
-          offers={suggest(pairs, "storageLocation", location, "")}
-          onTake={({ value }) => setLocation(value)}
-        />
-      </Field>
+      />
+      <ChipWrap>
+        {offers
+          .slice(0, showsAll ? undefined : OFFERS_AT_FIRST)
+          .map(({ key, label, pairs: there }) => (
+            <Chip
+              key={key}
+              testID="suggestion"
+              label={label}
+              aria-label={t("editor.use", { value: label })}
+              count={there.length}
+              onPress={() => setLocation(label)}
+            />
+          ))}
+        {!showsAll && offers.length > OFFERS_AT_FIRST && (
+          <Button
+            look="plain"
+            label={t("collection.showAll", { count: offers.length })}
+            onPress={() => setShowsAll(true)}
+          />
+        )}
+      </ChipWrap>
     </SheetBody>
   )
 }

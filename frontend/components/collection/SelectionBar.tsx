@@ -1,63 +1,112 @@
 import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
-import { StyleSheet, View } from "react-native"
+import { View, ActivityIndicator, StyleSheet } from "react-native"
 import { SPACE } from "@/constants/theme"
-import { Button } from "../base/Button"
+import { Copy } from "../base/Copy"
+import { Icon } from "../base/Icon"
+import { Touch } from "../base/Touch"
 import { useColours } from "../base/useColours"
 
-export type BulkJob = "move" | "delete"
+const JOBS = {
+  move: {
+    icon: "cube-outline",
+    label: "collection.move",
+    atWork: "collection.moving",
+  },
+  condition: {
+    icon: "pricetag-outline",
+    label: "browse.bulk.condition",
+    atWork: "browse.bulk.saving",
+  },
+  mark: {
+    icon: "heart-outline",
+    label: "browse.bulk.marks",
+    atWork: "browse.bulk.saving",
+  },
+  delete: {
+    icon: "trash-outline",
+    label: "common.delete",
+    atWork: "collection.deleting",
+  },
+} as const
+
+export type BulkJob = keyof typeof JOBS
 
 type Props = {
   count: number
+  /** How many of them the search or the filters hide. */
+  hidden: number
   /** The job that is being written, if any. */
   busy?: BulkJob
-  onMove(): void
-  onDelete(): void
+  onRun(job: BulkJob): void
 }
 
 export function SelectionBar({
   count,
+  hidden,
   busy,
-  onMove,
-  onDelete,
+  onRun,
 }: Props): ReactElement {
   const { t } = useTranslation()
-  const borderColor = useColours().divider
-  const disabled = count === 0 || busy !== undefined
+  const colours = useColours()
   return (
-    <View style={[styles.bar, { borderColor }]}>
-      <Button
-        testID="move-selected"
-        look="soft"
-        icon="cube-outline"
-        label={t(busy === "move" ? "collection.moving" : "collection.move")}
-        busy={busy === "move"}
-        disabled={disabled}
-        onPress={onMove}
-        style={styles.action}
-      />
-      <Button
-        testID="delete-selected"
-        look="danger"
-        icon="trash-outline"
-        label={t(busy === "delete" ? "collection.deleting" : "common.delete")}
-        busy={busy === "delete"}
-        disabled={disabled}
-        onPress={onDelete}
-        style={styles.action}
-      />
+    <View
+      style={[
+        styles.bar,
+        { borderColor: colours.divider, backgroundColor: colours.surface },
+      ]}
+    >
+      {hidden > 0 && (
+        <Copy
+          aria-live="polite"
+          kind="meta"
+          colour="muted"
+          style={styles.hidden}
+        >
+          {t("collection.hidden", { count: hidden })}
+        </Copy>
+      )}
+      <View style={styles.jobs}>
+        {(Object.keys(JOBS) as BulkJob[]).map((job) => {
+          const { icon, label, atWork } = JOBS[job]
+          const ink = job === "delete" ? "danger" : "accent"
+          return (
+            <Touch
+              key={job}
+              testID={`${job}-selected`}
+              aria-busy={busy === job}
+              disabled={count === 0 || busy !== undefined}
+              onPress={() => onRun(job)}
+              style={styles.job}
+            >
+              {busy === job ? (
+                <ActivityIndicator aria-hidden color={colours[ink]} />
+              ) : (
+                <Icon name={icon} colour={ink} />
+              )}
+              <Copy kind="smallStrong" colour={ink} maxFontSizeMultiplier={1.4}>
+                {t(busy === job ? atWork : label)}
+              </Copy>
+            </Touch>
+          )
+        })}
+      </View>
     </View>
   )
 }
 
 const styles = StyleSheet.create({
   bar: {
-    flexDirection: "row",
-    flexWrap: "wrap",
-    gap: SPACE.sm,
-    paddingHorizontal: SPACE.lg,
-    paddingVertical: SPACE.md,
+    paddingHorizontal: SPACE.sm,
     borderTopWidth: StyleSheet.hairlineWidth,
   },
-  action: { flexGrow: 1 },
+  hidden: { paddingTop: SPACE.sm, textAlign: "center" },
+  jobs: { flexDirection: "row", flexWrap: "wrap" },
+  job: {
+    flexGrow: 1,
+    alignItems: "center",
+    justifyContent: "flex-end",
+    paddingHorizontal: SPACE.xs,
+    paddingVertical: SPACE.sm,
+  },
 })

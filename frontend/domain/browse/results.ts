@@ -17,8 +17,19 @@ export function createResults(): (
 
   return (pairs, { query, filters, sort, isSortPicked }) => {
     const sorted = sortStep(pairs, sort)
-    const { pairs: ranked, near } = searchStep(sorted, query)
+    const { pairs: ranked, near, isSized = false } = searchStep(sorted, query)
     const found = isSortPicked ? orderStep(sorted, ranked) : ranked
-    return { sorted, found, shown: filterStep(found, filters), near }
+    return { sorted, found, shown: filterStep(found, filters), near, isSized }
   }
+}
+
+/** The pairs that have come since `known`, and are not among those shown. */
+export function hiddenArrivals(
+  pairs: readonly Pair[],
+  known: readonly Pair[],
+  shown: readonly Pair[]
+): Pair[] {
+  if (pairs === known || shown.length === pairs.length) return []
+  const expected = new Set([...known, ...shown].map(({ id }) => id))
+  return pairs.filter(({ id }) => !expected.has(id))
 }

@@ -1,21 +1,11 @@
-import type { Sort } from "@/types/collection/browse"
+import type { Sort, Run } from "@/types/collection/browse"
 import type { Pair } from "@/types/pair"
-import { compareAmounts } from "@/domain/money/price"
-import { compareNatural } from "@/utils/text"
-import { groupBy } from "@/utils/lists"
-import { storedKey } from "./spellings"
+import type { Clock } from "../dates/clock"
+import { SORT_RULES } from "./sort-rules"
 
 /** `pairs` is oldest first, and ties stay that way. */
 export function sortPairs(pairs: readonly Pair[], sort: Sort): readonly Pair[] {
-  const direction = sort.descending ? -1 : 1
-  switch (sort.by) {
-    case "added":
-      return sort.descending ? [...pairs].reverse() : pairs
-    case "brand":
-      return byName(byName(pairs, "model", direction), "brand", direction)
-    case "price":
-      return byPrice(pairs, direction)
-  }
+  return SORT_RULES[sort.by].order(pairs, sort.descending ? -1 : 1)
 }
 
 /** The matches of a search, in the order of `sorted`. */
@@ -28,31 +18,26 @@ export function inOrderOf(
   return sorted.filter((pair) => found.has(pair))
 }
 
-/** Collating is slow, so only the distinct names are compared. */
-function byName(
-  pairs: readonly Pair[],
-  field: "brand" | "model",
-  direction: number
-): Pair[] {
-  const groups = [...groupBy(pairs, (pair) => storedKey(pair[field])).values()]
-  return groups
-    .map((group) => ({ group, name: group[0]?.[field].trim() ?? "" }))
-    .sort((a, b) => direction * compareNatural(a.name, b.name))
-    .flatMap(({ group }) => group)
-}
-
-/** Currencies never mix: the most used comes first, and blanks come last. */
-function byPrice(pairs: readonly Pair[], direction: number): Pair[] {
-  const currencies = groupBy(pairs, (pair) =>
-    pair.purchasePrice === undefined ? undefined : (pair.currency ?? "")
-  )
-  const priced = [...currencies]
-    .sort((a, b) => b[1].length - a[1].length)
-    .flatMap(([, group]) =>
-      [...groupBy(group, (pair) => pair.purchasePrice)]
-        .sort((a, b) => direction * compareAmounts(a[0], b[0]))
-        .map(([, samePrice]) => samePrice)
-    )
-  const blank = pairs.filter((pair) => pair.purchasePrice === undefined)
-  return [...priced, blank].flat()
+/** The headings of pairs in a sort's order. Each run's end is found by halving, so few pairs are read. */
+export function runsOf(
+  sorted: readonly Pair[],
+  by: Sort["by"],
+  clock: Clock
+): Run[] {
+  const { runOf, heading } = SORT_RULES[by]
+  const keyAt = (at: number) => runOf(sorted[at] as Pair, clock)
+  const runs: Run[] = []
+  for (let start = 0; start < sorted.length;) {
+    const key = keyAt(start)
+    let end = start + 1
+    for (let beyond = sorted.length; end < beyond;) {
+      const middle = (end + beyond) >> 1
+      if (keyAt(middle) === key) end = middle + 1
+      else beyond = middle
+    }
+    const title = heading(key, sorted.slice(start, end), clock)
+    runs.push({ start, count: end - start, title })
+    start = end
+  }
+  return runs
 }

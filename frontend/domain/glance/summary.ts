@@ -7,11 +7,11 @@ import type {
   Summary,
 } from "@/types/collection/glance"
 import type { Pair } from "@/types/pair"
-import { byCondition } from "@/domain/browse/filter"
 import { storedKey, commonestSpelling } from "@/domain/browse/spellings"
 import { minorDigits } from "@/domain/money/currency"
 import { compareNatural } from "@/utils/text"
 import { groupBy } from "@/utils/lists"
+import { byCondition } from "../browse/facets"
 import { averageOf, totalOf } from "../money/amounts"
 import { tally, type Counts, type Years } from "./tally"
 

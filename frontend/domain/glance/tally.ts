@@ -1,7 +1,7 @@
 import { BLANK, type Gap } from "@/types/collection/browse"
 import type { ChartFacet } from "@/types/collection/glance"
 import type { Pair } from "@/types/pair"
-import { yearOf } from "@/domain/browse/filter"
+import { yearOf } from "../browse/facets"
 import { addAmount, type Sum } from "../money/amounts"
 
 export type Counts = Map<string, { count: number }>

@@ -109,7 +109,7 @@ export function laterTermCost(entry: Searchable, term: Term): number {
   return hitCost(entry, term, joinedFurther)
 }
 
-function isInTitle(entry: Searchable, needle: string): boolean {
+export function isInTitle(entry: Searchable, needle: string): boolean {
   return entry.text.lastIndexOf(needle, entry.colourEnd - 1) >= 0
 }
 

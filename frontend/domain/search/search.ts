@@ -1,6 +1,6 @@
 import type { Pair } from "@/types/pair"
 import { memoByIdentity, memoByText } from "@/utils/memo"
-import { searchableOf, type Searchable } from "./searchable"
+import { searchableOf, type Searchable, hasWritten } from "./searchable"
 import {
   FAR_FETCHED,
   readQuery,
@@ -14,12 +14,21 @@ import {
   type Stage,
 } from "./search-stages"
 import { canCorrect, correctionsOf, listVocabulary } from "./search-spelling"
+import {
+  sizeQueriesOf,
+  type SizeQuery,
+  isNamedBy,
+  inSize,
+  mayMean,
+} from "./size-query"
 import { phraseOf } from "./words"
 
 type SearchResult = {
   pairs: readonly Pair[]
   /** Nothing matched as typed, and these match a corrected spelling. */
   near: boolean
+  /** Part of the query was read as a size, and the first of these are in it. */
+  isSized?: true
 }
 
 export type Search = (pairs: readonly Pair[], query: string) => SearchResult
@@ -49,8 +58,40 @@ export function createSearch(): Search {
       session = { pairs, narrow: createNarrow(pairs, entriesOf(pairs)) }
     }
 
-    return answer(session, readingsOf(words))
+    const asText = answer(session, readingsOf(words))
+    for (const size of sizeQueriesOf(query)) {
+      const sized = answerWithSize(session, size, asText)
+      if (sized) return sized
+    }
+    return asText
   }
+}
+
+/** Undefined where a bare number is no size: a match is named by it, or no pair fits. */
+function answerWithSize(
+  session: Session,
+  size: SizeQuery,
+  asText: SearchResult
+): SearchResult | undefined {
+  const exact = asText.near ? [] : asText.pairs
+  if (size.isBare && exact.some((pair) => isNamedBy(pair, size)))
+    return undefined
+
+  const words = readQuery(size.rest)
+  const rest =
+    words.length > 0
+      ? answer(session, readingsOf(words))
+      : { pairs: session.pairs, near: false }
+  const fitting = inSize(rest.pairs, size.typed)
+  if (fitting.length === 0 && size.isBare) return undefined
+
+  // "Ultraboost 4.0" and "Box 10C" look like sizes too.
+  const written = exact.filter((pair) =>
+    size.isBare ? mayMean(pair, size.typed) : hasWritten(pair, size.typed)
+  )
+  if (fitting.length === 0) return { pairs: written, near: false }
+  const pairs = [...new Set(fitting.concat(written))]
+  return { pairs, near: rest.near, isSized: true }
 }
 
 function answer(session: Session, readings: QueryWord[][]): SearchResult {

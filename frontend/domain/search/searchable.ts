@@ -1,6 +1,8 @@
 import { plainNames, PAIR_FIELDS } from "@sneakers/contract/fields"
+import { TRAIT_WORDS } from "@/constants/sneaker-names"
 import type { Pair } from "@/types/pair"
-import { memoByIdentity } from "@/utils/memo"
+import { memoByIdentity, memoByText } from "@/utils/memo"
+import { foldText } from "@/utils/text"
 import {
   asText,
   foldForSearch,
@@ -20,7 +22,7 @@ export type Searchable = {
   text: string
   nameEnd: number
   colourEnd: number
-  /** After the style code, store and location. The story follows. */
+  /** After the other short fields, the condition and the marks. The story follows. */
   detailEnd: number
   /** The fields whose words a misspelling is checked against. */
   phrases: Phrase[]
@@ -32,6 +34,19 @@ const DETAILS = plainNames(PAIR_FIELDS, "text").filter(
   (name) => !RANKED.includes(name)
 )
 const PROSE = plainNames(PAIR_FIELDS, "prose")
+const WRITTEN = plainNames(PAIR_FIELDS, "text", "prose")
+
+const traitText = memoByText((names) =>
+  names
+    .split(", ")
+    .map((name) => phraseOf(name).text)
+    .join("")
+)
+
+/** Whether one of the pair's fields holds this text, with its points and spaces. */
+export function hasWritten(pair: Pair, text: string): boolean {
+  return WRITTEN.some((field) => foldText(pair[field] ?? "").includes(text))
+}
 
 export const searchableOf = memoByIdentity((pair: Pair): Searchable => {
   const name = phraseOf(`${pair.brand} ${pair.model}`)
@@ -44,6 +59,9 @@ export const searchableOf = memoByIdentity((pair: Pair): Searchable => {
     details += phrase.text
   }
   if (pair.styleCode) details += codeText(pair.styleCode)
+  if (pair.condition) details += traitText(TRAIT_WORDS[pair.condition])
+  if (pair.isFavorite) details += traitText(TRAIT_WORDS.favourite)
+  if (pair.isGrail) details += traitText(TRAIT_WORDS.grail)
   let story = ""
   for (const field of PROSE) if (pair[field]) story += storyText(pair[field])
   const nameEnd = name.text.length

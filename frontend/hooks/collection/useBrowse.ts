@@ -1,9 +1,14 @@
-import { useEffect } from "react"
+import { useEffect, useMemo } from "react"
 import { useStore } from "zustand"
+import { useWording } from "@/components/collection/useWording"
+import { hiddenArrivals } from "@/domain/browse/results"
+import { runsOf } from "@/domain/browse/sort"
+import { SORT_RULES } from "@/domain/browse/sort-rules"
 import type { BrowseState } from "@/stores"
-import type { Results } from "@/types/collection/browse"
+import type { Results, Run } from "@/types/collection/browse"
 import type { Pair } from "@/types/pair"
 import { warmSearch } from "@/domain/search/search"
+import { useClock } from "../useClock"
 import { usePairs, useServices } from "../useServices"
 
 const WARM_AFTER_MS = 1500
@@ -14,6 +19,14 @@ export type Browse = Results & {
   /** Every pair, oldest first. */
   pairs: readonly Pair[]
   activeFilters: number
+  isSearching: boolean
+  /** The best matches come first, whatever the sort. */
+  isRanked: boolean
+  /** Added since the search or the filters were set, and hidden by them. */
+  arrivals: readonly Pair[]
+  /** The list's headings. */
+  runs?: readonly Run[]
+  noteOf?(pair: Pair): string
 }
 
 export function useBrowse(): Browse {
@@ -23,7 +36,39 @@ export function useBrowse(): Browse {
   const results = browse.results()
   useWarmSearch(results.sorted)
   const activeFilters = Object.values(view.filters).flat().length
-  return { ...results, view, pairs, activeFilters }
+  const { shown } = results
+  const { known, layout } = view
+  const { by } = view.sort
+  const isSearching = view.query.trim() !== ""
+  const isRanked = isSearching && !view.isSortPicked
+  const clock = useClock()
+  const wordsOf = useWording()
+
+  const arrivals = useMemo(
+    () => hiddenArrivals(pairs, known, shown),
+    [pairs, known, shown]
+  )
+  const hasHeadings = layout === "list" && !isRanked
+  const runs = useMemo(
+    () => (hasHeadings ? runsOf(shown, by, clock) : undefined),
+    [hasHeadings, shown, by, clock]
+  )
+  const noteOf = useMemo(() => {
+    const { note } = SORT_RULES[by]
+    return note && ((pair: Pair) => wordsOf(note(pair, clock)))
+  }, [by, clock, wordsOf])
+
+  return {
+    ...results,
+    view,
+    pairs,
+    activeFilters,
+    isSearching,
+    isRanked,
+    arrivals,
+    runs,
+    noteOf,
+  }
 }
 
 /** Prepares the search in slices too short to drop a frame. */

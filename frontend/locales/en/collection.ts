@@ -47,11 +47,6 @@ export const collection = {
   boughtIn: "Bought in {{year}}",
   sort: "Sort",
   bestMatch: "Best match",
-  sortBy: {
-    added: { down: "Date added: newest first", up: "Date added: oldest first" },
-    brand: { up: "Brand: A to Z", down: "Brand: Z to A" },
-    price: { down: "Price: high to low", up: "Price: low to high" },
-  },
   select: "Select",
   selectPairs: "Select pairs",
   selectAll: "All",

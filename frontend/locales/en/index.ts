@@ -1,3 +1,4 @@
+import { browse, shelves } from "./browse"
 import { backup } from "./transfer/backup"
 import { cloud } from "./transfer/cloud"
 import { collection, pair } from "./collection"
@@ -17,6 +18,7 @@ import { wishlist } from "./wishlist"
 
 export const en = {
   backup,
+  browse,
   cloud,
   collection,
   common,
@@ -31,6 +33,7 @@ export const en = {
   plan,
   restore,
   settings,
+  shelves,
   spreadsheet,
   storage,
   viewer,

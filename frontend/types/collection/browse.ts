@@ -1,3 +1,4 @@
+import type { Message } from "../outcome"
 import type { Pair } from "../pair"
 
 export const FACETS = [
@@ -36,7 +37,19 @@ export type FacetOption = {
   count: number
 }
 
-export const SORT_FIELDS = ["added", "brand", "price"] as const
+export const LAYOUTS = ["grid", "wall", "list"] as const
+export type Layout = (typeof LAYOUTS)[number]
+
+/** Pairs that stand under one heading in the list. */
+export type Run = { start: number; count: number; title: Wording }
+
+/** The collector's own words, or ours. */
+export type Wording = string | Message
+
+/** The pairs that share a key of a facet, such as one shelf's. */
+export type FacetValue = { key: string; label: string; pairs: Pair[] }
+
+export const SORT_FIELDS = ["added", "bought", "brand", "price"] as const
 
 export type Sort = {
   by: (typeof SORT_FIELDS)[number]
@@ -62,4 +75,6 @@ export type Results = {
   shown: readonly Pair[]
   /** Nothing matched as typed, and these match a corrected spelling. */
   near: boolean
+  /** Part of the query was read as a size. */
+  isSized: boolean
 }

@@ -1,6 +1,7 @@
 import fc from "fast-check"
 import { samplePairs } from "@/bench/sample-pairs"
 import { BLANK, FACETS } from "@/types/collection/browse"
+import { FACET_RULES } from "../facets"
 import { facetOptions, filterPairs, toggleFilter } from "../filter"
 import { pairsOf, positions } from "./pairs"
 
@@ -52,13 +53,14 @@ test.each([
 test("lists the collection's values in order, counted under the other facets", () => {
   const options = facetOptions(pairs, { brand: ["adidas"] })
   expect(summary(options.brand)).toEqual(["adidas: 3", "Nike: 1", "Vans: 1"])
-  expect(summary(options.location)).toEqual(["Box 2: 1", "Box 10: 1"])
-  expect(summary(options.condition)).toEqual(["deadstock: 0", "beat: 1"])
+  expect(summary(options.location)).toEqual(["Box 2: 1", "Box 10: 1", ": 1"])
+  expect(summary(options.condition)).toEqual(["deadstock: 0", "beat: 1", ": 2"])
   expect(summary(options.size)).toEqual([
     "EU 42.5: 1",
     "EU 42 2/3: 1",
     "US 9.5: 1",
     "US 10: 0",
+    ": 0",
   ])
   expect(summary(options.mark)).toEqual(["favourite: 1", "grail: 2"])
 })
@@ -71,11 +73,15 @@ test("a chosen value that no pair has any more can still be unticked", () => {
   })
 })
 
-test("a blank or a gap is listed only while it is chosen", () => {
-  expect(facetOptions(pairs, {}).missing).toEqual([])
-  const options = facetOptions(pairs, { location: [BLANK], missing: ["price"] })
+test("blanks and gaps are offered, except in a field that no pair uses", () => {
+  const options = facetOptions(pairs, { location: [BLANK] })
   expect(options.location.at(-1)).toMatchObject({ key: BLANK, count: 2 })
-  expect(summary(options.missing)).toEqual(["price: 2"])
+  expect(summary(options.missing)).toEqual([
+    "photo: 2",
+    "receipt: 2",
+    "price: 2",
+  ])
+  expect(options.year).toEqual([])
 })
 
 test("toggling twice leaves no filter", () => {
@@ -99,7 +105,9 @@ test("every count is what choosing that option gives", () => {
       const options = facetOptions(sample, filters)
       for (const facet of FACETS)
         for (const { key, count } of options[facet]) {
-          const keys = facet === "mark" ? [...(filters.mark ?? []), key] : [key]
+          const keys = FACET_RULES[facet].needsAll
+            ? [...(filters[facet] ?? []), key]
+            : [key]
           expect(
             filterPairs(sample, { ...filters, [facet]: keys })
           ).toHaveLength(count)

@@ -1,13 +1,14 @@
-import { useState, type ReactElement } from "react"
+import { useState, type ReactElement, type Ref } from "react"
 import { useTranslation } from "react-i18next"
 import { StyleSheet, TextInput, View } from "react-native"
 import { RADIUS, SPACE } from "@/constants/theme"
-import { INPUT } from "../base/Field"
-import { Icon } from "../base/Icon"
-import { IconButton } from "../base/IconButton"
-import { useColours } from "../base/useColours"
+import { INPUT } from "../../base/Field"
+import { Icon } from "../../base/Icon"
+import { IconButton } from "../../base/IconButton"
+import { useColours } from "../../base/useColours"
 
 type Props = {
+  ref: Ref<TextInput>
   query: string
   activeFilters: number
   onQuery(query: string): void
@@ -16,6 +17,7 @@ type Props = {
 }
 
 export function SearchBar({
+  ref,
   query,
   activeFilters,
   onQuery,
@@ -33,6 +35,7 @@ export function SearchBar({
       <View style={[well, styles.box, { borderColor }]}>
         <Icon name="search" size={18} colour="muted" />
         <TextInput
+          ref={ref}
           testID="search"
           role="searchbox"
           aria-label={t("collection.search")}

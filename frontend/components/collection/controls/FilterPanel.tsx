@@ -7,13 +7,14 @@ import {
   type Facet,
   type FacetOption,
   type Filters,
+  BLANK,
 } from "@/types/collection/browse"
 import { toggleFilter } from "@/domain/browse/filter"
-import { Button } from "../base/Button"
-import { Chip, ChipLine, ChipWrap } from "../base/Chip"
-import { Copy } from "../base/Copy"
-import { SheetBody } from "../sheet/Sheet"
-import { useFacetLabel } from "./useFacetLabel"
+import { Button } from "../../base/Button"
+import { Chip, ChipWrap } from "../../base/Chip"
+import { Copy } from "../../base/Copy"
+import { SheetBody } from "../../sheet/Sheet"
+import { useFacetLabel } from "../useFacetLabel"
 
 const OPTIONS_AT_FIRST = 14
 
@@ -68,7 +69,8 @@ function FacetChips({
   const all = options[facet]
   const chosen = filters[facet] ?? []
   const shown = all.filter(
-    ({ key }, at) => showsAll || at < OPTIONS_AT_FIRST || chosen.includes(key)
+    ({ key }, at) =>
+      showsAll || at < OPTIONS_AT_FIRST || key === BLANK || chosen.includes(key)
   )
   return (
     <View style={styles.facet}>
@@ -100,37 +102,6 @@ function FacetChips({
         )}
       </ChipWrap>
     </View>
-  )
-}
-
-export function ActiveFilters({
-  options,
-  filters,
-  onChange,
-}: Props): ReactElement {
-  const { t } = useTranslation()
-  const labelOf = useFacetLabel()
-  return (
-    <ChipLine>
-      {FACETS.flatMap((facet) =>
-        options[facet]
-          .filter(({ key }) => filters[facet]?.includes(key))
-          .map((option) => {
-            const { key } = option
-            const label = labelOf(facet, option)
-            return (
-              <Chip
-                key={`${facet}/${key}`}
-                removable
-                label={label}
-                aria-label={t("collection.removeFilter", { label })}
-                gold={facet === "mark" && key === "grail"}
-                onPress={() => onChange(toggleFilter(filters, facet, key))}
-              />
-            )
-          })
-      )}
-    </ChipLine>
   )
 }
 
