@@ -49,7 +49,6 @@ test("each chart reads as a list of sentences", async () => {
 
 test.each([
   ["5 pairs", "EDCBA", []],
-  ["1 Holy Grail", "C", ["Holy Grail"]],
   ["GBP: £300.35 spent on 2 pairs, £150.18 on average", "BA", ["Paid in GBP"]],
   [/^No currency: 7.005/, "D", ["Price with no currency"]],
   [/^2024, /, "B", ["Paid in GBP", "Bought in 2024"]],
@@ -70,6 +69,13 @@ test.each([
   for (const chip of chips) await choose(`Remove filter: ${chip}`)
   expect(screen.queryByLabelText(/^Remove filter/)).toBeNull()
   expect(tiles()).toHaveLength(5)
+})
+
+test("the count of Holy Grails opens them, with their shortcut on", async () => {
+  await start()
+  await choose("1 Holy Grail")
+  expect(models()).toEqual(["C"])
+  expect(screen.getByTestId("only-grail")).toBeChecked()
 })
 
 test("a filter from the summary can be unticked in the filter sheet", async () => {

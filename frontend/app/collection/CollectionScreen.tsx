@@ -17,7 +17,7 @@ import { useGridPlace } from "@/hooks/collection/useGridPlace"
 import { usePairActions } from "@/hooks/collection/usePairActions"
 import { useSelection } from "@/hooks/collection/useSelection"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
-import { useServices } from "@/hooks/useServices"
+import { useServices, usePairRoom } from "@/hooks/useServices"
 import type { Pair } from "@/types/pair"
 import { ArrivalNotice } from "./ArrivalNotice"
 import { BrowseControls } from "./BrowseControls"
@@ -33,6 +33,7 @@ export function CollectionScreen(): ReactElement {
   const services = useServices()
   const navigation = useAppNavigation()
   const actions = usePairActions()
+  const room = usePairRoom()
   const bulk = useBulkActions()
   const browse = useBrowse()
   const { pairs, shown } = browse
@@ -123,6 +124,7 @@ export function CollectionScreen(): ReactElement {
         {!isSelecting && (
           <AddButton
             testID="add-pair"
+            needsPro={room === 0}
             label={t("collection.add")}
             onPress={add}
           />

@@ -77,7 +77,7 @@ test(
     await seedApp(page, { pairs: PAIRS })
     await expectModels(page, ["Superstar", "Era", "Samba", "Dunk"])
     for (const [name, models] of Object.entries({
-      "oldest first": ["Dunk", "Samba", "Era", "Superstar"],
+      "added: oldest first": ["Dunk", "Samba", "Era", "Superstar"],
       "A to Z": ["Samba", "Superstar", "Dunk", "Era"],
       "Z to A": ["Era", "Dunk", "ADIDAS", "adidas"],
       "high to low": ["Samba", "Superstar", "Dunk", "Era"],

@@ -65,6 +65,7 @@ export function usePairActions(): PairActions {
           {
             label: t("pair.duplicate"),
             icon: "copy-outline",
+            needsPro: !services.pairs.canAdd(),
             run: () => actions.add({ job: "duplicate", pairId: pair.id }),
           },
           {

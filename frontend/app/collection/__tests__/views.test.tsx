@@ -106,3 +106,12 @@ test("a pair that is added under a filter is named, until it is shown", async ()
   await tap("only-grail")
   expect(screen.queryByTestId("arrival")).toBeNull()
 })
+
+test("Add and Duplicate say Pro once the free places are taken", async () => {
+  const app = await renderApp((phone) => seedPairs(phone, 7))
+  expect(screen.queryByTestId("pro-badge")).toBeNull()
+  await act(() => addPair(app))
+  expect(screen.getByTestId("add-pair")).toHaveTextContent(/Pro/)
+  await fire(screen.getByLabelText("Nike Cortez"), "longPress")
+  expect(screen.getByTestId("sheet")).toHaveTextContent(/DuplicatePro/)
+})
