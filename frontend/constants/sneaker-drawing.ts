@@ -5,7 +5,7 @@ export type SneakerPart =
 export type SneakerPath = {
   part: SneakerPart
   /** A filled panel with a seam round it, or lines that lie on that part. */
-  kind: "panel" | "stitches" | "holes"
+  kind: "panel" | "seam" | "stitches" | "holes"
   d: string
 }
 
@@ -18,6 +18,7 @@ export type Silhouette = {
 
 export const SNEAKER_STROKES = {
   panel: { strokeWidth: 1.8 },
+  seam: { strokeWidth: 1.4 },
   stitches: { strokeWidth: 1.1, strokeDasharray: "3 4" },
   holes: { strokeWidth: 3.2 },
 }

@@ -9,6 +9,8 @@ const light = {
   divider: "#D5DCDF",
   /** Edges of controls, at 3:1 or more against the background. */
   outline: "#7F8D93",
+  /** Round a drawing, at 3:1 or more against the well. */
+  contour: "#465258",
   accent: "#0A6A58",
   onAccent: "#FFFFFF",
   accentWash: "#DCEEE9",
@@ -32,6 +34,7 @@ const dark: Colours = {
   placeholder: "#85949A",
   divider: "#2C373C",
   outline: "#697980",
+  contour: "#8E9CA2",
   accent: "#5ED3B5",
   onAccent: "#04201A",
   accentWash: "#12302A",

@@ -3,7 +3,13 @@ import { StyleSheet, View } from "react-native"
 import Svg, { Ellipse, G, Path } from "react-native-svg"
 
 import { SNEAKER_SHADOW } from "@/constants/sneaker-drawing"
-import { paletteOf, silhouetteOf, tintPath } from "@/domain/pair/colourway"
+import {
+  contourOf,
+  paletteOf,
+  silhouetteOf,
+  tintPath,
+} from "@/domain/pair/colourway"
+import { useColours } from "../base/useColours"
 
 type Props = { colourway?: string; model?: string }
 
@@ -12,7 +18,9 @@ export const SneakerDrawing = memo(function SneakerDrawing({
   colourway,
   model,
 }: Props): ReactElement {
-  const { viewBox, paths } = silhouetteOf(model)
+  const { contour } = useColours()
+  const silhouette = silhouetteOf(model)
+  const { viewBox, paths } = silhouette
   // An imported name often holds its colours, as in "4 Military Blue".
   const palette = paletteOf(colourway ?? model)
   return (
@@ -20,6 +28,7 @@ export const SneakerDrawing = memo(function SneakerDrawing({
       <Svg width="100%" height="100%" viewBox={viewBox}>
         <Ellipse {...SNEAKER_SHADOW} />
         <G strokeLinecap="round" strokeLinejoin="round">
+          <Path {...contourOf(silhouette, contour)} />
           {paths.map((path, index) => (
             <Path key={index} {...tintPath(path, palette)} />
           ))}

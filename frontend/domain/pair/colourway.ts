@@ -5,8 +5,8 @@ import {
   PAINT_WORDS,
   type Paint,
 } from "@/constants/colour-words"
+import { MODEL_NAMES } from "@/constants/drawings/model-names"
 import {
-  HIGH_TOP,
   LOW_TOP,
   SNEAKER_STROKES,
   type Silhouette,
@@ -80,8 +80,9 @@ export function paletteOf(colourway = ""): Palette {
   }
 }
 
+/** The drawing for a model's name. An unknown one is a low court shoe. */
 export function silhouetteOf(model = ""): Silhouette {
-  return /\b(high|hightop|hi|mid)\b|\d-?hi\b/i.test(model) ? HIGH_TOP : LOW_TOP
+  return MODEL_NAMES.find(([names]) => names.test(model))?.[1] ?? LOW_TOP
 }
 
 /** Lighter than a dark panel and darker than a light one, so seams always show. */
@@ -103,4 +104,11 @@ export function tintPath(path: SneakerPath, palette: Palette): PathProps {
     stroke: seamOf(fill),
     ...SNEAKER_STROKES[path.kind],
   }
+}
+
+/** Drawn under the panels, it shows as one line round the shoe, which parts it from any ground. */
+export function contourOf({ paths }: Silhouette, stroke: string): PathProps {
+  const panels = paths.filter(({ kind }) => kind === "panel")
+  const d = panels.map((panel) => panel.d).join("")
+  return { d, fill: "none", stroke, strokeWidth: 5.5 }
 }

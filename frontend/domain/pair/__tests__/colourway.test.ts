@@ -1,6 +1,9 @@
 import fc from "fast-check"
 
 import { PAINT, PAINT_WORDS } from "@/constants/colour-words"
+import { CANVAS, SLIP_ON, TERRACE } from "@/constants/drawings/flat"
+import { CLOG, SLIDE } from "@/constants/drawings/moulded"
+import { HOOP, KNIT, RUNNER } from "@/constants/drawings/sport"
 import { HIGH_TOP, LOW_TOP } from "@/constants/sneaker-drawing"
 import { paletteOf, silhouetteOf, tintPath } from "@/domain/pair/colourway"
 
@@ -68,14 +71,45 @@ describe("paletteOf", () => {
 })
 
 describe("silhouetteOf", () => {
-  it.each(["Air Jordan 1 High OG", "SK8-Hi", "blazer mid '77", "SK8Hi"])(
-    "draws %s as a high-top",
-    (model) => expect(silhouetteOf(model)).toBe(HIGH_TOP)
-  )
-
-  it.each(["Dunk Low", "Midnight Hiker", undefined])("draws %s low", (model) =>
-    expect(silhouetteOf(model)).toBe(LOW_TOP)
-  )
+  it.each([
+    [
+      "high top",
+      HIGH_TOP,
+      [
+        "Air Jordan 1 High OG",
+        "blazer mid '77",
+        "Air Force 1 Mid",
+        "1 Retro Chicago",
+      ],
+    ],
+    [
+      "court shoe",
+      LOW_TOP,
+      [
+        "Dunk Low",
+        "1 Low",
+        "Air Force 1 '07",
+        "550",
+        "Midnight Hiker",
+        "黒",
+        undefined,
+      ],
+    ],
+    ["basketball shoe", HOOP, ["4 Retro Bred", "Air Jordan 11", "Kobe 6"]],
+    [
+      "runner",
+      RUNNER,
+      ["Air Max 1", "990v3", "2002R", "Gel-Kayano 14", "XT-6"],
+    ],
+    ["knit", KNIT, ["Yeezy Boost 350 V2", "Ultraboost 22"]],
+    ["terrace shoe", TERRACE, ["Samba OG", "Gazelle Indoor", "Mexico 66"]],
+    ["canvas boot", CANVAS, ["Chuck 70 Hi", "SK8-Hi", "SK8Hi"]],
+    ["slip-on", SLIP_ON, ["Classic Slip-On", "slip on 98"]],
+    ["slide", SLIDE, ["Yeezy Slide", "Adilette 22"]],
+    ["clog", CLOG, ["Classic Clog", "Foam Runner", "Foam RNNR"]],
+  ])("knows a %s by its name", (_, silhouette, models) => {
+    expect(models.filter((one) => silhouetteOf(one) !== silhouette)).toEqual([])
+  })
 })
 
 describe("tintPath", () => {
