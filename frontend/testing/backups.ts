@@ -7,7 +7,7 @@ import { entriesOf, storedFilesOf, wishEntry } from "@/domain/entries"
 import { DONE } from "@/utils/outcome"
 
 import type { Rig } from "./app-rig"
-import { addPair, pairAt, valueOf } from "./pairs"
+import { FRAME, addPair, pairAt, setFrame, valueOf } from "./pairs"
 
 function sha256(bytes: Uint8Array): string {
   return createHash("sha256").update(bytes).digest("hex")
@@ -77,7 +77,12 @@ export async function fillCollection(rig: Rig): Promise<void> {
     { photos: 2, receipts: 1 }
   )
   tick()
-  await addPair(rig, { size: "EU 42 2/3", isFavorite: true }, { photos: 1 })
+  const framed = await addPair(
+    rig,
+    { size: "EU 42 2/3", isFavorite: true },
+    { photos: 1 }
+  )
+  await setFrame(rig, framed, FRAME)
   tick()
   const [photo] = (await addPair(rig, { model: "Dunk" }, { photos: 1 })).photos
   await seedWish(rig, 1, {

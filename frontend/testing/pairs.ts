@@ -120,3 +120,23 @@ export async function seedPairs(
   )
   return pairs
 }
+
+/** A 4:3 window on a 4:3 photo that is turned on its side. */
+export const FRAME = { turns: 1, x: 0.2, y: 0.1, width: 0.8, height: 0.45 }
+
+/** Stores a frame on the pair's cover, unchecked. */
+export async function setFrame(
+  { collection }: Pick<Services, "collection">,
+  pair: Pair,
+  frame: typeof FRAME
+): Promise<void> {
+  const photos = pair.photos.map((photo, at) =>
+    at === 0 ? { ...photo, frame } : photo
+  )
+  valueOf(
+    await collection.write(async (commit) => {
+      await commit({ put: [pairEntry({ ...pair, photos })] })
+      return DONE
+    })
+  )
+}

@@ -77,6 +77,19 @@ export const images: Contract = {
       },
       gives: [200, 150, 200, 150, [0xff, 0xd8, 0xff]],
     },
+  "turn an image, then cut a frame's window out of it": {
+    async run(rig) {
+      const { uri } = await pickOne(rig, await rig.image(400, 300))
+      const sizes = []
+      for (const turns of [0, 1, 2, 3]) {
+        const frame = { turns, x: 0.5005, y: 0.75, width: 0.5, height: 0.25 }
+        const jpeg = await rig.device.images.toJpeg(uri, same, 0.85, frame)
+        sizes.push(`${jpeg?.width}x${jpeg?.height}`)
+      }
+      return sizes
+    },
+    gives: ["200x75", "150x100", "200x75", "150x100"],
+  },
   "give null for a bad file, and go on to the next": {
     async run(rig) {
       const bad = await pickOne(rig, notAnImage)

@@ -55,3 +55,30 @@ test("a moved item lands at its place, and the rest keep their order", () => {
     }
   }
 })
+
+test("a field that the editor set or cleared is kept, beside those changed elsewhere", () => {
+  const start = [
+    { id: "a", file: "old" },
+    { id: "b", frame: { x: 1 } },
+    { id: "c", frame: { x: 1 } },
+  ]
+  const edited = [
+    { id: "a", file: "old", frame: { x: 2 } },
+    { id: "b" },
+    { id: "c", frame: { x: 1 } },
+  ]
+  const stored = [
+    { id: "a", file: "mended" },
+    start[1],
+    { id: "c", frame: { x: 3 } },
+  ]
+  const merged = [
+    { id: "a", file: "mended", frame: { x: 2 } },
+    { id: "b" },
+    stored[2],
+  ]
+  expect(mergeList(start, edited, stored)).toStrictEqual(merged)
+  expect(mergeList(start, edited.reverse(), stored)).toStrictEqual(
+    merged.reverse()
+  )
+})
