@@ -1,9 +1,12 @@
 import type { ReactElement } from "react"
-import { StyleSheet, View } from "react-native"
+import { Platform, StyleSheet, View } from "react-native"
 import type { Photo } from "@/types/media"
 import { StoredImage } from "../media/StoredImage"
 
-const BLUR = 20
+// iOS halves the radius, and Android applies it to a quarter-size copy.
+const BLUR = Platform.OS === "ios" ? 80 : 14
+/** A browser's blur fades at the edges, so those lie outside the parent. */
+const BLEED = Platform.OS === "web" ? 1.5 * BLUR : 0
 
 /** The photo's own colours, out of focus, for the space that its shape leaves. */
 export function Wash({ photo }: { photo: Photo }): ReactElement {
@@ -13,7 +16,9 @@ export function Wash({ photo }: { photo: Photo }): ReactElement {
         file={photo.file}
         frame={photo.frame}
         size="thumbnail"
-        blur={BLUR}
+        // Stretched, so that a floor or a wall runs on at its own height.
+fit="fill"
+blur={BLUR}
         fallback={null}
       />
     </View>
@@ -21,6 +26,5 @@ export function Wash({ photo }: { photo: Photo }): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  // A browser's blur fades at the edges, so those lie outside the parent.
-  wash: { position: "absolute", inset: -2 * BLUR, opacity: 0.85 },
+  wash: { position: "absolute", inset: -BLEED },
 })

@@ -13,7 +13,7 @@ type Props = {
   blur?: number
   /** Sets the picture among other views, which come and go with it. */
   around?(picture: ReactElement): ReactNode
-  fit?: "cover" | "contain"
+  fit?: "cover" | "contain" | "fill"
   /** Keeps every pixel, for an image that can be zoomed. */
   sharp?: boolean
   onLoad?(size: { width: number; height: number }): void
