@@ -17,8 +17,8 @@ export function Wash({ photo }: { photo: Photo }): ReactElement {
         frame={photo.frame}
         size="thumbnail"
         // Stretched, so that a floor or a wall runs on at its own height.
-fit="fill"
-blur={BLUR}
+        fit="fill"
+        blur={BLUR}
         fallback={null}
       />
     </View>
