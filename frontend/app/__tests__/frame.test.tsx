@@ -2,6 +2,7 @@ import { NavigationContainer } from "@react-navigation/native"
 import { createNativeStackNavigator } from "@react-navigation/native-stack"
 import { act, render, screen } from "@testing-library/react-native"
 import { I18nextProvider } from "react-i18next"
+import { GestureHandlerRootView } from "react-native-gesture-handler"
 import {
   fireGestureHandler,
   getByGestureTestId,
@@ -13,7 +14,6 @@ import { createTranslator } from "@/locales"
 import { FRAME } from "@/testing/pairs"
 import { choose, find, layOut, tap } from "@/testing/screen-rig"
 import { FrameScreen } from "../frame/FrameScreen"
-import { withGestures } from "../root/with-gestures"
 
 const PORTRAIT = { id: "a", file: "a.jpg", width: 1200, height: 1800 }
 const Stack = createNativeStackNavigator()
@@ -32,11 +32,12 @@ async function startFraming(photo) {
         <NavigationContainer>
           <Stack.Navigator screenOptions={{ headerShown: false }}>
             <Stack.Screen name="Tabs" component={Caller} />
-            <Stack.Screen name="Frame" component={withGestures(FrameScreen)} />
+            <Stack.Screen name="Frame" component={FrameScreen} />
           </Stack.Navigator>
         </NavigationContainer>
       </TapArea>
-    </I18nextProvider>
+    </I18nextProvider>,
+    { wrapper: GestureHandlerRootView }
   )
   await tap("ask")
   await layOut("frame-screen")

@@ -169,6 +169,7 @@ export const backup = {
     ownerId: "pair or wishlist item",
     pairId: "pair",
     filePath: "file",
+    frame: "framing",
     fileName: "file name",
     mimeType: "file type",
     width: "width",
