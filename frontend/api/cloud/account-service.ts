@@ -37,11 +37,8 @@ export function createAccountService(wiring: Wiring): AccountService {
   const { device } = wiring
   const store = wiring.stores.account
   const session = createSession(wiring)
-  // The client gets no token but that of the account which this tab shows.
-  const secrets = { ...device.secrets, read: session.token }
-  const client = createBackendClient(
-    { ...wiring, device: { ...device, secrets } },
-    () => session.end(mayBeDeleted() ? "likelyDeleted" : "expired")
+  const client = createBackendClient(wiring, session.token, () =>
+    session.end(mayBeDeleted() ? "likelyDeleted" : "expired")
   )
 
   const mayBeDeleted = () => store.getState().account?.mayBeDeleted

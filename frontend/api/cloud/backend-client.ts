@@ -6,8 +6,6 @@ import type { Call, FailureKind, Reply } from "@/types/transfer/network"
 import { Refusal } from "@/utils/outcome"
 import type { Wiring } from "../wiring"
 
-export const TOKEN = "session-token"
-
 type Route = `${Call["method"]} /${string}`
 
 /** What each route answers with. Any other answers 204. */
@@ -75,9 +73,10 @@ function contentOf<T>(route: Route, { status, body }: Reply): T {
 
 export function createBackendClient(
   { device, stores }: Wiring,
+  token: () => Promise<string | null>,
   onExpired: () => Promise<void>
 ): BackendClient {
-  const { transport, secrets, system, files, crypto } = device
+  const { transport, system, files, crypto } = device
 
   async function send(
     route: Route,
@@ -87,10 +86,10 @@ export function createBackendClient(
     if (!(await system.isOnline())) throw new CallFailure("offline")
     const [method, path] = route.split(" ") as [Call["method"], string]
     const { account, installationId } = stores.account.getState()
-    const token = account && (await secrets.read(TOKEN))
-    const headers: Call["headers"] = token
+    const bearer = account && (await token())
+    const headers: Call["headers"] = bearer
       ? {
-          authorization: `Bearer ${token}`,
+          authorization: `Bearer ${bearer}`,
           [INSTALLATION_HEADER]: installationId,
         }
       : {}
@@ -111,11 +110,11 @@ export function createBackendClient(
   return {
     json: (route, body, signal) =>
       checked(route, (call) => transport.json(call, body), signal),
-    identify: (token) =>
+    identify: (bearer) =>
       checked("GET /me", (call) =>
         transport.json({
           ...call,
-          headers: { authorization: `Bearer ${token}` },
+          headers: { authorization: `Bearer ${bearer}` },
         })
       ),
     upload: (sha256, file, signal) =>

@@ -4,8 +4,8 @@ import { isBackupDevice, isSameUser } from "@/domain/cloud/designation"
 import { Refusal } from "@/utils/outcome"
 import { createSerial } from "@/utils/async/serial"
 import type { Wiring } from "../wiring"
-import { TOKEN } from "./backend-client"
 
+const TOKEN = "session-token"
 const INSTALLATION = "installation-id"
 
 export class OtherUser extends Refusal {
