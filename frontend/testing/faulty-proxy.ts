@@ -27,6 +27,7 @@ const FAULTS = {
   drop: (reply) => reply.destroy(),
   stall: () => undefined,
   html: page(200),
+  html401: page(401),
   html404: page(404),
   html502: page(502),
   // The server acts, and its reply is spoilt.

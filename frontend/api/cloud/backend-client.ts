@@ -99,7 +99,10 @@ export function createBackendClient(
         throw new CallFailure(signal?.aborted ? "cancelled" : "unanswered")
       }
     )
-    if (reply.status !== 401 || !account) return reply
+    // A gateway's own 401 page says nothing about the session.
+    const hasEnded =
+      reply.status === 401 && REPLIES.error.safeParse(reply.body).success
+    if (!hasEnded || !account) return reply
     await onExpired()
     throw new CallFailure("expired")
   }

@@ -75,8 +75,8 @@ async function downloadFile(
   try {
     return await client.download(sha256, signal)
   } catch (error) {
-    if (!hasStatus(error, 404)) throw error
-    // A download drops a refusal's body, which tells the server's 404 from a gateway's.
+    if (!hasStatus(error, 401, 404)) throw error
+    // A download drops a refusal's body, which tells the server's from a gateway's.
     const answer = await client
       .json(`GET /backup/media/${sha256}`, undefined, signal)
       .catch((refusal: unknown) => refusal)

@@ -84,7 +84,15 @@ describe("sessions", () => {
 })
 
 describe("failures", () => {
-  it.each(["html", "html502", "drop", "garble", "loseReply", "stall"])(
+  it.each([
+    "html",
+    "html401",
+    "html502",
+    "drop",
+    "garble",
+    "loseReply",
+    "stall",
+  ])(
     "%s: the failure outlasts a look and a relaunch, and a backup ends it",
     async (fault) => {
       const { app } = await backingUp()

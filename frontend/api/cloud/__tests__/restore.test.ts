@@ -260,6 +260,26 @@ it("is cancelled at once while it waits for another job", async () => {
   expect((await restoring).problem.key).toBe("backup.cancelled")
 })
 
+it("goes on past a gateway's 401 page", async () => {
+  const rig = await newPhone()
+  proxy.spoil("html401", MEDIA, { after: 2, times: 3 })
+  valueOf(await rig.restore().start())
+  expect(contentsOf(rig)).toEqual(contentsOf(shared.old))
+})
+
+it("signs out when the session ends between two files", async () => {
+  const rig = await newPhone()
+  const { transport } = rig.device
+  transport.beforeCall = async ({ path }) => {
+    if (!path.includes("/media/")) return
+    transport.beforeCall = undefined
+    await rig.account.client.json("POST /auth/signout")
+  }
+  await rig.restore().start()
+  expect(rig.stores.account.getState().ending).toBe("expired")
+  expect(stateOf(rig).step).toBe("failed")
+})
+
 const GROWTH = {
   pairs: [fivePairs, (rig) => addPair(rig)],
   wishes: [(rig) => seedWish(rig, 1), (rig) => seedWish(rig, 2)],
