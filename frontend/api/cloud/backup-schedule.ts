@@ -65,6 +65,10 @@ export function scheduleBackups(
       if (!isSameUser(state, before) || (hasBegun && !isBusy)) after(0)
     }),
 
+    // An earlier snapshot pauses backups, which the user should hear at once.
+    stores.restore.subscribe((restore) => {
+      if (restore.step === "restored" && restore.isEarlier) after(0)
+    }),
     stores.plan.subscribe(
       ({ isPro }, before) => isPro && !before.isPro && after(0)
     ),

@@ -56,7 +56,7 @@ function EndedNotice(): ReactElement {
   const navigation = useAppNavigation()
   const { cloud, stores } = useServices()
   const { account } = useStore(stores.account)
-  const { title, reason } = useCloudStatus()
+  const { name, title, reason } = useCloudStatus()
   const dismiss = {
     label: t("cloud.dismiss"),
     testID: "cloud-dismiss",
@@ -69,6 +69,7 @@ function EndedNotice(): ReactElement {
   }
   return (
     <Notice
+      isError={name !== "moved"}
       text={title}
       detail={reason}
       actions={account ? [dismiss] : [dismiss, signIn]}

@@ -46,6 +46,7 @@ export function PauseNotice({
   return (
     <Notice
       testID="cloud-conflict"
+      isError
       text={t("cloud.status.paused")}
       detail={canRestore ? body : `${body}\n\n${t("cloud.mergeAdvice")}`}
       actions={[

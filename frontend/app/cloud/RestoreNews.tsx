@@ -80,7 +80,7 @@ export function RestoreNews({
                 count: state.missing.length,
                 names: someOf(state.missing, Infinity),
               }),
-            state.isEarlier && t("restore.laterStays"),
+            !isDesignated && state.isEarlier && t("restore.laterStays"),
             !isDesignated && t("restore.designateNext")
           )}
         />

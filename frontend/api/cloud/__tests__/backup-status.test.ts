@@ -168,6 +168,19 @@ describe("failures", () => {
 })
 
 describe("pauses", () => {
+  it("pauses as soon as an earlier backup is restored", async () => {
+    const { app } = await backingUp(2)
+    const earlier = accountOf(app).cloud.snapshot
+    await addPair(app)
+    await pass(5)
+    valueOf(await app.pairs.remove(app.allPairs().map(({ id }) => id)))
+    const restoring = app.restore().start(earlier.id)
+    while (app.stores.restore.getState().step === "running") await pass(0)
+    valueOf(await restoring)
+    await pass(0)
+    expect([nameOf(app), await inCloud(app)]).toEqual(["paused", 3])
+  })
+
   it.each(["a launch", "a rebuild"])(
     "keeps records that %s cannot read, until the user agrees",
     async (how) => {

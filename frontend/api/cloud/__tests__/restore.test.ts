@@ -290,6 +290,7 @@ it.each([
   ["pairs", "the phone that wrote the latest"],
   ["wishes", "a new phone"],
   ["wishes", "the phone that wrote the latest"],
+  ["wishes", "the phone that wrote the latest"],
 ])(
   "an earlier snapshot of %s on %s replaces the latest only with consent",
   async (what, where) => {

@@ -46,6 +46,15 @@ it("restores an earlier backup, and names the pair whose photo the server lost",
     /Restored 1 pair.*left out: Nike First.*keeps its latest backup/
   )
   expect(gridNotice()).toHaveTextContent(/left out: Nike First/)
+
+  await tap("cloud-designate")
+  await shows("cloud-conflict", /Backups are paused/)
+  const [message] = screen.getByTestId("cloud-conflict").children
+  expect(message.props.role).toBe("alert")
+  await tap("cloud-overwrite")
+  await tap("confirm")
+  await shows("cloud-status", /Up to date/)
+  expect(screen.queryByText(/keeps its latest backup/)).toBeNull()
 })
 
 it("says that it is trying again, then that it did not finish, and goes on", async () => {
