@@ -110,7 +110,7 @@ function readDrop(
   const full = readDay(dayText, { locale })
   if (!full.ok && full.problem.kind !== "notADay") return full
   const dated = full.ok ? full.value : undefined
-  if (dated && !hasSureYear(dayText, found !== null)) {
+  if (dated && !hasSureYear(dayText, found !== null, now)) {
     return fail("wishlist.yearOrTime")
   }
   const day = dated ?? nextSuchDay(dayText, today(), locale)
@@ -127,10 +127,11 @@ function weekdayNamed(text: string): number {
   return WEEKDAYS.findIndex((name) => word.length > 2 && name.startsWith(word))
 }
 
-/** The end of "20 Mar 10" or "20 Mar 1930" may be a time. That of "20/3/27" is a year. */
-function hasSureYear(dayText: string, hasTime: boolean): boolean {
+/** The end of "20 Mar 10" or "20 Mar 2015" may be a time. That of "20/3/27" is a year. */
+function hasSureYear(dayText: string, hasTime: boolean, now: Date): boolean {
   const text = dayText.normalize("NFKC")
-  if (!hasTime && /\s(19\d\d|2000)$/.test(text)) return false
+  const last = Number(/\s(\d{4})$/.exec(text)?.[1])
+  if (!hasTime && Math.abs(last - now.getUTCFullYear()) > 1) return false
   return /\d{4}|\d([/.-])\w+\1\d\d?$/.test(text)
 }
 

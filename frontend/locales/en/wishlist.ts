@@ -34,7 +34,7 @@ export const wishlist = {
   timeRange:
     "That could be a span of time or a time zone. Enter only the start, or use GMT-5 for a zone.",
   yearOrTime:
-    "A number there could be a year or a time. Write a year as 2027, and a time as 10:00 or 10am.",
+    "A number there could be a year or a time. Give both, as in 14 Mar 2027 10:00.",
   wrongWeekday: "That date falls on another day of the week.",
   sharedZone:
     "Several time zones are called {{name}}. Remove it, and pick the zone below.",

@@ -67,6 +67,7 @@ describe("drop times", () => {
     ["Thurs 11pm ET", "2027-01-15T04:00"],
     ["14 Mar 10am", "2027-03-14T10:00"],
     ["Sat, Mar 13 @ 10am (EST)", "2027-03-13T15:00"],
+    ["7 Feb 2030 10am", "2030-02-07T10:00"],
     ["2 Jan 10am", "2028-01-02T10:00"],
     ["2027-02-01 10:00 EST", "2027-02-01T15:00"],
     ["2027-07-01 10:00 EST", "2027-07-01T14:00"],
@@ -100,11 +101,19 @@ describe("drop times", () => {
     ["20/3 10", "yearOrTime"],
     ["20 Mar 10 - 12pm", "yearOrTime"],
     ["20 Mar 1930", "yearOrTime"],
+    ["7 Aug 2015", "yearOrTime"],
+    ["7 Aug 2030", "yearOrTime"],
     ["Fri 20 Mar 10am", "wrongWeekday"],
     ["Friday, 20 March 2027", "wrongWeekday"],
   ])("does not guess at %s", (typed, reason) => {
     expect(shown(readDropTime(typed, "UTC", "en-GB", now))).toBe(
       `wishlist.${reason}`
+    )
+  })
+
+  it("takes a near year with no time as a year", () => {
+    expect(shown(readDropTime("7 Feb 2028", "UTC", "en-GB", now))).toBe(
+      "2028-02-07T09:00:00.000Z"
     )
   })
 
