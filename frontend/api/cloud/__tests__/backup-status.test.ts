@@ -174,7 +174,7 @@ describe("pauses", () => {
     await addPair(app)
     await pass(5)
     valueOf(await app.pairs.remove(app.allPairs().map(({ id }) => id)))
-    const restoring = app.restore().start(earlier.id)
+    const restoring = app.restore.start(earlier.id)
     while (app.stores.restore.getState().step === "running") await pass(0)
     valueOf(await restoring)
     await pass(0)

@@ -263,7 +263,7 @@ it("is cancelled at once while it waits for another job", async () => {
 it("goes on past a gateway's 401 page", async () => {
   const rig = await newPhone()
   proxy.spoil("html401", MEDIA, { after: 2, times: 3 })
-  valueOf(await rig.restore().start())
+  valueOf(await rig.restore.start())
   expect(contentsOf(rig)).toEqual(contentsOf(shared.old))
 })
 
@@ -275,7 +275,7 @@ it("signs out when the session ends between two files", async () => {
     transport.beforeCall = undefined
     await rig.account.client.json("POST /auth/signout")
   }
-  await rig.restore().start()
+  await rig.restore.start()
   expect(rig.stores.account.getState().ending).toBe("expired")
   expect(stateOf(rig).step).toBe("failed")
 })
