@@ -53,7 +53,7 @@ export function createRestoreService(
   { client, cloud, files, importer }: Parts
 ): RestoreService {
   const { stores, device } = wiring
-  const { settings } = wiring.database
+  const { settings, records } = wiring.database
   const show = (restore: Restore) => stores.restore.setState(restore, true)
   const isRunning = () => stores.restore.getState().step === "running"
   const serial = createSerial()
@@ -156,6 +156,19 @@ export function createRestoreService(
     last?.controller.abort()
     show({ step: step === "running" || step === "failed" ? "failed" : "idle" })
   })
+
+  /** Another tab may have finished the restore that shows as failed here. */
+  async function closeIfFinished(): Promise<void> {
+    const shown = stores.restore.getState()
+    if (shown.step !== "failed") return
+    const note = await settings.read("restoring")
+    const isOver =
+      !note ||
+      records.entries().some(({ record }) => record.id === note.storing)
+    if (isOver && stores.restore.getState() === shown) show({ step: "idle" })
+  }
+
+  stores.collection.subscribe(() => void closeIfFinished().catch(wiring.report))
 
   return {
     list: () =>

@@ -280,6 +280,15 @@ it("signs out when the session ends between two files", async () => {
   expect(stateOf(rig).step).toBe("failed")
 })
 
+it("stops saying that it did not finish once another tab has finished it", async () => {
+  const rig = await cutOff()
+  const tab = await behindProxy(createFakeDevice(rig.device.storage))
+  expect(stateOf(rig).step).toBe("failed")
+  valueOf(await tab.restore.resume())
+  await new Promise((resolve) => realTimeout(resolve, 50))
+  expect([stateOf(rig).step, rig.allPairs().length]).toEqual(["idle", 5])
+})
+
 const GROWTH = {
   pairs: [fivePairs, (rig) => addPair(rig)],
   wishes: [(rig) => seedWish(rig, 1), (rig) => seedWish(rig, 2)],
