@@ -5,9 +5,9 @@ import { scheduleBackups } from "./cloud/backup-schedule"
 import type { CloudService } from "./cloud/cloud-service"
 import type { BrowseService } from "./collection/browse-service"
 import type { CollectionService } from "./collection/collection-service"
-import type { UpkeepService } from "./collection/upkeep-service"
 import type { DraftService } from "./editor/draft-service"
 import { clearLeftoverPicks } from "./media/leftover-picks"
+import type { ReleaseService } from "./media/release-service"
 import type { OutboxService } from "./outbox-service"
 import type { PlanService } from "./plan/plan-service"
 import type { Wiring } from "./wiring"
@@ -18,7 +18,7 @@ export type LaunchService = {
   open(): Promise<void>
   /** What follows the first screen. It does not wait for the app store. */
   catchUp(): Promise<void>
-  /** Mends records and clears stray files. */
+  /** Mends lost records, then clears the drafts and files that nothing needs. */
   tidy(): Promise<void>
   /** Keeps the plan, the account, the reminders and the cloud backup up to date, until the result is called. */
   watch(): () => void
@@ -36,12 +36,11 @@ export function createLaunchService(
     outbox: OutboxService
     plan: PlanService
     reminders: ReminderService
-    upkeep: UpkeepService
+    files: ReleaseService
   }
 ): LaunchService {
   const { device, stores, report } = wiring
-  const { browse, collection, drafts, exportLog, plan, reminders, upkeep } =
-    services
+  const { browse, collection, drafts, exportLog, plan, reminders } = services
 
   return {
     async open() {
@@ -61,7 +60,10 @@ export function createLaunchService(
 
     async tidy() {
       await clearLeftoverPicks(wiring).catch(report)
-      await upkeep.run()
+      if (!(await collection.mend()).ok) return
+      await drafts.dropOrphans()
+      await services.files.sweep()
+      await services.outbox.tidy()
     },
 
     watch() {

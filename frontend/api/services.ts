@@ -2,75 +2,37 @@ import type { BackupLimits } from "@sneakers/contract/limits"
 
 import { createDatabase } from "@/database"
 import type { Migration } from "@/database/migrations"
-import { createStores, type Stores } from "@/stores"
-import type { Device, System } from "@/types/device"
-import type { ImageSources } from "@/types/media"
+import { createStores } from "@/stores"
+import type { Device } from "@/types/device"
 import type { Billing } from "@/types/plan"
-import {
-  createBackupService,
-  type BackupService,
-} from "./backup/backup-service"
-import {
-  createExportLogService,
-  type ExportLogService,
-} from "./backup/export-log-service"
+import { createBackupService } from "./backup/backup-service"
+import { createExportLogService } from "./backup/export-log-service"
 import { createImportService } from "./backup/import-service"
-import {
-  createAccountService,
-  type AccountService,
-} from "./cloud/account-service"
-import { createCloudService, type CloudService } from "./cloud/cloud-service"
-import {
-  createRestoreService,
-  type RestoreService,
-} from "./cloud/restore-service"
-import {
-  createBrowseService,
-  type BrowseService,
-} from "./collection/browse-service"
-import {
-  createCollectionService,
-  type CollectionService,
-} from "./collection/collection-service"
+import { createAccountService } from "./cloud/account-service"
+import { createCloudService } from "./cloud/cloud-service"
+import { createRestoreService } from "./cloud/restore-service"
+import { createBrowseService } from "./collection/browse-service"
+import { createCollectionService } from "./collection/collection-service"
 import { createDeleteRecords } from "./collection/delete-records"
-import {
-  createLeftoverService,
-  type LeftoverService,
-} from "./collection/leftover-service"
-import { createPairService, type PairService } from "./collection/pair-service"
-import { createUndoService, type UndoService } from "./collection/undo-service"
-import { createUpkeepService } from "./collection/upkeep-service"
-import {
-  createUsageService,
-  type UsageService,
-} from "./collection/usage-service"
+import { createLeftoverService } from "./collection/leftover-service"
+import { createPairService } from "./collection/pair-service"
+import { createUndoService } from "./collection/undo-service"
+import { createUsageService } from "./collection/usage-service"
 import { createDraftService } from "./editor/draft-service"
-import {
-  createPairEditorService,
-  type PairEditorService,
-} from "./editor/pair-editor-service"
+import { createPairEditorService } from "./editor/pair-editor-service"
 import { createSaveDraft } from "./editor/save-draft"
-import { createLaunchService, type LaunchService } from "./launch-service"
-import { createMediaService, type MediaService } from "./media/media-service"
-import {
-  createReleaseService,
-  type ReleaseService,
-} from "./media/release-service"
+import { createLaunchService } from "./launch-service"
+import { createMediaService } from "./media/media-service"
+import { createReleaseService } from "./media/release-service"
 import { createThumbnailService } from "./media/thumbnail-service"
 import { createOutboxService } from "./outbox-service"
-import { type FactService, createFactService } from "./pair/fact-service"
-import { type ShareService, createShareService } from "./pair/share-service"
-import { createPlanService, type PlanService } from "./plan/plan-service"
-import {
-  createSpreadsheetService,
-  type SpreadsheetService,
-} from "./spreadsheet/spreadsheet-service"
+import { createFactService } from "./pair/fact-service"
+import { createShareService } from "./pair/share-service"
+import { createPlanService } from "./plan/plan-service"
+import { createSpreadsheetService } from "./spreadsheet/spreadsheet-service"
 import type { Wiring } from "./wiring"
-import {
-  createReminderService,
-  type ReminderService,
-} from "./wish/reminder-service"
-import { createWishService, type WishService } from "./wish/wish-service"
+import { createReminderService } from "./wish/reminder-service"
+import { createWishService } from "./wish/wish-service"
 
 export type ServiceOptions = {
   device: Device
@@ -81,35 +43,12 @@ export type ServiceOptions = {
   migrations?: readonly Migration[]
 }
 
-export type Services = Pick<ServiceOptions, "billing" | "report"> & {
-  stores: Stores
-  system: System
-  launch: LaunchService
-  collection: CollectionService
-  pairs: PairService
-  undo: UndoService
-  browse: BrowseService
-  pairEditor: PairEditorService
-  facts: FactService
-  share: ShareService
-  media: MediaService
-  images: ImageSources
-  plan: PlanService
-  wishes: WishService
-  reminders: ReminderService
-  exportLog: ExportLogService
-  usage: UsageService
-  files: ReleaseService
-  leftovers: LeftoverService
-  account: AccountService
-  backup: BackupService
-  cloud: CloudService
-  restore: RestoreService
-  spreadsheet: SpreadsheetService
-}
+export type Services = ReturnType<typeof wire>
 
 /** Wires the app once. Nothing is read until `launch.open`. */
-export function createServices(options: ServiceOptions): Services {
+export const createServices: (options: ServiceOptions) => Services = wire
+
+function wire(options: ServiceOptions) {
   const { device, billing, report, appVersion, backupLimits } = options
   const stores = createStores()
   const database = createDatabase(device, options.migrations)
@@ -137,7 +76,6 @@ export function createServices(options: ServiceOptions): Services {
   const browse = createBrowseService(wiring)
   const media = createMediaService(wiring)
   const drafts = createDraftService({ wiring, collection, files, media, plan })
-  const upkeep = createUpkeepService(collection, drafts, files, outbox)
   const wishes = createWishService(wiring, drafts, saveDraft, deleteRecords)
   const reminders = createReminderService(wiring)
   const exportLog = createExportLogService(wiring, collection)
@@ -171,7 +109,7 @@ export function createServices(options: ServiceOptions): Services {
       outbox,
       plan,
       reminders,
-      upkeep,
+      files,
     }),
     collection,
     pairs,

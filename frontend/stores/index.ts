@@ -1,4 +1,4 @@
-import { createStore, type StoreApi } from "zustand/vanilla"
+import { createStore } from "zustand/vanilla"
 import type { ExportLog, Transfer } from "@/types/transfer/backup"
 import {
   NEWEST_FIRST,
@@ -67,23 +67,11 @@ type RemindersState = {
   failed: boolean
 }
 
-export type Stores = {
-  collection: StoreApi<CollectionState>
-  plan: StoreApi<PlanState>
-  browse: StoreApi<BrowseState>
-  reveal: StoreApi<RevealState>
-  undo: StoreApi<UndoState>
-  drafts: StoreApi<DraftsState>
-  reminders: StoreApi<RemindersState>
-  account: StoreApi<AccountState>
-  cloud: StoreApi<CloudState>
-  restore: StoreApi<Restore>
-  transfer: StoreApi<Transfer>
-  exportLog: StoreApi<ExportLog>
-  spreadsheetImport: StoreApi<SpreadsheetImport>
-}
+export type Stores = ReturnType<typeof emptyStores>
 
-export function createStores(): Stores {
+export const createStores: () => Stores = emptyStores
+
+function emptyStores() {
   return {
     collection: createStore<CollectionState>(() => ({
       status: "loading",

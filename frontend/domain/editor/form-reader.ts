@@ -1,8 +1,4 @@
-import type {
-  ReaderName,
-  FieldTable,
-  FieldType,
-} from "@sneakers/contract/fields"
+import type { FieldTable, FieldType } from "@sneakers/contract/fields"
 import type { Problem, Outcome } from "@/types/outcome"
 import { succeed } from "@/utils/outcome"
 import { checkText, type TextField } from "./text-field"
@@ -26,14 +22,9 @@ export type NamedReader<Form, Stored, Usual, Setting> = {
   ): Reading<Stored, keyof Form>
 }
 
-export type FormRules<Table, Form, Stored, Usual, Setting> = {
-  table: Table
-  readers: Record<ReaderName<Table>, NamedReader<Form, Stored, Usual, Setting>>
-}
-
-type AnyRules<Form, Stored, Usual, Setting> = {
+export type FormRules<Name extends string, Form, Stored, Usual, Setting> = {
   table: FieldTable
-  readers: Record<string, NamedReader<Form, Stored, Usual, Setting>>
+  readers: Record<Name, NamedReader<Form, Stored, Usual, Setting>>
 }
 
 const BLANKS: Partial<Record<FieldType, unknown>> = {
@@ -44,7 +35,7 @@ const BLANKS: Partial<Record<FieldType, unknown>> = {
 }
 
 export function showForm<Form, Stored, Usual, Setting>(
-  { table, readers }: AnyRules<Form, Stored, Usual, Setting>,
+  { table, readers }: FormRules<string, Form, Stored, Usual, Setting>,
   record: NoInfer<Partial<Stored>>,
   usual: Usual
 ): Form {
@@ -62,7 +53,7 @@ export function showForm<Form, Stored, Usual, Setting>(
  * untouched one is never read again, so opening and saving changes nothing.
  */
 export function readForm<Form, Stored, Usual, Setting>(
-  { table, readers }: AnyRules<Form, Stored, Usual, Setting>,
+  { table, readers }: FormRules<string, Form, Stored, Usual, Setting>,
   form: Form,
   start: Form | null,
   setting: Setting

@@ -1,4 +1,8 @@
-import { type PairTable, PAIR_FIELDS } from "@sneakers/contract/fields"
+import {
+  type PairTable,
+  PAIR_FIELDS,
+  type ReaderName,
+} from "@sneakers/contract/fields"
 import type { PairForm } from "@/types/draft"
 import type { Pair } from "@/types/pair"
 import { readDay } from "../dates/day"
@@ -17,7 +21,7 @@ import { priceReader } from "./money-fields"
 export type FormDefaults = Omit<Habits, "homeCurrencies">
 
 export const PAIR_FORM: FormRules<
-  PairTable,
+  ReaderName<PairTable>,
   PairForm,
   Pair,
   FormDefaults,

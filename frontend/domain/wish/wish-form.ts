@@ -1,4 +1,8 @@
-import { type WishTable, WISH_FIELDS } from "@sneakers/contract/fields"
+import {
+  type WishTable,
+  WISH_FIELDS,
+  type ReaderName,
+} from "@sneakers/contract/fields"
 import type { WishForm } from "@/types/draft"
 import type { Outcome } from "@/types/outcome"
 import type { Wish } from "@/types/wish"
@@ -23,7 +27,13 @@ export const USUAL_LEAD = 60
 type Usual = { currency: string; locale: string; timeZone: string }
 type Setting = Clock & PriceHabits & { now: Date }
 
-export const WISH_FORM: FormRules<WishTable, WishForm, Wish, Usual, Setting> = {
+export const WISH_FORM: FormRules<
+  ReaderName<WishTable>,
+  WishForm,
+  Wish,
+  Usual,
+  Setting
+> = {
   table: WISH_FIELDS,
   readers: {
     price: priceReader("targetPrice"),
