@@ -20,3 +20,7 @@ patchedDependencies:
   react-native-pdf-renderer@2.3.0: patches/react-native-pdf-renderer@2.3.0.patch
   expo-file-system@57.0.7: patches/expo-file-system@57.0.7.patch
   react-native-reanimated-carousel@5.2.2: patches/react-native-reanimated-carousel@5.2.2.patch
+
+# react-native-sortables would bring a native module for haptics, which the app does not use.
+ignoredOptionalDependencies:
+  - react-native-haptic-feedback
