@@ -78,7 +78,7 @@ const phone = {
   },
   // Babel, which is slow, is left the app and the libraries that need its worklets.
   transform: {
-    "/node_modules/react-native-(reanimated-carousel|zoom-toolkit)/.+\\.[jt]sx?$":
+    "/node_modules/react-native-(reanimated-carousel|sortables|zoom-toolkit)/.+\\.[jt]sx?$":
       babel,
     "/node_modules/.+\\.js$": swc({
       syntax: "flow",

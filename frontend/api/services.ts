@@ -27,6 +27,7 @@ import { createReleaseService } from "./media/release-service"
 import { createThumbnailService } from "./media/thumbnail-service"
 import { createOutboxService } from "./outbox-service"
 import { createFactService } from "./pair/fact-service"
+import { createPairFilesService } from "./pair/pair-files-service"
 import { createShareService } from "./pair/share-service"
 import { createPlanService } from "./plan/plan-service"
 import { createSpreadsheetService } from "./spreadsheet/spreadsheet-service"
@@ -75,7 +76,8 @@ function wire(options: ServiceOptions) {
   const facts = createFactService(wiring, collection, pairs, undo)
   const browse = createBrowseService(wiring)
   const media = createMediaService(wiring)
-  const drafts = createDraftService({ wiring, collection, files, media, plan })
+  const editorParts = { wiring, collection, files, media, plan }
+  const drafts = createDraftService(editorParts)
   const wishes = createWishService(wiring, drafts, saveDraft, deleteRecords)
   const reminders = createReminderService(wiring)
   const exportLog = createExportLogService(wiring, collection)
@@ -118,6 +120,7 @@ function wire(options: ServiceOptions) {
     facts,
     share: createShareService(wiring),
     pairEditor: createPairEditorService(wiring, drafts, pairs, wishes),
+    pairFiles: createPairFilesService(editorParts, undo),
     wishes,
     reminders,
     media,

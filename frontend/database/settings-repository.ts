@@ -1,3 +1,4 @@
+import type { PickNote } from "@/types/intake"
 import type { ExportLog } from "@/types/transfer/backup"
 import type { Sort, Layout } from "@/types/collection/browse"
 import type {
@@ -20,6 +21,8 @@ type Settings = {
   installationId: string
   exportLog: ExportLog
   importing: true
+  /** Picks under way on pairs' pages, by pair id. */
+  pairPicks: Record<string, PickNote>
   restoring: RestoreNote
   entitlement: CachedEntitlement
   /** When the store put a purchase on hold. */

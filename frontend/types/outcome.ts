@@ -14,6 +14,7 @@ export type ProblemKind =
   | "denied"
   | "pairLimit"
   | "photoLimit"
+  | "samePhoto"
   | "notSoldHere"
   | "badBackup"
   | "tooLong"

@@ -1,4 +1,5 @@
-import type { Draft, PickTarget, Rejection } from "@/types/draft"
+import type { Draft } from "@/types/draft"
+import type { IntakeState } from "@/types/intake"
 import type { CollectionService } from "../collection/collection-service"
 import type { MediaService } from "../media/media-service"
 import type { ReleaseService } from "../media/release-service"
@@ -7,12 +8,10 @@ import type { Wiring } from "../wiring"
 
 export type Names = { brand: string; model: string }
 
-export type EditorState<Form> = {
+export type EditorState<Form> = IntakeState & {
   draft: Draft<Form>
   /** True for a draft that was left unfinished earlier. */
   resumed: boolean
-  progress: { list: PickTarget["list"]; done: number; total: number } | null
-  rejections: Rejection[]
 }
 
 export type EditorParts = {

@@ -1,9 +1,10 @@
 import { createStore, type StoreApi } from "zustand/vanilla"
 
-import type { Attachments, BoughtWish, Draft } from "@/types/draft"
+import type { FileEdit } from "@/domain/editor/attachments"
+import type { BoughtWish, Draft } from "@/types/draft"
 import type { Message, Outcome } from "@/types/outcome"
 import { filesOf } from "@/domain/entries"
-import { moveItem, sameIds } from "@/utils/lists"
+import { sameIds } from "@/utils/lists"
 import { DONE, fail } from "@/utils/outcome"
 import { createSerial } from "@/utils/async/serial"
 import { attempt } from "../wiring"
@@ -16,8 +17,6 @@ export type EditorSession<Form> = Intake & {
   setFields(fields: Partial<Form>): void
   setWish(fields: BoughtWish): void
   setCopyOf(pairId: string): void
-  movePhoto(from: number, to: number): void
-  removeFile(id: string): Promise<void>
   /** Whether leaving now would abandon something. */
   isUnsaved(): boolean
   /**
@@ -64,7 +63,7 @@ export function createEditorSession<Form extends Names>(
       (Object.keys(now.form) as (keyof Form)[]).some(
         (name) => now.form[name] !== start.form[name]
       ) ||
-      !sameIds(start.photos, now.photos) ||
+      JSON.stringify(start.photos) !== JSON.stringify(now.photos) ||
       !sameIds(start.receipts, now.receipts)
     )
   }
@@ -108,9 +107,12 @@ export function createEditorSession<Form extends Names>(
     files.release(had.filter((one) => !kept.includes(one)))
   }
 
-  function attach(edit: (now: Attachments) => Partial<Attachments>) {
+  async function attach(edit: FileEdit): Promise<Outcome> {
     const { now } = current()
-    return update({ now: { ...now, ...edit(now) } })
+    const edited = edit(now)
+    if (!edited.ok) return edited
+    await update({ now: { ...now, ...edited.value } })
+    return DONE
   }
 
   /** Runs `job` once the files on their way are in, unless one of them is refused. */
@@ -141,9 +143,12 @@ export function createEditorSession<Form extends Names>(
 
   return {
     ...createIntake(parts, {
+      kind: opened.draft.kind,
       store,
       working,
-      update,
+      held: () => current().now,
+      noted: current,
+      note: update,
       attach,
       hasEnded: () => ended,
     }),
@@ -160,15 +165,6 @@ export function createEditorSession<Form extends Names>(
       void update({ fromWish: { ...current().fromWish, ...fields } }),
 
     setCopyOf: (copyOf) => void update({ copyOf }),
-
-    movePhoto: (from, to) =>
-      void attach(({ photos }) => ({ photos: moveItem(photos, from, to) })),
-
-    removeFile: (id) =>
-      attach(({ photos, receipts }) => ({
-        photos: photos.filter((photo) => photo.id !== id),
-        receipts: receipts.filter((receipt) => receipt.id !== id),
-      })),
 
     async save(write) {
       // A phone's picker closes first, and may then take a while to hand its files over.

@@ -1,115 +1,164 @@
 import type { StoreApi } from "zustand/vanilla"
+
 import { RECEIPTS_PER_PAIR } from "@/constants/limits"
+import {
+  type FileEdit,
+  withNewPhoto,
+  withPhoto,
+  withPhotoAt,
+  withReceipt,
+  withReframed,
+  withoutFile,
+} from "@/domain/editor/attachments"
+import { photoRoom } from "@/domain/plan/allowance"
 import type { PickedFile } from "@/types/device"
 import type {
   Attachments,
-  Draft,
   PickSource,
   PickTarget,
   Rejection,
 } from "@/types/draft"
-import type { Photo } from "@/types/media"
-import type { Failure, Outcome } from "@/types/outcome"
-import { DONE, fail, succeed, failAs } from "@/utils/outcome"
-import { photoRoom } from "@/domain/plan/allowance"
+import type { Kind } from "@/types/entry"
+import type { IntakeState, PickNote } from "@/types/intake"
+import type { Photo, Receipt, StoredFile } from "@/types/media"
+import type { Outcome } from "@/types/outcome"
 import type { Serial } from "@/utils/async/serial"
+import { DONE, fail, failAs, succeed } from "@/utils/outcome"
 import { attempt } from "../wiring"
-import type { EditorParts, EditorState } from "./editor-parts"
+import type { EditorParts } from "./editor-parts"
 
-/** How files get into an open editor. What is refused is listed in its state. */
+/** How the files of a draft or a stored pair change. What is refused is listed in its state. */
 export type Intake = {
   /** Fails with the reason when `target` can take no file. */
   checkRoom(target: PickTarget): Outcome
   pick(source: PickSource, target: PickTarget): Promise<void>
   /** Takes what the camera or picker returned while the app was killed. */
   takePending(): Promise<void>
+  /** Files from anywhere, with an outcome for each. The caller releases them. */
+  addFiles(target: PickTarget, files: readonly PickedFile[]): Promise<Outcome[]>
+  /**
+   * Files that are in the media folder already, with an outcome for each,
+   * photos first. A refused one is deleted unless the caller holds it.
+   */
+  addStored(files: Partial<Attachments>): Promise<Outcome[]>
   copyPhotos(photos: readonly Photo[]): Promise<void>
+  movePhoto(from: number, to: number): Promise<Outcome>
+  reframe(photo: Photo): Promise<Outcome>
+  removeFile(id: string): Promise<Outcome>
+  dismissRefusals(seen: readonly Rejection[]): void
+  declineFraming(): void
 }
 
-type Host<Form> = {
-  store: StoreApi<EditorState<Form>>
-  working: Serial
-  update(edit: Partial<Draft<Form>>): Promise<void>
-  attach(edit: (now: Attachments) => Partial<Attachments>): Promise<void>
+export type WatchedIntake = Intake & {
+  store: Omit<StoreApi<IntakeState>, "setState">
+}
 
-  hasEnded(): boolean
+type Host = {
+  kind: Kind
+  store: { getState(): IntakeState; setState(edit: Partial<IntakeState>): void }
+  working: Serial
+  held(): Attachments
+  noted(): PickNote
+  note(edit: PickNote): Promise<void>
+  attach(edit: FileEdit): Promise<Outcome>
+  hasEnded?(): boolean
 }
 
 type Arrival = { fileName?: string; add(): Promise<Outcome> }
 
-export function createIntake<Form>(
+const PHOTOS = { list: "photos" } as const
+const RECEIPTS = { list: "receipts" } as const
+
+export function createIntake(
   { wiring, files: mediaFiles, media, plan }: EditorParts,
-  { store, working, update, attach, hasEnded }: Host<Form>
+  { kind, store, working, held, noted, note, attach, hasEnded }: Host
 ): Intake {
   const { pickers } = wiring.device
-  const draft = () => store.getState().draft
 
-  function roomFor(target: PickTarget): number {
-    const { kind, now } = draft()
-    if (target.list === "receipts") {
+  function roomFor(target: PickTarget, now = held()): number {
+    if (target.list === "receipts")
       return RECEIPTS_PER_PAIR - now.receipts.length
-    }
     const others = now.photos.filter(({ id }) => id !== target.replaceId)
     const room = photoRoom(plan.isPro(), kind, others.length)
     return target.replaceId ? Math.min(1, room) : room
   }
 
-  function full({ list }: PickTarget): Failure {
-    return list === "receipts"
+  function checkRoom(target: PickTarget, now = held()): Outcome {
+    if (roomFor(target, now) > 0) return DONE
+    return target.list === "receipts"
       ? fail("media.receiptLimit", { limit: RECEIPTS_PER_PAIR })
-      : plan.photosFull(draft().kind)
+      : plan.photosFull(kind)
   }
-
-  const checkRoom: Intake["checkRoom"] = (target) =>
-    roomFor(target) > 0 ? DONE : full(target)
 
   function reject(rejection: Rejection): void {
-    store.setState(({ rejections }) => ({
-      rejections: [...rejections, rejection],
-    }))
+    store.setState({ rejections: [...store.getState().rejections, rejection] })
   }
 
-  async function place<T extends { file: string }>(
-    made: Outcome<T>,
-    edit: (now: Attachments, item: T) => Partial<Attachments>
+  /** The room is checked again, as the plan or the record may have changed meanwhile. */
+  async function place(
+    target: PickTarget,
+    { file }: StoredFile,
+    edit: FileEdit
   ): Promise<Outcome> {
-    if (!made.ok) return made
-    if (hasEnded()) mediaFiles.release([made.value.file])
-    else await attach((now) => edit(now, made.value))
-    return DONE
+    const placed = await attach((now) => {
+      const room = checkRoom(target, now)
+      return room.ok ? edit(now) : room
+    })
+    if (!placed.ok || hasEnded?.()) mediaFiles.release([file])
+    return placed
   }
 
-  function placePhoto(made: Outcome<Photo>, replaceId?: string) {
-    return place(made, ({ photos }, photo) => ({
-      photos: photos.some(({ id }) => id === replaceId)
-        ? photos.map((one) => (one.id === replaceId ? photo : one))
-        : [...photos, photo],
-    }))
+  async function placePhoto(photo: Photo, replaceId?: string) {
+    const edit = withNewPhoto(photo, replaceId)
+    const placed = await place({ ...PHOTOS, replaceId }, photo, edit)
+    if (held().photos[0]?.id === photo.id)
+      store.setState({ newCoverId: photo.id })
+    return placed
   }
 
-  function receive(target: PickTarget, arrivals: Arrival[]): Promise<void> {
+  const placeReceipt = (receipt: Receipt) =>
+    place(RECEIPTS, receipt, withReceipt(receipt))
+
+  function receive(target: PickTarget, arrivals: Arrival[]) {
     const { list } = target
     return working(async () => {
+      const outcomes: Outcome[] = []
       for (const [done, { fileName, add }] of arrivals.entries()) {
-        if (hasEnded()) break
+        if (hasEnded?.()) break
         store.setState({ progress: { list, done, total: arrivals.length } })
-        void update({ arriving: { list, count: arrivals.length - done } })
+        void note({ arriving: { list, count: arrivals.length - done } })
         const room = checkRoom(target)
         const outcome = room.ok ? await add() : room
         if (!outcome.ok) reject({ list, fileName, problem: outcome.problem })
+        outcomes.push(outcome)
       }
-      if (arrivals.length > 0) await update({ arriving: undefined })
+      if (arrivals.length > 0) await note({ arriving: undefined })
       store.setState({ progress: null })
+      return outcomes
     })
   }
 
   async function addFile(target: PickTarget, file: PickedFile) {
     if (target.list === "photos") {
-      return placePhoto(await media.addPhoto(file), target.replaceId)
+      const made = await media.addPhoto(file)
+      return made.ok ? placePhoto(made.value, target.replaceId) : made
     }
-    return place(await media.addReceipt(file), ({ receipts }, receipt) => ({
-      receipts: [...receipts, receipt],
-    }))
+    const made = await media.addReceipt(file)
+    return made.ok ? placeReceipt(made.value) : made
+  }
+
+  const addFiles: Intake["addFiles"] = (target, files) =>
+    receive(
+      target,
+      files.map((file) => ({
+        fileName: file.name,
+        add: () => addFile(target, file),
+      }))
+    )
+
+  async function copyPhoto(photo: Photo): Promise<Outcome> {
+    const copy = await media.copyPhoto(photo)
+    return copy.ok ? place(PHOTOS, copy.value, withPhoto(copy.value)) : copy
   }
 
   async function take(
@@ -122,30 +171,25 @@ export function createIntake<Form>(
         ? failAs("denied", "media.cameraDenied")
         : succeed(files)
     })
-    const cleared = update({ picking: undefined })
+    const cleared = note({ picking: undefined })
     if (!chosen.ok) reject({ list: target.list, problem: chosen.problem })
     const files = chosen.ok ? chosen.value : []
-    await receive(
-      target,
-      files.map((file) => ({
-        fileName: file.name,
-        add: () => addFile(target, file),
-      }))
-    )
+    await addFiles(target, files)
     for (const file of files) await file.release().catch(wiring.report)
     await cleared
   }
 
   return {
     checkRoom,
+    addFiles,
 
     async pick(source, target) {
       // Refusals from a pick that is still coming in have not been seen yet.
       if (!store.getState().progress) store.setState({ rejections: [] })
       const room = checkRoom(target)
       if (!room.ok) return reject({ list: target.list, problem: room.problem })
-      // Android may kill the app behind the camera, so the draft is stored first.
-      await update({ picking: target })
+      // Android may kill the app behind the camera, so the note is stored first.
+      await note({ picking: target })
       await take(target, () => {
         if (source === "camera") return pickers.camera()
         return source === "library"
@@ -155,24 +199,35 @@ export function createIntake<Form>(
     },
 
     async takePending() {
-      const { picking, arriving } = draft()
+      const { picking, arriving } = noted()
       if (arriving) {
         const { list, count } = arriving
-        reject({
-          list,
-          problem: { key: "media.interrupted", values: { count } },
-        })
-        await update({ arriving: undefined })
+        reject({ list, problem: fail("media.interrupted", { count }).problem })
+        await note({ arriving: undefined })
       }
       if (picking) await take(picking, () => pickers.pending())
     },
 
-    copyPhotos: (photos) =>
-      receive(
-        { list: "photos" },
-        photos.map((photo) => ({
-          add: async () => placePhoto(await media.copyPhoto(photo)),
-        }))
-      ),
+    async addStored({ photos = [], receipts = [] }) {
+      const outcomes: Outcome[] = []
+      for (const photo of photos)
+        outcomes.push(await place(PHOTOS, photo, withNewPhoto(photo)))
+      for (const receipt of receipts) outcomes.push(await placeReceipt(receipt))
+      return outcomes
+    },
+
+    async copyPhotos(photos) {
+      const copies = photos.map((photo) => ({ add: () => copyPhoto(photo) }))
+      await receive(PHOTOS, copies)
+    },
+
+    movePhoto: (from, to) => attach(withPhotoAt(held().photos[from]?.id, to)),
+    reframe: (photo) => attach(withReframed(photo)),
+    removeFile: (id) => attach(withoutFile(id)),
+    declineFraming: () => store.setState({ newCoverId: undefined }),
+    dismissRefusals(seen) {
+      const all = store.getState().rejections
+      store.setState({ rejections: all.filter((one) => !seen.includes(one)) })
+    },
   }
 }

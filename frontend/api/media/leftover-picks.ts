@@ -7,8 +7,9 @@ export async function clearLeftoverPicks({
   stores,
 }: Wiring): Promise<void> {
   const { drafts } = await database.drafts.list()
+  const onPage = await database.settings.read("pairPicks")
   // A running export may be gathering its zip among them.
   if ("total" in stores.transfer.getState()) return
-  const keepPending = drafts.some(({ picking }) => picking)
+  const keepPending = !!onPage || drafts.some(({ picking }) => picking)
   await device.pickers.clearLeftovers({ keepPending })
 }

@@ -85,9 +85,8 @@ test("a photo's menu reorders, replaces, removes and views", async () => {
 
   await tap("edit")
   await photoMenu(1, "Remove")
-  await photoMenu(2, "Replace")
   offerFiles([photoFile(9)])
-  await tap("photo-from-library")
+  await photoMenu(2, "Replace from library")
   await photoMenu(3, "View")
   expect(screen.getByTestId("viewer-position")).toHaveTextContent("3 / 3")
   await tap("close", "save")
@@ -141,8 +140,9 @@ test("a PDF opens in the app, is shared whole, and can be removed", async () => 
   await tap("share")
   expect(phone.shared).toEqual([{ ...pdfFile(), mimeType: "application/pdf" }])
 
-  await tap("remove-receipt", "confirm")
+  await tap("remove-receipt")
   expect(screen.getByTestId("pair-detail")).not.toHaveTextContent(/receipt-1/)
+  await settle(12_000)
   expect(app.mediaFiles()).toEqual([])
 })
 

@@ -1,25 +1,18 @@
 import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
-import { StyleSheet, View } from "react-native"
 import { useStore } from "zustand"
+
 import type { Names } from "@/api/editor/editor-parts"
 import type { EditorSession } from "@/api/editor/editor-session"
 import { Button } from "@/components/base/Button"
-import { useMessageText } from "@/components/base/useMessageText"
-import { Notice, type NoticeAction } from "@/components/layout/Notice"
-import { Section } from "@/components/layout/Page"
-import { Progress } from "@/components/layout/Progress"
+import { IconButton } from "@/components/base/IconButton"
+import { Group, Section } from "@/components/layout/Page"
 import { PhotoStrip } from "@/components/media/PhotoStrip"
 import { ReceiptRows } from "@/components/media/ReceiptRows"
-import { SPACE } from "@/constants/theme"
-import { useClock } from "@/hooks/useClock"
-import { useAttachments } from "@/hooks/editor/useAttachments"
+import { usePhotoActions, useAddFiles } from "@/hooks/editor/useAttachments"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
-import { useIsPro } from "@/hooks/useServices"
-import { useSettingsAction } from "@/hooks/useSettingsAction"
-import type { PickTarget } from "@/types/draft"
-import type { Problem } from "@/types/outcome"
-import { upgradeReasonOf } from "@/domain/plan/upgrade-reason"
+import { useClock } from "@/hooks/useClock"
+import { IntakeNews } from "./IntakeNews"
 
 type Props<Form> = { session: EditorSession<Form> }
 
@@ -27,16 +20,25 @@ export function EditorPhotos<Form extends Names>({
   session,
 }: Props<Form>): ReactElement {
   const photos = useStore(session.store, ({ draft }) => draft.now.photos)
-  const { add, photoMenu } = useAttachments(session)
+  const actions = usePhotoActions(session, () => {
+    const { kind, start, now } = session.store.getState().draft
+    return { kind, names: now.form, photos, saved: start.photos }
+  })
   return (
-    <View style={styles.photos}>
+    <Group>
       <PhotoStrip
         photos={photos}
-        onAdd={() => add({ list: "photos" })}
-        onPress={photoMenu}
+        needsPro={actions.needsPro}
+        onAdd={actions.add}
+        onPress={actions.menu}
+        onMove={actions.move}
       />
-      <IntakeNews session={session} list="photos" />
-    </View>
+      <IntakeNews
+        intake={session}
+        list="photos"
+        framing={{ cover: photos[0], open: actions.frame }}
+      />
+    </Group>
   )
 }
 
@@ -47,10 +49,10 @@ export function EditorReceipts<Form extends Names>({
   const navigation = useAppNavigation()
   const clock = useClock()
   const receipts = useStore(session.store, ({ draft }) => draft.now.receipts)
-  const { add } = useAttachments(session)
+  const add = useAddFiles(session, "receipts")
   return (
     <Section title={t("media.receipts")}>
-      <IntakeNews session={session} list="receipts" />
+      <IntakeNews intake={session} list="receipts" />
       {receipts.length > 0 && (
         <ReceiptRows
           receipts={receipts}
@@ -58,7 +60,14 @@ export function EditorReceipts<Form extends Names>({
           onOpen={(receipt) =>
             navigation.navigate("ReceiptViewer", { receipt })
           }
-          onRemove={({ id }) => session.removeFile(id)}
+          control={({ id }, name) => (
+            <IconButton
+              icon="trash-outline"
+              colour="muted"
+              label={t("media.removeFile", { name })}
+              onPress={() => session.removeFile(id)}
+            />
+          )}
         />
       )}
       <Button
@@ -66,70 +75,8 @@ export function EditorReceipts<Form extends Names>({
         look="neutral"
         icon="attach"
         label={t("media.addReceipt")}
-        onPress={() => add({ list: "receipts" })}
+        onPress={add}
       />
     </Section>
   )
 }
-
-/** Progress while files come in, then each cause of refusal with its files. */
-function IntakeNews<Form>({
-  session,
-  list,
-}: Props<Form> & { list: PickTarget["list"] }): ReactElement {
-  const { t } = useTranslation()
-  const messageText = useMessageText()
-  const navigation = useAppNavigation()
-  const isPro = useIsPro()
-  const openSettings = useSettingsAction()
-  const progress = useStore(session.store, (state) => state.progress)
-  const rejections = useStore(session.store, (state) => state.rejections)
-
-  const causes = new Map<string, { problem: Problem; names: string[] }>()
-  for (const { problem, fileName, ...rejection } of rejections) {
-    if (rejection.list !== list || (isPro && upgradeReasonOf(problem))) continue
-    const cause = causes.get(messageText(problem)) ?? { problem, names: [] }
-    if (fileName) cause.names.push(fileName)
-    causes.set(messageText(problem), cause)
-  }
-
-  function waysOut(problem: Problem): NoticeAction[] {
-    if (problem.kind === "denied") return [openSettings]
-    const reason = upgradeReasonOf(problem)
-    if (!reason) return []
-    const onPress = () => navigation.navigate("Upgrade", { reason })
-    return [{ label: t("plan.upgrade"), onPress }]
-  }
-
-  return (
-    <>
-      {progress?.list === list && (
-        <Progress
-          {...progress}
-          label={t("media.adding", {
-            position: progress.done + 1,
-            total: progress.total,
-          })}
-        />
-      )}
-      {[...causes].map(([text, { problem, names }]) => (
-        <Notice
-          key={text}
-          testID="file-problem"
-          isError={!upgradeReasonOf(problem)}
-          text={text}
-          detail={
-            names.length > 0
-              ? t("media.notAdded", { names: names.join(", ") })
-              : undefined
-          }
-          actions={waysOut(problem)}
-        />
-      ))}
-    </>
-  )
-}
-
-const styles = StyleSheet.create({
-  photos: { gap: SPACE.md },
-})

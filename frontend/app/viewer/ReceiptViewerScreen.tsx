@@ -2,16 +2,16 @@ import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { StyleSheet, View } from "react-native"
 import { useSafeAreaInsets } from "react-native-safe-area-context"
+import { useStore } from "zustand"
 import { IconButton } from "@/components/base/IconButton"
 import { useColours } from "@/components/base/useColours"
 import { Bar } from "@/components/layout/Bar"
 import { Notice } from "@/components/layout/Notice"
 import { Page, PageBody } from "@/components/layout/Page"
-import { useSheet } from "@/components/sheet/useSheet"
 import { ReceiptImage } from "@/components/viewer/ReceiptImage"
 import { ReceiptPdf } from "@/components/viewer/ReceiptPdf"
+import { useReceiptActions } from "@/hooks/files/useReceiptActions"
 import { useServices } from "@/hooks/useServices"
-import { useOutcomeToast } from "@/hooks/useOutcomeToast"
 import type { ScreenProps } from "@/types/routes"
 import { PDF } from "@/utils/files/file-type"
 
@@ -20,26 +20,20 @@ export function ReceiptViewerScreen({
   navigation,
 }: ScreenProps<"ReceiptViewer">): ReactElement {
   const { t } = useTranslation()
-  const { media, pairs } = useServices()
-  const sheet = useSheet()
-  const toastOutcome = useOutcomeToast()
+  const { stores, pairs } = useServices()
+  const actions = useReceiptActions()
   const backgroundColor = useColours().well
   const paddingBottom = useSafeAreaInsets().bottom
-  const { receipt, pairId } = route.params
+  const { receipt: opened, pairId } = route.params
+  const receipt =
+    useStore(stores.collection, () =>
+      pairs.find(pairId ?? "")?.receipts.find(({ id }) => id === opened.id)
+    ) ?? opened
   const name = receipt.fileName ?? t("media.receipt")
 
   async function remove(from: string): Promise<void> {
-    const confirmed = await sheet.confirm({
-      title: t("media.removeReceiptTitle"),
-      body: t("media.removeReceiptBody", { name }),
-      action: t("common.remove"),
-    })
-    if (
-      confirmed &&
-      toastOutcome(await pairs.removeReceipt(from, receipt.id))
-    ) {
-      navigation.goBack()
-    }
+    const isGone = await actions.remove(from, receipt)
+    if (isGone && navigation.isFocused()) navigation.goBack()
   }
 
   const fault = (text: string) => (
@@ -55,8 +49,16 @@ export function ReceiptViewerScreen({
           testID="share"
           icon="share-outline"
           label={t("viewer.share")}
-          onPress={() => media.share(receipt).then(toastOutcome)}
+          onPress={() => actions.share(receipt)}
         />
+        {pairId && (
+          <IconButton
+            testID="rename-receipt"
+            icon="create-outline"
+            label={t("files.renameReceipt")}
+            onPress={() => actions.rename(pairId, receipt)}
+          />
+        )}
         {pairId && (
           <IconButton
             testID="remove-receipt"

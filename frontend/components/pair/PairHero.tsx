@@ -1,47 +1,81 @@
-import type { ReactElement, Ref } from "react"
+import type { ReactElement } from "react"
+import { useTranslation } from "react-i18next"
 import { StyleSheet, View } from "react-native"
-import type { CarouselRef } from "react-native-reanimated-carousel"
-import { PHOTO_ASPECT } from "@/constants/theme"
+
+import { PHOTO_ASPECT, SPACE, RADIUS } from "@/constants/theme"
 import type { Pair } from "@/types/pair"
+import { Copy } from "../base/Copy"
+import { Icon } from "../base/Icon"
+import { Touch } from "../base/Touch"
 import { useColours } from "../base/useColours"
+import { useCarouselPlace } from "../files/useCarouselPlace"
 import { PhotoCarousel } from "../media/PhotoCarousel"
 import { SneakerDrawing } from "../media/SneakerDrawing"
 
-const WIDEST = 2
-
 type Props = {
   pair: Pair
-  carousel: Ref<CarouselRef>
+  /** The place of the photo to show. */
+  index: number
+  onShow(index: number): void
   onOpenPhoto(index: number): void
+  onAddPhoto(): void
 }
 
-export function PairHero({ pair, carousel, onOpenPhoto }: Props): ReactElement {
-  const backgroundColor = useColours().well
-  // A side-on shoe fills a wide photo, so none is cropped. The frame follows the cover.
-  const [cover] = pair.photos
-  const wanted = cover ? cover.width / cover.height : PHOTO_ASPECT
-  const aspectRatio = Math.min(WIDEST, Math.max(PHOTO_ASPECT, wanted || 0))
+/** The pair's photos, or its drawing as the invitation to add one. */
+export function PairHero({
+  pair,
+  index,
+  onShow,
+  onOpenPhoto,
+  onAddPhoto,
+}: Props): ReactElement {
+  const { t } = useTranslation()
+  const colours = useColours()
+  const order = pair.photos.map(({ id }) => id).join()
+  const carousel = useCarouselPlace(order, index, onShow)
+
+  const hero = [styles.hero, { backgroundColor: colours.well }]
   const drawing = (
     <SneakerDrawing colourway={pair.colourway} model={pair.model} />
   )
-  return (
-    <View style={[styles.hero, { backgroundColor, aspectRatio }]}>
-      {pair.photos.length === 0 ? (
-        drawing
-      ) : (
+  if (pair.photos.length > 0) {
+    return (
+      <View style={hero}>
         <PhotoCarousel
-          // New photos, or a new order, start again from the cover.
-          key={pair.photos.map(({ id }) => id).join()}
+          key={order}
           ref={carousel}
           photos={pair.photos}
           fallback={drawing}
           onOpen={onOpenPhoto}
         />
-      )}
-    </View>
+      </View>
+    )
+  }
+
+  return (
+    <Touch testID="add-photo" onPress={onAddPhoto} style={hero}>
+      {drawing}
+      <View style={[styles.invitation, { backgroundColor: colours.surface }]}>
+        <Icon name="camera-outline" size={20} colour="accent" />
+        <Copy kind="smallStrong" colour="accent" maxFontSizeMultiplier={1.5}>
+          {t("files.addFirstPhoto")}
+        </Copy>
+      </View>
+    </Touch>
   )
 }
 
 const styles = StyleSheet.create({
-  hero: { width: "100%", overflow: "hidden" },
+  hero: { width: "100%", aspectRatio: PHOTO_ASPECT, overflow: "hidden" },
+  invitation: {
+    position: "absolute",
+    right: SPACE.lg,
+    bottom: SPACE.md,
+    flexDirection: "row",
+    alignItems: "center",
+    gap: 6,
+    paddingHorizontal: SPACE.md,
+    paddingVertical: SPACE.sm,
+    borderRadius: RADIUS.pill,
+  },
 })

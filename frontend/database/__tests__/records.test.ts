@@ -42,7 +42,7 @@ test("a file is written before the record that names it, and deleted after", asy
   const target = { list: "photos", replaceId: pair.photos[0].id }
   await pickFiles(rig, session, target, [photoFile(2)])
   await session.save(rig.pairs.save)
-  await rig.pairs.removeReceipt(pair.id, pair.receipts[0].id)
+  await rig.pairFiles.of(pair.id).removeFile(pair.receipts[0].id)
   await rig.pairs.remove([pair.id])
   await rig.undo.dismiss()
 

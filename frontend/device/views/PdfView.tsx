@@ -18,6 +18,21 @@ export function PdfView({ uri, onError }: PdfViewProps): ReactElement {
   )
 }
 
+/** Fills its parent with the first page, as a thumbnail. */
+export function PdfFirstPage({ uri, onError }: PdfViewProps): ReactElement {
+  return (
+    <Renderer
+      testID="pdf-thumb"
+      singlePage
+      source={uri}
+      maxZoom={1}
+      distanceBetweenPages={0}
+      onError={onError}
+      style={styles.pages}
+    />
+  )
+}
+
 const styles = StyleSheet.create({
   // Clears the library's grey, so that the screen's own background shows.
   pages: { backgroundColor: undefined },

@@ -8,6 +8,7 @@ import {
 } from "react"
 import type { PDFDocumentProxy, PDFPageProxy } from "unpdf/pdfjs"
 
+import { createSerial } from "@/utils/async/serial"
 import type { PdfViewProps } from "./view-props"
 
 const MOST_PIXELS = 16_000_000
@@ -107,7 +108,51 @@ export function PdfView({
   )
 }
 
+/** One at a time, since each holds a whole document until its page is drawn. */
+const inTurn = createSerial()
+
+async function drawFirstPage(
+  uri: string,
+  canvas: HTMLCanvasElement | null
+): Promise<void> {
+  if (!canvas?.isConnected) return
+  const pdf = await open(uri)
+  try {
+    const page = await pdf.getPage(1)
+    const { width } = page.getViewport({ scale: 1 })
+    const viewport = page.getViewport({ scale: canvas.width / width })
+    await page.render({ canvas, viewport }).promise
+  } finally {
+    await pdf.loadingTask.destroy()
+  }
+}
+
+export function PdfFirstPage({ uri, onError }: PdfViewProps): ReactElement {
+  const ref = useRef<HTMLCanvasElement>(null)
+  const fail = useEffectEvent(onError)
+  useEffect(() => {
+    // Drawing blocks the page, so it waits until the thumbnail can be seen.
+    const observer = new IntersectionObserver((entries) => {
+      if (!entries.some(({ isIntersecting }) => isIntersecting)) return
+      observer.disconnect()
+      inTurn(() => drawFirstPage(uri, ref.current)).catch(() => fail())
+    })
+    if (ref.current) observer.observe(ref.current)
+    return () => observer.disconnect()
+  }, [uri])
+  return (
+    <canvas
+      ref={ref}
+      data-testid="pdf-thumb"
+      width={138}
+      height={180}
+      style={styles.thumb}
+    />
+  )
+}
+
 const styles = {
+  thumb: { width: "100%", height: "100%", objectFit: "cover" },
   pages: { flex: "1 1 0", minHeight: 0, overflow: "auto" },
   page: { display: "block", margin: "0 auto 16px", contain: "size" },
 } satisfies Record<string, CSSProperties>

@@ -117,3 +117,21 @@ export async function longPress(target: Locator) {
   await page.getByTestId("sheet").waitFor()
   await touch("touchEnd")
 }
+
+/** Holds until the item has lifted, then carries it over another. */
+export async function dragOnto(item: Locator, other: Locator) {
+  const [from, to] = [await centreOf(item), await centreOf(other)]
+  const widthOf = async () => (await item.boundingBox())!.width
+  const resting = await widthOf()
+  const touch = await fingersOn(item.page())
+  await touch("touchStart", [from])
+  while ((await widthOf()) < resting * 1.09) await setTimeout(FRAME_MS)
+  for (let step = 1; step <= STEPS; step++) {
+    const x = from.x + ((to.x - from.x) * step) / STEPS
+    const y = from.y + ((to.y - from.y) * step) / STEPS
+    await touch("touchMove", [{ x, y }])
+  }
+  await settle(item.page())
+  await touch("touchEnd")
+  await settle(item.page())
+}

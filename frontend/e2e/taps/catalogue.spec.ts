@@ -62,7 +62,7 @@ onEachScreen(() => {
   })
 
   test("removing files", async ({ page }) => {
-    const { twice, confirms } = doubleTaps(page)
+    const { twice } = doubleTaps(page)
     const receipts = await Promise.all(
       [1, 2, 3, 4].map(async (pages) => ({
         ...(await pdf({ pages })),
@@ -73,7 +73,7 @@ onEachScreen(() => {
     await seedApp(page, { pairs: [{ receipts, photos }], pro: "lapsed" })
     await openPair(page)
     await shown(page, "receipt").first().click()
-    await confirms("remove-receipt")
+    await twice("remove-receipt")
     await expect(shown(page, "receipt")).toHaveCount(3)
 
     await shown(page, "edit").click()

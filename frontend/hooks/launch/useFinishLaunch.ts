@@ -10,11 +10,14 @@ const UPKEEP_DELAY_MS = 1000
 export function useFinishLaunch(
   navigation: NavigationContainerRef<Routes>
 ): void {
-  const { launch, stores } = useServices()
+  const { launch, pairFiles, stores } = useServices()
 
   useEffect(() => {
-    void launch.catchUp().then(() => {
-      // Android killed the app behind the camera, and the user expects the form.
+    void launch.catchUp().then(async () => {
+      // Android killed the app behind the camera, and the user expects the screen that opened it.
+      const pairId = await pairFiles.resume()
+      if (pairId && navigation.isReady())
+        return navigation.navigate("PairDetail", { pairId })
       const draft = stores.drafts.getState().waiting.find((one) => one.picking)
       if (draft && navigation.isReady()) {
         navigation.navigate(EDITORS[draft.kind], {
@@ -29,5 +32,5 @@ export function useFinishLaunch(
       clearTimeout(upkeep)
       stopWatching()
     }
-  }, [launch, stores, navigation])
+  }, [launch, pairFiles, stores, navigation])
 }

@@ -5,6 +5,7 @@ import { collection, pair } from "./collection"
 import { common } from "./common"
 import { editor, media, viewer } from "./editor"
 import { frame } from "./frame"
+import { files } from "./files"
 import { glance } from "./glance"
 import { input } from "./input"
 import { network } from "./transfer/network"
@@ -24,6 +25,7 @@ export const en = {
   common,
   editor,
   frame,
+  files,
   glance,
   input,
   media,

@@ -69,7 +69,7 @@ it("removes a receipt with no room but its own", async () => {
   const { media } = rig.device.storage.folders
   media.set(receipts[0].file, new Uint8Array(200_000))
   fill(rig, () => media.has(receipts[0].file))
-  valueOf(await rig.pairs.removeReceipt(id, receipts[0].id))
+  valueOf(await rig.pairFiles.of(id).removeFile(receipts[0].id))
   expect(contentsOf(await relaunch(rig))[0].receipts).toEqual([])
 })
 
@@ -99,9 +99,11 @@ it.each([
     const { id, receipts } = rig.allPairs()[0]
     fill(rig)
     storage.folders.media.set(receipts[0].file, new Uint8Array(size))
-    expect(await rig.pairs.removeReceipt(id, receipts[0].id)).toMatchObject({
-      problem: { key },
-    })
+    expect(await rig.pairFiles.of(id).removeFile(receipts[0].id)).toMatchObject(
+      {
+        problem: { key },
+      }
+    )
     expect(storage.folders.media.has(receipts[0].file)).toBe(isKept)
   }
 )

@@ -40,7 +40,7 @@ test("a draft does not bring back a receipt that was deleted while it waited", a
   await pickFiles(rig, session, RECEIPTS, [pdfFile(2)])
   const [, added] = contents(session).receipts
   await session.leave()
-  await rig.pairs.removeReceipt(pair.id, pair.receipts[0].id)
+  await rig.pairFiles.of(pair.id).removeFile(pair.receipts[0].id)
 
   const resumed = await rig.pairEditor.open({ job: "edit", pairId: pair.id })
   expect(contents(resumed).receipts).toEqual([added])

@@ -76,10 +76,12 @@ async function edit(rig, request, change) {
   if (!(await session.save(rig.pairs.save)).ok) await session.discard()
 }
 
+let shots = 0
+
 function pick(rig, session, count) {
   if (!session.checkRoom({ list: "photos" }).ok) return undefined
-  const file = { name: "a.jpg", bytes: fakeImage(40, 30) }
-  rig.device.controls.offerFiles(Array(count).fill(file))
+  const shot = () => ({ name: "a.jpg", bytes: fakeImage(40, 30, ++shots) })
+  rig.device.controls.offerFiles(Array.from({ length: count }, shot))
   return session.pick("library", { list: "photos" })
 }
 
