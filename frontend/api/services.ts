@@ -29,6 +29,7 @@ import { createOutboxService } from "./outbox-service"
 import { createFactService } from "./pair/fact-service"
 import { createPairFilesService } from "./pair/pair-files-service"
 import { createShareService } from "./pair/share-service"
+import { createStoryService } from "./pair/story-service"
 import { createPlanService } from "./plan/plan-service"
 import { createSpreadsheetService } from "./spreadsheet/spreadsheet-service"
 import type { Wiring } from "./wiring"
@@ -118,6 +119,7 @@ function wire(options: ServiceOptions) {
     undo,
     browse,
     facts,
+    story: createStoryService(wiring, drafts, facts),
     share: createShareService(wiring),
     pairEditor: createPairEditorService(wiring, drafts, pairs, wishes),
     pairFiles: createPairFilesService(editorParts, undo),

@@ -74,6 +74,8 @@ export type Draft<Form = { brand: string; model: string }> = {
   /** Chosen up front for a new record, so saving twice cannot make two. */
   recordId: string
   isNew: boolean
+  /** It belongs to the story page, and the editor passes it over. */
+  only?: "story"
   /** What the editor opened with. Only what differs from it is saved. */
   start: Contents<Form>
   now: Contents<Form>

@@ -24,6 +24,7 @@ export type Routes = {
   Tabs: NavigatorScreenParams<TabRoutes> | undefined
   /** `viewed` is the place of the photo that the viewer showed last. */
   PairDetail: { pairId: string; viewed?: number }
+  PairStory: { pairId: string }
   PairEditor: PairRequest
   WishEditor: WishRequest
   /** Opened by `useFramePhoto`. */

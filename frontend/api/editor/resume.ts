@@ -1,3 +1,4 @@
+import { isStoryDraft } from "@/domain/pair/story"
 import type { Draft, Contents } from "@/types/draft"
 import type { Entry } from "@/types/entry"
 import type { PairRequest, WishRequest } from "@/types/routes"
@@ -74,8 +75,9 @@ export function isFor(
       return draft.id === request.draftId
     case "edit":
       return (
+        !isStoryDraft(draft) &&
         draft.recordId ===
-        ("pairId" in request ? request.pairId : request.wishId)
+          ("pairId" in request ? request.pairId : request.wishId)
       )
     case "buy":
       return draft.fromWish?.id === request.wishId

@@ -7,12 +7,12 @@ import { succeed } from "@/utils/outcome"
 import { type Wiring, attempt } from "../wiring"
 
 /** A browser with no share sheet copies a text instead. */
-type Shared = Promise<Outcome<"shared" | "copied">>
+export type Shared = Outcome<"shared" | "copied">
 
 export type ShareService = {
   /** The cover photo under the pair's name, or else the name alone. Nothing else of the pair leaves. */
-  pair(pair: Pair): Shared
-  text(text: string): Shared
+  pair(pair: Pair): Promise<Shared>
+  text(text: string): Promise<Shared>
 }
 
 export function createShareService(wiring: Wiring): ShareService {

@@ -2,6 +2,7 @@ import type { ReactElement, ReactNode } from "react"
 import { useTranslation } from "react-i18next"
 import { useStore } from "zustand"
 import { Notice, NoticeStack } from "@/components/layout/Notice"
+import { isStoryDraft } from "@/domain/pair/story"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useServices } from "@/hooks/useServices"
 import type { Kind } from "@/types/entry"
@@ -24,7 +25,9 @@ export function DraftNotice({ kind, otherwise }: Props): ReactElement {
   const name =
     title && title.length <= NAME_LENGTH ? title : t("editor.unnamed")
   const onPress = () =>
-    navigation.navigate(EDITORS[kind], { job: "resume", draftId: draft.id })
+    isStoryDraft(draft)
+      ? navigation.navigate("PairStory", { pairId: draft.recordId })
+      : navigation.navigate(EDITORS[kind], { job: "resume", draftId: draft.id })
   return (
     <NoticeStack>
       <Notice

@@ -8,6 +8,7 @@ import { titleOf } from "@/domain/entries"
 import { usePairActions } from "@/hooks/collection/usePairActions"
 import { useSharePair } from "@/hooks/pair/useSharePair"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
+import { usePairRoom } from "@/hooks/useServices"
 import type { Pair } from "@/types/pair"
 
 type Props = { pair: Pair; onDelete(): void }
@@ -18,6 +19,7 @@ export function PairBar({ pair, onDelete }: Props): ReactElement {
   const sheet = useSheet()
   const actions = usePairActions()
   const share = useSharePair()
+  const room = usePairRoom()
 
   const openMenu = () =>
     sheet.menu(titleOf(pair), [
@@ -25,6 +27,7 @@ export function PairBar({ pair, onDelete }: Props): ReactElement {
         testID: "duplicate",
         label: t("pair.duplicate"),
         icon: "copy-outline",
+        needsPro: room <= 0,
         run: () => actions.add({ job: "duplicate", pairId: pair.id }),
       },
       {

@@ -8,11 +8,16 @@ import { PairHeading } from "@/components/pair/PairHeading"
 import { FactLine } from "@/components/pair/facts/FactLine"
 import { FactRows } from "@/components/pair/facts/FactRows"
 import type { FactsProps } from "@/components/pair/facts/pair-facts"
+import { StorySection } from "@/components/pair/story/StorySection"
 import { SPACE } from "@/constants/theme"
 import { formatDayOf } from "@/domain/dates/clock"
+import { storyDraftOf } from "@/domain/pair/story"
 import { usePairActions } from "@/hooks/collection/usePairActions"
 import { useChangeFact } from "@/hooks/pair/useChangeFact"
+import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useClock } from "@/hooks/useClock"
+import { useStore } from "zustand"
+import { useServices } from "@/hooks/useServices"
 import type { Pair } from "@/types/pair"
 import { PairReceipts } from "./PairReceipts"
 import { PairRelated } from "./PairRelated"
@@ -20,6 +25,11 @@ import { PairRelated } from "./PairRelated"
 /** All of a pair's page that stands under its photos. */
 export function PairBody({ pair }: { pair: Pair }): ReactElement {
   const { t } = useTranslation()
+  const { stores } = useServices()
+  const navigation = useAppNavigation()
+  const draft = useStore(stores.drafts, ({ waiting }) =>
+    storyDraftOf(waiting, pair.id)
+  )
   const clock = useClock()
   const actions = usePairActions()
   const changeFact = useChangeFact()
@@ -40,13 +50,11 @@ export function PairBody({ pair }: { pair: Pair }): ReactElement {
           />
         </View>
       </View>
-      {!!pair.story && (
-        <Section title={t("pair.field.story")}>
-          <Copy testID="story" kind="prose" selectable>
-            {pair.story}
-          </Copy>
-        </Section>
-      )}
+      <StorySection
+        story={pair.story}
+        unsaved={draft?.now.form.story}
+        onWrite={() => navigation.navigate("PairStory", { pairId: pair.id })}
+      />
       <Section title={t("pairPage.details")}>
         <FactRows {...facts} />
       </Section>

@@ -1,10 +1,7 @@
 import { useLayoutEffect, useRef, useState, type ReactElement } from "react"
-import { useTranslation } from "react-i18next"
 import { AccessibilityInfo, ScrollView, StyleSheet, View } from "react-native"
 import { useSafeAreaInsets } from "react-native-safe-area-context"
 import { useStore } from "zustand"
-import { Bar } from "@/components/layout/Bar"
-import { EmptyState } from "@/components/layout/EmptyState"
 import { COLUMN, Page } from "@/components/layout/Page"
 import { PairPager } from "@/components/pair/PairPager"
 import { SwipeZone } from "@/components/pair/SwipeZone"
@@ -17,6 +14,7 @@ import type { ScreenProps } from "@/types/routes"
 import { UndoNotice } from "../collection/UndoNotice"
 import { PairBar } from "./PairBar"
 import { PairBody } from "./PairBody"
+import { PairGone } from "./PairGone"
 import { PairPhotos } from "./PairPhotos"
 
 /** Lets the page's last line scroll clear of the offer to undo. */
@@ -26,7 +24,6 @@ export function PairDetailScreen({
   route,
   navigation,
 }: ScreenProps<"PairDetail">): ReactElement {
-  const { t } = useTranslation()
   const { stores, browse, pairs } = useServices()
   const actions = usePairActions()
   const insets = useSafeAreaInsets()
@@ -42,14 +39,7 @@ export function PairDetailScreen({
     scroller.current?.scrollTo({ y: 0, animated: false })
   }, [pairId])
 
-  if (!pair) {
-    return (
-      <Page>
-        <Bar onExit={navigation.goBack} />
-        <EmptyState title={t("pair.gone")} />
-      </Page>
-    )
-  }
+  if (!pair) return <PairGone />
 
   const remove = async () => {
     setDeleting(pair)

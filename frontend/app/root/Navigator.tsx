@@ -52,7 +52,13 @@ export function Navigator(): ReactElement {
         screenLayout={KEEP_LAID_OUT?.screenLayout}
       >
         <Stack.Screen name="Tabs" component={Tabs} />
-        <Stack.Screen name="PairDetail" component={LazyScreen} />
+        <Stack.Screen
+          name="PairDetail"
+          component={LazyScreen}
+          // Away from the edge, a swipe goes to the previous pair.
+          options={{ fullScreenGestureEnabled: false }}
+        />
+        <Stack.Screen name="PairStory" component={LazyScreen} />
         <Stack.Screen name="PairEditor" component={LazyScreen} />
         <Stack.Screen
           name="PhotoViewer"

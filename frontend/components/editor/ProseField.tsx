@@ -6,11 +6,19 @@ import { Field, type FieldProps } from "../base/Field"
 
 const COUNTER_FROM = PAIR_FIELDS.story.limit * 0.9
 
+/** Such as "4,600 / 5,000", once a text is near its limit. */
+export function useProseCounter(text = ""): string | undefined {
+  const { t } = useTranslation()
+  const count = countCharacters(text.trim())
+  const { limit } = PAIR_FIELDS.story
+  return count >= COUNTER_FROM
+    ? t("editor.counter", { count, limit })
+    : undefined
+}
+
 /** Grows with its text. It has no `maxLength`, which would cut a paste. */
 export function ProseField(field: FieldProps): ReactElement {
-  const { t } = useTranslation()
-  const count = countCharacters(field.value?.trim() ?? "")
-  const counter = t("editor.counter", { count, limit: PAIR_FIELDS.story.limit })
+  const counter = useProseCounter(field.value)
   return (
     <Field
       {...field}
@@ -20,7 +28,7 @@ export function ProseField(field: FieldProps): ReactElement {
       returnKeyType="default"
       submitBehavior="newline"
       onSubmitEditing={undefined}
-      note={count >= COUNTER_FROM ? counter : undefined}
+      note={counter}
     />
   )
 }

@@ -41,21 +41,13 @@ export const WishCard = memo(function WishCard({
       <Cover photo={wish.photos[0]} of={wish} style={styles.cover} />
       <View style={styles.words}>
         <View style={styles.top}>
-          <Copy
-            kind="meta"
-            colour="muted"
-            numberOfLines={1}
-            style={styles.words}
-          >
-            {wish.brand}
+          <Copy kind="strong" numberOfLines={2} style={styles.words}>
+            {titleOf(wish)}
           </Copy>
           {willRemind && (
             <Icon name="notifications" size={18} colour="accent" />
           )}
         </View>
-        <Copy kind="strong" numberOfLines={2}>
-          {wish.model}
-        </Copy>
         {!!wish.colourway && (
           <Copy kind="meta" colour="muted" numberOfLines={1}>
             {wish.colourway}

@@ -1,0 +1,69 @@
+import { openApp, openPair, shown } from "../support/app"
+import { LOOKS, audit, wear } from "../support/audit"
+import { jpeg } from "../support/files"
+import { centreOf, swipe, tapQuickly } from "../support/gestures"
+import { seedApp, storedValues } from "../support/storage"
+import { expect, test } from "../support/test"
+
+test("pairs turn by swipes and quick taps, and Back finds the last in the grid", async ({
+  page,
+}) => {
+  const photos = await Promise.all(
+    [1, 2].map((seed) => jpeg({ width: 400, height: 300, seed }))
+  )
+  await seedApp(page, { pairs: [...Array(29).fill({}), { photos }], pro: true })
+  await openPair(page, "Model 30")
+  const position = shown(page, "pair-position")
+  await swipe(shown(page, "pair-photo").first(), { dx: -250 })
+  await expect(shown(page, "photo-position")).toHaveText("2 / 2")
+  await expect(position).toHaveText("1 of 30")
+  await swipe(shown(page, "write-story"), { dx: -200 })
+  await expect(position).toHaveText("2 of 30")
+
+  const next = await centreOf(shown(page, "next-pair"))
+  await tapQuickly(page, Array(20).fill(next), { gapMs: 60 })
+  await expect(position).toHaveText("22 of 30")
+  await shown(page, "back").click()
+  await expect(
+    shown(page, "pair-tile").filter({ hasText: "Model 9" })
+  ).toBeInViewport()
+})
+
+test("a story takes the keyboard at its end, and outlasts a reload", async ({
+  page,
+}) => {
+  await seedApp(page, { pairs: [{ story: "Found in Osaka." }] })
+  await openPair(page)
+  await shown(page, "write-story").click()
+  await expect(shown(page, "field-story")).toBeFocused()
+  await page.keyboard.type(" Worn home.")
+  await expect
+    .poll(async () => JSON.stringify(await storedValues(page)))
+    .toContain("Worn home.")
+  await openApp(page)
+  await shown(page, "resume-draft").click()
+  await shown(page, "back").click()
+  await expect(shown(page, "undo-bar")).toContainText("Story saved")
+  await openPair(page)
+  await expect(shown(page, "story")).toHaveText("Found in Osaka. Worn home.")
+})
+
+for (const look of LOOKS) {
+  test(`changing in place passes the audit: ${look.name}`, async ({ page }) => {
+    await wear(page, look)
+    await seedApp(page, { pairs: 2 })
+    await openPair(page)
+    await audit(page, "bare")
+    for (const fact of ["size", "condition", "price"]) {
+      await shown(page, `fact-${fact}`).click()
+      await audit(page, fact)
+      await shown(page, "close-sheet").click()
+    }
+    await shown(page, "write-story").click()
+    await expect(shown(page, "field-story")).toBeFocused()
+    await audit(page, "prompts")
+    await shown(page, "field-story").fill("Too many words. ".repeat(320))
+    await shown(page, "save").click()
+    await audit(page, "too long")
+  })
+}
