@@ -17,7 +17,8 @@ test("pairs turn by swipes and quick taps, and Back finds the last in the grid",
   await swipe(shown(page, "pair-photo").first(), { dx: -250 })
   await expect(shown(page, "photo-position")).toHaveText("2 / 2")
   await expect(position).toHaveText("1 of 30")
-  await swipe(shown(page, "write-story"), { dx: -200 })
+  // After a flick, Chromium sends no click for the next tap.
+  await swipe(shown(page, "write-story"), { dx: -200, slow: true })
   await expect(position).toHaveText("2 of 30")
 
   const next = await centreOf(shown(page, "next-pair"))
