@@ -7,7 +7,6 @@ import { buildNumberOf } from "./config/build-number"
 import { findFirebaseFiles } from "./config/firebase-files"
 import { withAndroidStorage } from "./config/with-android-storage"
 import { withCrashReports } from "./config/with-crash-reports"
-import { withHttpsOnly } from "./config/with-https-only"
 import { withoutPush } from "./config/without-push"
 import { COLOURS } from "./constants/theme"
 import { version } from "./package.json"
@@ -88,6 +87,8 @@ const config: ExpoConfig = {
     [
       "expo-build-properties",
       {
+        // Android 8 and older allow plain HTTP by default. The debug manifest turns it back on for Metro.
+        android: { usesCleartextTraffic: false },
         ios: {
           // The iOS 27 SDK requires it.
           enableSceneSupport: true,
@@ -140,6 +141,6 @@ const config: ExpoConfig = {
   ],
 }
 
-const base = withoutPush(withHttpsOnly(withAndroidStorage(config)))
+const base = withoutPush(withAndroidStorage(config))
 
 export default firebase ? withCrashReports(base, firebase) : base
