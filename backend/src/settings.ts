@@ -6,9 +6,8 @@ import type { Context, Limits } from "./application/context"
 import type { S3Settings } from "./infrastructure/media/s3-store"
 import { SetupError } from "./infrastructure/setup-error"
 import { createAppStores } from "./infrastructure/stores"
+import type { Env } from "./infrastructure/stores/store-settings"
 import type { HttpSettings } from "./interface/app"
-
-type Env = Record<string, string | undefined>
 
 export type Settings = HttpSettings & {
   host: string

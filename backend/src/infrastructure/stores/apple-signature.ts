@@ -1,7 +1,7 @@
-import { X509Certificate, type KeyObject } from "node:crypto"
+import { X509Certificate } from "node:crypto"
 import { AsnConvert } from "@peculiar/asn1-schema"
 import { Certificate } from "@peculiar/asn1-x509"
-import { jwtVerify } from "jose"
+import { decodeProtectedHeader, jwtVerify } from "jose"
 import { z } from "zod"
 
 // Apple's root also stands behind developers' own certificates. These marks
@@ -21,28 +21,7 @@ export async function readAppleSigned(
   jws: string,
   root: X509Certificate
 ): Promise<unknown> {
-  const { payload, protectedHeader } = await jwtVerify(
-    jws,
-    (header) => trustedKey(header.x5c, root),
-    {
-      algorithms: ["ES256"],
-    }
-  )
-  // A phone keeps a transaction for longer than its certificate lasts.
-  const { signedDate } = signedPayload.parse(payload)
-  const [signer, intermediate] = chain.parse(protectedHeader.x5c)
-  if (
-    ![signer, intermediate, root].every((each) => isValidAt(each, signedDate))
-  ) {
-    throw new Error(
-      "A certificate was not valid on the App Store signature's date."
-    )
-  }
-  return payload
-}
-
-function trustedKey(x5c: unknown, root: X509Certificate): KeyObject {
-  const [signer, intermediate] = chain.parse(x5c)
+  const [signer, intermediate] = chain.parse(decodeProtectedHeader(jws).x5c)
   const isTrusted =
     isIssuedBy(intermediate, root) &&
     isIssuedBy(signer, intermediate) &&
@@ -52,7 +31,19 @@ function trustedKey(x5c: unknown, root: X509Certificate): KeyObject {
     throw new Error(
       "The signature's chain is not the App Store's under APPLE_ROOT_CERTIFICATE."
     )
-  return signer.publicKey
+  const { payload } = await jwtVerify(jws, signer.publicKey, {
+    algorithms: ["ES256"],
+  })
+  // A phone keeps a transaction for longer than its certificate lasts.
+  const { signedDate } = signedPayload.parse(payload)
+  if (
+    ![signer, intermediate, root].every((each) => isValidAt(each, signedDate))
+  ) {
+    throw new Error(
+      "A certificate was not valid on the App Store signature's date."
+    )
+  }
+  return payload
 }
 
 /** Node does not list a certificate's extensions. */

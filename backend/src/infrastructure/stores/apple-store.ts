@@ -96,9 +96,7 @@ async function fetchLatest(
 ): Promise<LastTransaction | undefined> {
   const { status, body } = await askStore(
     `${apiUrl}/inApps/v1/subscriptions/${id}`,
-    {
-      headers: { authorization: `Bearer ${await signRequestToken(settings)}` },
-    }
+    await signRequestToken(settings)
   )
   if (status !== 200) {
     const code = errorResponse.safeParse(body).data?.errorCode

@@ -1,6 +1,6 @@
-import { createHash } from "node:crypto"
 import { z } from "zod"
 import type { AppStore, StoreStatus } from "../../application/ports/app-store"
+import { digest } from "../../domain/digest"
 import { createGoogleAccess } from "./google-access"
 import { askStore, type StoreAnswer } from "./store-request"
 import type { GoogleSettings } from "./store-settings"
@@ -41,9 +41,7 @@ export function createGoogleStore(settings: GoogleSettings): AppStore {
   async function check(token: string): Promise<StoreStatus | null> {
     if (!PURCHASE_TOKEN.test(token)) return null
     const granted = await access.getAccessToken()
-    const answer = await askStore(`${tokensUrl}/${token}`, {
-      headers: { authorization: `Bearer ${granted.token}` },
-    })
+    const answer = await askStore(`${tokensUrl}/${token}`, granted.token ?? "")
     if (answer.status === 200)
       return toStatus(token, subscriptionPurchase.parse(answer.body), settings)
     if (isUnknownPurchase(answer)) return null
@@ -84,7 +82,7 @@ function toStatus(
   // start of a longer chain would move, and the id with it.
   const boundToken = purchase.linkedPurchaseToken ?? token
   return {
-    purchaseId: createHash("sha256").update(boundToken).digest("hex"),
+    purchaseId: digest(boundToken),
     reference: token,
     isPro:
       PAID_STATES.includes(purchase.subscriptionState) &&

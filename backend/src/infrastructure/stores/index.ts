@@ -1,4 +1,4 @@
-import type { AppStore } from "../../application/ports/app-store"
+import type { Context } from "../../application/context"
 import { createAppleStore } from "./apple-store"
 import { createGoogleStore } from "./google-store"
 import {
@@ -9,11 +9,7 @@ import {
 import { testStore } from "./test-store"
 
 /** The stores that `env` sets up. Throws when one is only half set up. */
-export function createAppStores(env: Env): {
-  apple?: AppStore
-  google?: AppStore
-  test?: AppStore
-} {
+export function createAppStores(env: Env): Context["appStores"] {
   const apple = readAppleSettings(env)
   const google = readGoogleSettings(env)
   return {

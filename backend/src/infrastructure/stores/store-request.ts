@@ -14,9 +14,10 @@ export function fetchFromStore(
 
 export async function askStore(
   url: string,
-  request: RequestInit
+  bearer: string
 ): Promise<StoreAnswer> {
-  const response = await fetchFromStore(url, request)
+  const headers = { authorization: `Bearer ${bearer}` }
+  const response = await fetchFromStore(url, { headers })
   const text = await response.text()
   try {
     return { status: response.status, body: JSON.parse(text) }
