@@ -1,10 +1,9 @@
-import { cpSync, mkdtempSync, readFileSync, rmSync, symlinkSync } from "node:fs"
-import { tmpdir } from "node:os"
+import { cpSync, readFileSync, symlinkSync } from "node:fs"
 import path from "node:path"
 
 import { writeSampleFirebaseFiles } from "@/config/sample-firebase-files"
 
-import { FRONTEND, ROOT } from "./paths"
+import { FRONTEND, ROOT, throwawayFolder } from "./paths"
 import { CommandError, expo } from "./process"
 
 const INPUTS = [
@@ -33,28 +32,24 @@ const FIREBASE_TRACES = [
 /** Generates both native projects in a scratch folder, without and with Firebase. */
 export function checkPrebuilds(env: Record<string, string>): void {
   for (const reporting of [false, true]) {
-    const folder = mkdtempSync(path.join(tmpdir(), "prebuild-"))
-    try {
-      for (const name of INPUTS) {
-        cpSync(path.join(FRONTEND, name), path.join(folder, name), {
-          recursive: true,
-        })
-      }
-      symlinkSync(
-        path.join(ROOT, "node_modules"),
-        path.join(folder, "node_modules"),
-        "junction"
-      )
-      const files = reporting ? writeSampleFirebaseFiles(folder) : NO_FILES
-      expo(
-        "production",
-        ["prebuild", folder, "--no-install", "--platform", "all"],
-        { ...env, ...files }
-      )
-      checkProjects(folder, reporting)
-    } finally {
-      rmSync(folder, { recursive: true })
+    const folder = throwawayFolder()
+    for (const name of INPUTS) {
+      cpSync(path.join(FRONTEND, name), path.join(folder, name), {
+        recursive: true,
+      })
     }
+    symlinkSync(
+      path.join(ROOT, "node_modules"),
+      path.join(folder, "node_modules"),
+      "junction"
+    )
+    const files = reporting ? writeSampleFirebaseFiles(folder) : NO_FILES
+    expo(
+      "production",
+      ["prebuild", folder, "--no-install", "--platform", "all"],
+      { ...env, ...files }
+    )
+    checkProjects(folder, reporting)
   }
   console.log("The native projects start Firebase only with Google's files.")
 }

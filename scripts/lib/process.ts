@@ -1,5 +1,7 @@
-import { spawn, spawnSync } from "node:child_process"
+import { spawn, spawnSync, type ChildProcessByStdio } from "node:child_process"
 import { once } from "node:events"
+import { createInterface } from "node:readline"
+import type { Readable } from "node:stream"
 
 import { FRONTEND, ROOT } from "./paths"
 
@@ -46,5 +48,23 @@ export function expo(
   const settings = { APP_VARIANT: variant, EXPO_NO_TELEMETRY: "1", ...env }
   if (!nodeSucceeds([cli, ...args], settings)) {
     throw new CommandError(`expo ${args[0]} failed.`)
+  }
+}
+
+/** Gives `job` the address that a starting server prints, then stops the server. */
+export async function whileServing<T>(
+  server: ChildProcessByStdio<null, Readable, null>,
+  job: (address: string) => Promise<T>
+): Promise<T> {
+  const exited = once(server, "exit")
+  try {
+    for await (const line of createInterface(server.stdout)) {
+      const address = /running at (http\S+)/.exec(line)?.[1]
+      if (address) return await job(address)
+    }
+    throw new CommandError("The server did not start.")
+  } finally {
+    server.kill()
+    await exited
   }
 }
