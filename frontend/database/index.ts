@@ -5,7 +5,7 @@ import {
   type LeftoverRepository,
 } from "./leftover-repository"
 import { createMediaRepository, type MediaRepository } from "./media-repository"
-import type { Migration } from "./migrations"
+import { type Migration, MIGRATIONS } from "./migrations"
 import {
   createRecordRepository,
   type RecordRepository,
@@ -25,7 +25,7 @@ export type Database = {
 
 export function createDatabase(
   device: Device,
-  migrations?: readonly Migration[]
+  migrations: readonly Migration[] = MIGRATIONS
 ): Database {
   const { keyValue, files, crypto } = device
   const records = createRecordRepository(keyValue, files, migrations)
@@ -34,11 +34,7 @@ export function createDatabase(
     records,
     drafts,
     media: createMediaRepository(files, crypto),
-    leftovers: createLeftoverRepository(
-      device,
-      { records, drafts },
-      migrations
-    ),
+    leftovers: createLeftoverRepository(device, records, drafts, migrations),
     settings: createSettingsRepository(keyValue),
   }
 }

@@ -4,7 +4,7 @@ import type { FileRef } from "@/types/file"
 import { parseJson } from "@/utils/json"
 import type { DraftRepository } from "./draft-repository"
 import { mediaFile } from "./media-repository"
-import { formatVersionOf, MIGRATIONS, type Migration } from "./migrations"
+import { formatVersionOf, type Migration } from "./migrations"
 import type { RecordKey } from "./records/record-keys"
 import { readEntry } from "./records/record-reader"
 import type { RecordRepository } from "./records/record-repository"
@@ -30,8 +30,9 @@ export type LeftoverRepository = {
 
 export function createLeftoverRepository(
   { keyValue, files }: Device,
-  { records, drafts }: { records: RecordRepository; drafts: DraftRepository },
-  migrations: readonly Migration[] = MIGRATIONS
+  records: RecordRepository,
+  drafts: DraftRepository,
+  migrations: readonly Migration[]
 ): LeftoverRepository {
   async function ofKey(key: string, place?: RecordKey): Promise<Leftover[]> {
     const text = await keyValue.getItem(key).catch(() => "")
@@ -69,7 +70,10 @@ export function createLeftoverRepository(
       bytes: (await files.size(file)) ?? 0,
       record: await recordIn(file),
       read: () => files.read(file),
-      remove: () => files.remove(file),
+      async remove() {
+        // Media goes only through the release service, which knows its holders.
+        if (file.folder !== "media") await files.remove(file)
+      },
     }
   }
 

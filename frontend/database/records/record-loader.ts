@@ -33,6 +33,10 @@ export type Loaded = {
   tombstones: string[]
 }
 
+export function emptyState(head: Head): Loaded {
+  return { head, held: new Map(), damaged: [], spent: [], tombstones: [] }
+}
+
 /** Reads the store and writes nothing. It throws when a read fails. */
 export async function loadRecords(
   sources: Sources
@@ -50,13 +54,7 @@ export async function loadRecords(
     return headText !== null || traces.flat().length > 0 ? "lost" : "unused"
   }
 
-  const loaded: Loaded = {
-    head,
-    spent: [],
-    held: new Map(),
-    damaged: [],
-    tombstones: [],
-  }
+  const loaded = emptyState(head)
   let isEmpty = true
   await keyValue.scan(
     (keys) => {

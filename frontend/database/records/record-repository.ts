@@ -1,7 +1,7 @@
 import type { Files, KeyValueStore } from "@/types/device"
 import type { Change, Entry, Kind } from "@/types/entry"
 import type { FileRef } from "@/types/file"
-import { formatVersionOf, MIGRATIONS, type Migration } from "../migrations"
+import { formatVersionOf, type Migration } from "../migrations"
 import {
   HEAD_KEY,
   keyOf,
@@ -11,7 +11,7 @@ import {
   type Head,
   type RecordKey,
 } from "./record-keys"
-import { loadRecords, salvageRecords, type Loaded } from "./record-loader"
+import { loadRecords, salvageRecords, emptyState } from "./record-loader"
 import { sweep, writeChange } from "./record-writer"
 import { createRecoveryCopies } from "./recovery-copies"
 
@@ -41,7 +41,7 @@ export type RecordRepository = {
 export function createRecordRepository(
   keyValue: KeyValueStore,
   files: Files,
-  migrations: readonly Migration[] = MIGRATIONS
+  migrations: readonly Migration[]
 ): RecordRepository {
   const copies = createRecoveryCopies(files, migrations)
   const sources = { keyValue, files, copies, migrations }
@@ -176,8 +176,4 @@ export function createRecordRepository(
       await dropRepeats().catch(() => undefined)
     },
   }
-}
-
-function emptyState(head: Head): Loaded {
-  return { head, held: new Map(), damaged: [], spent: [], tombstones: [] }
 }

@@ -1,6 +1,7 @@
 import type { FileRef, Files } from "@/types/device"
 import type { Entry } from "@/types/entry"
 import { isObject, parseJson } from "@/utils/json"
+import { groupBy } from "@/utils/lists"
 import { formatVersionOf, type Migration } from "../migrations"
 import { slotOf } from "./record-keys"
 import { readEntry } from "./record-reader"
@@ -36,14 +37,9 @@ export function createRecoveryCopies(
   let listed: Map<string, string[]> | undefined
 
   async function namesBySlot(): Promise<Map<string, string[]>> {
-    if (listed) return listed
-    const found = new Map<string, string[]>()
-    for (const name of await files.list("records")) {
-      if (!name.endsWith(".json")) continue
-      const slot = name.split("_", 2).join("/")
-      found.set(slot, [...(found.get(slot) ?? []), name])
-    }
-    return (listed = found)
+    return (listed ??= groupBy(await files.list("records"), (name) =>
+      name.endsWith(".json") ? name.split("_", 2).join("/") : undefined
+    ))
   }
 
   async function clear(

@@ -250,6 +250,16 @@ describe("an unreadable record", () => {
     })
   })
 
+  it("leaves deleting its media to the release service", async () => {
+    const { rig } = await damaged()
+    const files = (await rig.leftovers.list()).filter(
+      ({ file }) => file?.folder === "media"
+    )
+    expect(files).toHaveLength(2)
+    for (const one of files) await one.remove()
+    expect(await rig.mediaFiles()).toHaveLength(4)
+  })
+
   it("is counted, exported and given up with its files", async () => {
     const { rig } = await damaged()
     const aside = { records: 1, files: 2, bytes: 90 + 40 }
