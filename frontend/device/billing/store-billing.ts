@@ -3,6 +3,7 @@ import type { Purchase as StorePurchase } from "expo-iap"
 import { Platform } from "react-native"
 import type { Device } from "@/types/device"
 import type { Billing, BillingReply, Entitlement, Purchase } from "@/types/plan"
+import { succeed } from "@/utils/outcome"
 import {
   PRODUCT_ID,
   entitlementOf,
@@ -55,7 +56,7 @@ export function createStoreBilling({
     const paid = (await iap.getAvailablePurchases()).find(isPaid)
     if (paid) {
       if (Platform.OS === "android") await finish(iap, paid)
-      return { ok: true, value: entitlementOf(paid, system.now()) }
+      return succeed(entitlementOf(paid, system.now()))
     }
     // The list leaves out an expired subscription even while Apple retries its payment.
     // Only the current entitlement carries the date on which that ends.
@@ -65,13 +66,10 @@ export function createStoreBilling({
       held?.renewalInfoIOS?.gracePeriodExpirationDate ?? 0
     )
     if (!held || !isPaid(held) || graceEnds <= system.now()) {
-      return { ok: true, value: { isPro: false } }
+      return succeed({ isPro: false })
     }
     const expiresAt = graceEnds.toISOString()
-    return {
-      ok: true,
-      value: { ...entitlementOf(held, system.now()), expiresAt },
-    }
+    return succeed({ ...entitlementOf(held, system.now()), expiresAt })
   }
 
   async function purchase(iap: Iap): Promise<BillingReply<Purchase>> {
@@ -79,17 +77,16 @@ export function createStoreBilling({
     if (!monthly) return { ok: false, fault: "unavailable" }
     try {
       const bought = await request(iap, monthly.offerToken)
-      if (bought.purchaseState === "pending")
-        return { ok: true, value: "pending" }
+      if (bought.purchaseState === "pending") return succeed("pending")
       await finish(iap, bought)
     } catch (error) {
       const { ErrorCode } = iap
       switch (codeOf(error)) {
         case ErrorCode.UserCancelled:
-          return { ok: true, value: "cancelled" }
+          return succeed("cancelled")
         case ErrorCode.DeferredPayment:
         case ErrorCode.Pending:
-          return { ok: true, value: "pending" }
+          return succeed("pending")
         case ErrorCode.AlreadyOwned:
           break
         case ErrorCode.NetworkError:
@@ -112,7 +109,7 @@ export function createStoreBilling({
       call(async (iap) => {
         const monthly = await offer(iap)
         return monthly
-          ? { ok: true, value: { price: monthly.price } }
+          ? succeed({ price: monthly.price })
           : { ok: false, fault: "unavailable" }
       }),
 

@@ -15,8 +15,8 @@ export function hasTransparentPixels(png: Uint8Array): boolean {
   return false
 }
 
-/** Lays a PNG as wide as `sheet` over its white rows, from `top` down. */
-export function drawOnWhite(png: Uint8Array, sheet: Bmp, top: number): void {
+/** Lays a PNG as wide as `canvas` over its white rows, from `top` down. */
+export function drawOnWhite(png: Uint8Array, canvas: Bmp, top: number): void {
   const { width, height, data, channels, depth } = decode(png)
   const full = 2 ** depth - 1
   const scale = 255 / full / full
@@ -24,7 +24,7 @@ export function drawOnWhite(png: Uint8Array, sheet: Bmp, top: number): void {
   const [green, blue] = channels < 3 ? [0, 0] : [1, 2]
   const alpha = channels - 1
   for (let y = 0, from = 0; y < height; y++) {
-    const row = sheet.row(top + y)
+    const row = canvas.row(top + y)
     for (let to = 0, end = width * 3; to < end; to += 3, from += channels) {
       const opacity = hasAlpha ? (data[from + alpha] as number) : full
       if (opacity === 0) continue

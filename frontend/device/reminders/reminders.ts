@@ -5,6 +5,7 @@ import type {
 import { Linking, Platform } from "react-native"
 import { wishlist } from "@/locales/en/wishlist"
 import type { ReminderPermission, Reminders } from "@/types/reminders"
+import { once } from "@/utils/memo"
 
 const CHANNEL = "drops"
 const ANDROID_12 = 31
@@ -40,8 +41,7 @@ function permissionOf({
 }
 
 export function createReminders(): Reminders {
-  let loading: ReturnType<typeof load> | undefined
-  const ready = () => (loading ??= load())
+  const ready = once(load)
   const needsExactAlarms =
     Platform.OS === "android" && Platform.Version >= ANDROID_12
 
