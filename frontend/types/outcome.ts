@@ -1,4 +1,5 @@
 import type { ParseKeys } from "i18next"
+import type { FailureKind } from "./transfer/network"
 
 /** A sentence for the user, translated where it is shown. */
 export type Message = {
@@ -20,8 +21,15 @@ export type ProblemKind =
   | "tooLong"
   | "proseTooLong"
   | "notADay"
+  | "needsPro"
+  /** Another device has become the one that backs up. */
+  | "moved"
+  /** Another tab has changed who is signed in. */
+  | "otherUser"
+  | FailureKind
 
-export type Problem = Message & { kind?: ProblemKind }
+/** `field` names the input that is at fault. */
+export type Problem = Message & { kind?: ProblemKind; field?: string }
 
 export type Success<T> = { ok: true; value: T }
 export type Failure = { ok: false; problem: Problem }

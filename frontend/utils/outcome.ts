@@ -40,3 +40,7 @@ export function orRefuse<T>(outcome: Outcome<T>): T {
   if (outcome.ok) return outcome.value
   throw new Refusal(outcome)
 }
+
+export function kindOf(error: unknown): ProblemKind | undefined {
+  return error instanceof Refusal ? error.failure.problem.kind : undefined
+}

@@ -1,6 +1,7 @@
 import type { Manifest } from "@sneakers/contract/backup"
 import { createDensityCheck } from "@sneakers/contract/json-density"
 import { BACKUP_LIMITS, MEGABYTE } from "@sneakers/contract/limits"
+import { slotOf } from "@/database/records/record-keys"
 import { badBackup } from "@/domain/backup/bad-backup"
 import type { Arrival, MediaSource, Task } from "@/types/transfer/backup"
 import type { Crypto, PickedFile } from "@/types/device"
@@ -8,10 +9,11 @@ import type { Entry } from "@/types/entry"
 import { readManifest, readRecords } from "@/domain/backup/from-backup"
 import { storedFilesOf } from "@/domain/entries"
 import { isObject, parseJson } from "@/utils/json"
+import { sum } from "@/utils/lists"
 import { Refusal } from "@/utils/outcome"
 import { createPace } from "@/utils/async/pace"
 import { advancer } from "./task"
-import { openZip, type ZipEntry } from "./zip-reader"
+import { openZip, type ZipEntry, checkBackupSize } from "./zip-reader"
 
 const MANIFEST_BYTES = MEGABYTE
 
@@ -44,13 +46,11 @@ export async function checkBackup(
       zipped: media(one.file),
     }))
     // Many records can name one entry, and each would get its own copy.
-    if (totalSize(listed) > BACKUP_LIMITS.fileBytes) {
-      const limit = BACKUP_LIMITS.fileBytes / (1024 * MEGABYTE)
-      throw badBackup("fileTooLarge", { limit })
-    }
+    checkBackupSize(sum(listed, ({ zipped }) => zipped.size))
     return listed
   })
-  const advance = advancer(task, totalSize(wanted))
+  const total = sum(wanted, ({ zipped }) => zipped.size)
+  const advance = advancer(task, total)
   for (const { stored, zipped } of wanted) {
     const hash = await crypto.sha256(
       await zipped.read({
@@ -75,10 +75,6 @@ export async function checkBackup(
       return entries.map((entry) => ({ entry, source }))
     }),
   }
-}
-
-function totalSize(files: readonly { zipped: ZipEntry }[]): number {
-  return files.reduce((sum, { zipped }) => sum + zipped.size, 0)
 }
 
 async function openPart(file: PickedFile): Promise<Opened> {
@@ -137,7 +133,7 @@ function checkSet(parts: readonly Opened[]): number[] {
   const { setId, partCount } = parts[0]?.manifest ?? {}
   const numbers = new Set(parts.map(({ manifest }) => manifest.part ?? 1))
   const records = parts.flatMap(({ entries }) => entries)
-  const ids = new Set(records.map(({ kind, record }) => kind + record.id))
+  const ids = new Set(records.map(slotOf))
   if (
     numbers.size < parts.length ||
     ids.size < records.length ||

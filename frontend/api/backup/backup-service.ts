@@ -26,7 +26,7 @@ import { exportBackup, type Deliver } from "./export-service"
 import { collectionSource, leftoverSource } from "./export-source"
 import { bySlot, NONE_COUNTED, type Counted } from "./import-plan"
 import type { ImportService } from "./import-service"
-import { forgetInterruption, whileNoted } from "./interruption"
+import { whileNoted, noteImport } from "./interruption"
 
 const ZIP = "application/zip"
 
@@ -205,7 +205,7 @@ export function createBackupService(
     async dismiss() {
       if (isRunning()) return void (cancelled = true)
       if (store.getState().step === "interrupted")
-        await forgetInterruption(wiring)
+        await noteImport(wiring, false)
       await end({ step: "idle" })
     },
   }

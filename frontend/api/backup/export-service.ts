@@ -1,6 +1,4 @@
-import type { BackupData, Manifest } from "@sneakers/contract/backup"
 import { BACKUP_LIMITS, type BackupLimits } from "@sneakers/contract/limits"
-import { BACKUP_FORMAT_VERSION } from "@sneakers/contract/values"
 
 import type { Leftover } from "@/database/leftover-repository"
 import type { NewFile } from "@/types/device"
@@ -12,12 +10,12 @@ import {
   backupPath,
   countEntries,
   toBackupData,
+  manifestOf,
 } from "@/domain/backup/to-backup"
-import { batches } from "@/utils/lists"
+import { batches, sum } from "@/utils/lists"
 import { filesOf, storedFilesOf, titleOf } from "@/domain/entries"
 import { dayOf } from "@/domain/dates/clock"
 import { createPace } from "@/utils/async/pace"
-import { sum } from "@/utils/lists"
 import type { Wiring } from "../wiring"
 import type { ExportSource } from "./export-source"
 import { advancer } from "./task"
@@ -27,25 +25,6 @@ const SIZES_AT_ONCE = 20
 
 /** Opens a zip of at most `bytes`, which is delivered when it is closed. */
 export type Deliver = (name: string, bytes: number) => Promise<NewFile>
-
-export function manifestOf(
-  data: BackupData,
-  now: Date,
-  appVersion: string
-): Manifest {
-  const { pairs, wishItems, photos, receipts } = data
-  return {
-    formatVersion: BACKUP_FORMAT_VERSION,
-    createdAt: now.toISOString(),
-    appVersion,
-    counts: {
-      pairs: pairs.length,
-      wishItems: wishItems.length,
-      photos: photos.length,
-      receipts: receipts.length,
-    },
-  }
-}
 
 type Item = Entry | Leftover
 

@@ -1,3 +1,4 @@
+import { slotOf } from "@/database/records/record-keys"
 import type { Draft } from "@/types/draft"
 import type { Entry } from "@/types/entry"
 import type { Photo, Receipt, StoredFile } from "@/types/media"
@@ -22,8 +23,6 @@ export function stillCounted(
     ({ record }) => !later.some(({ recordId }) => recordId === record.id)
   )
 }
-
-const slotOf = ({ kind, record }: Entry): string => kind + record.id
 
 export function bySlot(
   entries: readonly Entry[]

@@ -4,7 +4,7 @@ import type { Wiring } from "../wiring"
 const CLAIM = "import"
 export const RESTORE_CLAIM = "restore"
 
-function note(
+export function noteImport(
   { database, report }: Wiring,
   isImporting: boolean
 ): Promise<void> {
@@ -17,11 +17,11 @@ export async function whileNoted<T>(
   job: () => Promise<T>
 ): Promise<T> {
   const unclaim = await wiring.device.instances.claim(CLAIM)
-  await note(wiring, true)
+  await noteImport(wiring, true)
   try {
     return await job()
   } finally {
-    await note(wiring, false)
+    await noteImport(wiring, false)
     unclaim?.()
   }
 }
@@ -57,8 +57,4 @@ async function showRestore(wiring: Wiring): Promise<void> {
 /** At a launch, shows that an import or a restore was cut off. It does until the user has closed that. */
 export async function showInterruption(wiring: Wiring): Promise<void> {
   await Promise.all([showImport(wiring), showRestore(wiring)])
-}
-
-export function forgetInterruption(wiring: Wiring): Promise<void> {
-  return note(wiring, false)
 }

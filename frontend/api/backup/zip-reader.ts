@@ -17,14 +17,17 @@ export type ZipEntry = {
 /** Gets each piece as it is unpacked. What it throws ends the read. */
 type OnChunk = (chunk: Uint8Array) => Promise<void>
 
+export function checkBackupSize(bytes: number): void {
+  const limit = BACKUP_LIMITS.fileBytes / (1024 * MEGABYTE)
+  if (bytes > BACKUP_LIMITS.fileBytes)
+    throw badBackup("fileTooLarge", { limit })
+}
+
 /** A zip's files by name, read from disk when asked. A name is only ever a key. */
 export async function openZip(
   file: PickedFile
 ): Promise<Map<string, ZipEntry>> {
-  if (file.size > BACKUP_LIMITS.fileBytes) {
-    const limit = BACKUP_LIMITS.fileBytes / (1024 * MEGABYTE)
-    throw badBackup("fileTooLarge", { limit })
-  }
+  checkBackupSize(file.size)
   const zip = await import("@zip.js/zip.js/index-native.js")
   // Hermes has neither workers nor compression streams.
   zip.configure({ useWebWorkers: false, useCompressionStream: false })

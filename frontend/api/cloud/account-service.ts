@@ -6,15 +6,11 @@ import {
 } from "@sneakers/contract/api"
 import { PASSWORD_LENGTH } from "@sneakers/contract/limits"
 import type { Account } from "@/types/transfer/cloud"
-import type { Outcome } from "@/types/outcome"
-import { DONE, Refusal } from "@/utils/outcome"
+import type { Outcome, Problem } from "@/types/outcome"
+import { DONE, Refusal, kindOf } from "@/utils/outcome"
 import { attempt, type Wiring } from "../wiring"
-import {
-  createBackendClient,
-  kindOf,
-  type BackendClient,
-} from "./backend-client"
-import { OtherUser, createSession, type Session } from "./session"
+import { createBackendClient, type BackendClient } from "./backend-client"
+import { createSession, type Session } from "./session"
 
 export type AccountService = {
   isAvailable: boolean
@@ -123,7 +119,7 @@ export function createAccountService(wiring: Wiring): AccountService {
       run(async () => {
         // Offline, the token is dropped here and expires on the server by itself.
         await client.json("POST /auth/signout").catch((error: unknown) => {
-          if (error instanceof OtherUser) throw error
+          if (kindOf(error) === "otherUser") throw error
         })
         await session.end(null)
       }),
@@ -143,11 +139,13 @@ export function createAccountService(wiring: Wiring): AccountService {
 /** The server's own schema, so a slip is named before anything is sent. */
 function checked(name: keyof typeof BODIES, form: object): object {
   const result = BODIES[name].safeParse(form)
+  const refusal = (problem: Problem) => new Refusal({ ok: false, problem })
   if (result.success) {
     const isBlank = "password" in result.data && result.data.password === ""
-    if (isBlank) throw new Refusal("cloud.blank.password")
-    return result.data
+    if (!isBlank) return result.data
+    throw refusal({ field: "password", key: "cloud.blank.password" })
   }
   const field = result.error.issues[0]?.path[0] as "email" | "password" | "code"
-  throw new Refusal(`cloud.invalid.${field}`, PASSWORD_LENGTH)
+  const key = `cloud.invalid.${field}` as const
+  throw refusal({ field, key, values: PASSWORD_LENGTH })
 }

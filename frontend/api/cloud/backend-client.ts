@@ -3,7 +3,7 @@ import { INSTALLATION_HEADER } from "@sneakers/contract/values"
 import type { FileRef } from "@/types/device"
 import type { Message } from "@/types/outcome"
 import type { Call, FailureKind, Reply } from "@/types/transfer/network"
-import { Refusal } from "@/utils/outcome"
+import { Refusal, failAs } from "@/utils/outcome"
 import type { Wiring } from "../wiring"
 
 type Route = `${Call["method"]} /${string}`
@@ -30,20 +30,16 @@ const WORDS: Record<FailureKind, Message["key"]> = {
 
 class CallFailure extends Refusal {
   constructor(
-    readonly kind: FailureKind,
+    kind: FailureKind,
     readonly status = 0,
     message?: string
   ) {
     super(
-      message ? "cloud.serverSays" : WORDS[kind],
-      message ? { message } : undefined
+      message
+        ? failAs(kind, "cloud.serverSays", { message })
+        : failAs(kind, WORDS[kind])
     )
   }
-}
-
-/** Undefined for an error that did not come from a call. */
-export function kindOf(error: unknown): FailureKind | undefined {
-  return error instanceof CallFailure ? error.kind : undefined
 }
 
 export function hasStatus(error: unknown, ...statuses: number[]): boolean {

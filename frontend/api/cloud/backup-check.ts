@@ -17,7 +17,7 @@ import { toBackupData } from "@/domain/backup/to-backup"
 import type { Wiring } from "../wiring"
 import type { BackendClient } from "./backend-client"
 
-type Consent = Pick<SnapshotUpload, "restored" | "overwrite">
+export type Consent = Pick<SnapshotUpload, "restored" | "overwrite">
 
 type Verdict =
   | { consent: Consent; pause?: undefined }
@@ -27,7 +27,7 @@ type Verdict =
  * On what ground `entries` may replace `snapshot`, or why the user must choose.
  * `overwrite` is the snapshot that the user has agreed to replace.
  */
-export async function checkBackup(
+export async function consentOrPause(
   { database, stores }: Wiring,
   client: BackendClient,
   snapshot: SnapshotInfo | null,

@@ -1,4 +1,4 @@
-import type { Outcome } from "@/types/outcome"
+import type { Outcome, Problem } from "@/types/outcome"
 import type { Task } from "@/types/transfer/backup"
 import type { CloudFailure, CloudJob } from "@/types/transfer/cloud"
 import { unlessAborted } from "@/utils/async/abort"
@@ -7,20 +7,7 @@ import { DONE, Refusal } from "@/utils/outcome"
 import { createSerial, type Serial } from "@/utils/async/serial"
 import { CANCELLED } from "../failures"
 import { attempt, type Wiring } from "../wiring"
-import { kindOf } from "./backend-client"
 import type { BackupLogWriter } from "./backup-log"
-
-export class NeedsPro extends Refusal {
-  constructor() {
-    super("cloud.needsPro")
-  }
-}
-
-export class Moved extends Refusal {
-  constructor() {
-    super("cloud.status.moved")
-  }
-}
 
 export type CloudTask = Task & {
   signal: AbortSignal
@@ -65,18 +52,14 @@ export function createCloudJobs(
       again = () => run(name, job)
       store.setState({ failure: null })
       task.onProgress(0, 0)
-      let thrown: unknown
       const outcome = await attempt(wiring, "cloud.failed", async () => {
         await job(task).catch((error: unknown) => {
-          thrown = error
           throw signal.aborted ? new Refusal(CANCELLED) : error
         })
         return DONE
       })
       const failure =
-        outcome.ok || signal.aborted || thrown instanceof Moved
-          ? null
-          : { kind: failureKind(thrown), problem: outcome.problem }
+        outcome.ok || signal.aborted ? null : failureOf(outcome.problem)
       if (failure && (name === "backup" || failure.kind === "needsPro"))
         await log.failed(failure)
       store.setState({ job: null, failure })
@@ -100,7 +83,8 @@ export function createCloudJobs(
   return { inTurn, run, cancel, retry: () => again() }
 }
 
-function failureKind(error: unknown): CloudFailure["kind"] {
-  if (error instanceof NeedsPro) return "needsPro"
-  return kindOf(error) === "offline" ? "offline" : "other"
+function failureOf({ kind, ...problem }: Problem): CloudFailure | null {
+  if (kind === "moved") return null
+  const isNamed = kind === "needsPro" || kind === "offline"
+  return { kind: isNamed ? kind : "other", problem }
 }

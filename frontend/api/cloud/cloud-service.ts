@@ -4,23 +4,20 @@ import type { Outcome } from "@/types/outcome"
 import type { Billing } from "@/types/plan"
 import { backedUpRecords, isUnchanged } from "@/domain/cloud/cloud-loss"
 import { isBackingUp, isSameUser } from "@/domain/cloud/designation"
-import { entriesOf } from "@/domain/entries"
-import { Refusal } from "@/utils/outcome"
+import { entriesOf, filesOf } from "@/domain/entries"
+import { Refusal, failAs } from "@/utils/outcome"
 import type { ReleaseService } from "../media/release-service"
 import type { Wiring } from "../wiring"
 import type { AccountService } from "./account-service"
 import { hasStatus } from "./backend-client"
-import { checkBackup } from "./backup-check"
+import { consentOrPause } from "./backup-check"
 import { createBackupLogWriter } from "./backup-log"
-import {
-  Moved,
-  NeedsPro,
-  createCloudJobs,
-  type CloudJobs,
-  type CloudTask,
-} from "./cloud-jobs"
+import { createCloudJobs, type CloudJobs, type CloudTask } from "./cloud-jobs"
 import type { RestoreLink } from "./restore-service"
 import { uploadSnapshot } from "./snapshot-upload"
+
+const NEEDS_PRO = failAs("needsPro", "cloud.needsPro")
+const MOVED = failAs("moved", "cloud.status.moved")
 
 export type CloudService = RestoreLink &
   Pick<CloudJobs, "retry" | "cancel"> & {
@@ -68,7 +65,7 @@ export function createCloudService(
     const state = await step(() =>
       client.json<BackupState>("GET /backup/state")
     ).catch((error: unknown) => {
-      throw hasStatus(error, 403) ? (unlinked ?? new NeedsPro()) : error
+      throw hasStatus(error, 403) ? (unlinked ?? new Refusal(NEEDS_PRO)) : error
     })
     if (isSameUser(before, stores.account.getState()))
       await log.serverSaid(state)
@@ -87,24 +84,29 @@ export function createCloudService(
   ): Promise<void> {
     const { installationId } = stores.account.getState()
     const collection = stores.collection.getState()
-    if (designated?.installationId !== installationId) throw new Moved()
+    if (designated?.installationId !== installationId) throw new Refusal(MOVED)
     if (collection.status !== "ready") throw new Refusal("storage.notOpen")
 
     const entries = entriesOf(collection)
     const { consent, pause } = await task.step(() =>
-      checkBackup(wiring, client, snapshot, entries, overwrite)
+      consentOrPause(wiring, client, snapshot, entries, overwrite)
     )
     await log.setPause(pause)
     if (!consent) return
 
+    // Held, so that a photo that is removed meanwhile does not count as lost.
+    const letGo = wiring.files.hold(() =>
+      entries.flatMap(({ record }) => filesOf(record))
+    )
     const { state, missing } = await task
       .step(() => uploadSnapshot(wiring, client, entries, consent, task))
+      .finally(letGo)
       .catch(async (error: unknown) => {
         if (!hasStatus(error, 409)) throw error
         const now = await askState(task.step)
         throw now.device?.installationId === installationId
           ? error
-          : new Moved()
+          : new Refusal(MOVED)
       })
     stores.cloud.setState({ missing })
     if (state.snapshot) await rememberRecords(state.snapshot.id, entries)

@@ -1,4 +1,5 @@
 import type { BackupState, SnapshotList } from "@sneakers/contract/api"
+import { isSameUser } from "@/domain/cloud/designation"
 import type { Entry } from "@/types/entry"
 import type { Outcome } from "@/types/outcome"
 import type { Restore, Restored, RestoreNote } from "@/types/transfer/restore"
@@ -138,9 +139,13 @@ export function createRestoreService(
         throw signal.aborted ? new Refusal(CANCELLED) : error
       })
     )
-    if (outcome.ok) show({ step: "restored", ...outcome.value })
-    else tell({ step: "failed", problem: outcome.problem })
-    return outcome.ok ? DONE : outcome
+    if (outcome.ok) {
+      show({ step: "restored", ...outcome.value })
+      return DONE
+    }
+    const { key, values } = outcome.problem
+    tell({ step: "failed", problem: { key, values } })
+    return outcome
   }
 
   function begin(choice: Choice): Promise<Outcome> {
@@ -150,8 +155,8 @@ export function createRestoreService(
     return last.ended
   }
 
-  stores.account.subscribe(({ account }, before) => {
-    if (account?.me.userId === before.account?.me.userId) return
+  stores.account.subscribe((state, before) => {
+    if (isSameUser(state, before)) return
     const { step } = stores.restore.getState()
     last?.controller.abort()
     show({ step: step === "running" || step === "failed" ? "failed" : "idle" })

@@ -1,18 +1,12 @@
 import { REPLIES, type Me } from "@sneakers/contract/api"
 import type { AccountState } from "@/types/transfer/cloud"
 import { isBackupDevice, isSameUser } from "@/domain/cloud/designation"
-import { Refusal } from "@/utils/outcome"
+import { Refusal, failAs } from "@/utils/outcome"
 import { createSerial } from "@/utils/async/serial"
 import type { Wiring } from "../wiring"
 
 const TOKEN = "session-token"
 const INSTALLATION = "installation-id"
-
-export class OtherUser extends Refusal {
-  constructor() {
-    super("cloud.otherTab")
-  }
-}
 
 type Changes = Partial<Pick<AccountState, "account" | "log">>
 
@@ -106,7 +100,8 @@ export function createSession(wiring: Wiring): Session {
       // Read first: `begin` removes the old account before it stores a token.
       const token = await secrets.read(TOKEN)
       await serial(catchUp)
-      if (!isSameUser(before, store.getState())) throw new OtherUser()
+      if (!isSameUser(before, store.getState()))
+        throw new Refusal(failAs("otherUser", "cloud.otherTab"))
       return token
     },
 

@@ -7,13 +7,13 @@ import type { Task } from "@/types/transfer/backup"
 import { unlessAborted } from "@/utils/async/abort"
 import { storedFilesOf, titleOf } from "@/domain/entries"
 import { extensionOf, fileTypeOf } from "@/utils/files/file-type"
-import { orRefuse } from "@/utils/outcome"
+import { orRefuse, kindOf } from "@/utils/outcome"
 import { sum } from "@/utils/lists"
 import { recordBytes, withCopies } from "../backup/import-plan"
 import { advancer } from "../backup/task"
 import { checkSpace } from "../free-space"
 import type { Wiring } from "../wiring"
-import { hasStatus, kindOf, type BackendClient } from "./backend-client"
+import { hasStatus, type BackendClient } from "./backend-client"
 
 const RETRY_WAITS_MS = [500, 1000, 2000, 4000]
 /** From a call's first failure, so a second stall ends it. */

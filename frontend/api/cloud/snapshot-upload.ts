@@ -4,56 +4,32 @@ import type {
   SnapshotUpload,
 } from "@sneakers/contract/api"
 import { mediaFile } from "@/database/media-repository"
-import type { Task } from "@/types/transfer/backup"
 import type { Entry } from "@/types/entry"
-import { toBackupData } from "@/domain/backup/to-backup"
-import { batches } from "@/utils/lists"
-import { filesOf, storedFilesOf, titleOf } from "@/domain/entries"
-import { manifestOf } from "../backup/export-service"
+import { toBackupData, manifestOf } from "@/domain/backup/to-backup"
+import { batches, groupBy } from "@/utils/lists"
+import { storedFilesOf, titleOf } from "@/domain/entries"
 import { advancer } from "../backup/task"
-import type { ReleaseService } from "../media/release-service"
 import type { Wiring } from "../wiring"
 import type { BackendClient } from "./backend-client"
+import type { Consent } from "./backup-check"
+import type { CloudTask } from "./cloud-jobs"
 
 const HASHES_PER_CALL = 5000
 
-type Consent = Pick<SnapshotUpload, "restored" | "overwrite">
-/** Its signal stops the call that is under way. */
-type Job = Task & { signal?: AbortSignal }
-type Sent = { state: BackupState; missing: string[] }
-
-/**
- * Sends the media that the server lacks, then the records that name it. It holds
- * their files, so a photo that is removed meanwhile does not count as lost.
- */
-export function uploadSnapshot(
-  wiring: Wiring & { files: ReleaseService },
-  client: BackendClient,
-  entries: readonly Entry[],
-  consent: Consent,
-  task: Job
-): Promise<Sent> {
-  const letGo = wiring.files.hold(() =>
-    entries.flatMap(({ record }) => filesOf(record))
-  )
-  return send(wiring, client, entries, consent, task).finally(letGo)
-}
-
-async function send(
+/** Sends the media that the server lacks, then the records that name it. */
+export async function uploadSnapshot(
   { device: { system }, database, appVersion }: Wiring,
   client: BackendClient,
   entries: readonly Entry[],
   consent: Consent,
-  task: Job
-): Promise<Sent> {
-  const names = new Map<string, string[]>()
-  for (const { sha256, file } of entries.flatMap(({ record }) =>
-    storedFilesOf(record)
-  )) {
-    names.set(sha256, [...(names.get(sha256) ?? []), file])
-  }
+  task: CloudTask
+): Promise<{ state: BackupState; missing: string[] }> {
+  const byHash = groupBy(
+    entries.flatMap(({ record }) => storedFilesOf(record)),
+    ({ sha256 }) => sha256
+  )
   const lacking = new Set<string>()
-  for (const hashes of batches([...names.keys()], HASHES_PER_CALL)) {
+  for (const hashes of batches([...byHash.keys()], HASHES_PER_CALL)) {
     const { missing } = await client.json<MissingMedia>(
       "POST /backup/media/missing",
       { hashes },
@@ -64,9 +40,9 @@ async function send(
 
   const advance = advancer(task, lacking.size)
   for (const hash of [...lacking]) {
-    for (const file of names.get(hash) ?? []) {
-      if (!(await database.media.readSound({ file, sha256: hash }))) continue
-      await client.upload(hash, mediaFile(file), task.signal)
+    for (const stored of byHash.get(hash) ?? []) {
+      if (!(await database.media.readSound(stored))) continue
+      await client.upload(hash, mediaFile(stored.file), task.signal)
       lacking.delete(hash)
       break
     }

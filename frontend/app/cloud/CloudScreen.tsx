@@ -52,22 +52,14 @@ export function CloudScreen({
     if (ok && !stores.account.getState().log?.pause) toast(t("cloud.backedUp"))
   }
 
-  const restore = (
-    <RestoreAction
-      canAct={canAct}
-      hasBackup={!!snapshot}
-      isDesignated={isDesignated}
-      isMain={offersRestore}
-      isPaused={!!log?.pause}
-    />
-  )
+  const restore = <RestoreAction canAct={canAct} isMain={offersRestore} />
 
   return (
     <Page testID="cloud-screen">
       <Bar title={t("cloud.title")} onExit={navigation.goBack} />
       <PageBody>
         <Copy colour="muted">{t("cloud.about")}</Copy>
-        {isVerified && <RestoreNews isDesignated={isDesignated} />}
+        {isVerified && <RestoreNews />}
         <CloudNews />
         {!isVerified && (account || !log) && (
           <Notice

@@ -7,6 +7,7 @@ import { useClock } from "@/hooks/useClock"
 import { useServices } from "@/hooks/useServices"
 import type { BackupPause } from "@/types/transfer/cloud"
 import { formatInstant } from "@/domain/dates/clock"
+import { sentences } from "@/utils/sentences"
 import { useCounts } from "../backup/useCounts"
 
 /** What a backup would lose, and the way to go on all the same. */
@@ -23,16 +24,14 @@ export function PauseNotice({
   const { installationId } = useStore(stores.account)
   const here = list({ pairs: pairs.length, wishes: wishes.length })
   const canRestore = pairs.length + wishes.length === 0
-  const body = [
+  const body = sentences(
     unreadable > 0 && t("cloud.unreadable", { count: unreadable }),
     t("cloud.conflict", { here, there: list(snapshot) }),
     snapshot.installationId !== installationId &&
       t("cloud.savedElsewhere", {
         time: formatInstant(snapshot.savedAt, clock),
-      }),
-  ]
-    .filter(Boolean)
-    .join(" ")
+      })
+  )
 
   async function overwrite(): Promise<void> {
     const question = {

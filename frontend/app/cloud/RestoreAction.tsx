@@ -5,6 +5,7 @@ import { useStore } from "zustand"
 import { Button } from "@/components/base/Button"
 import { Copy } from "@/components/base/Copy"
 import { Group } from "@/components/layout/Page"
+import { isBackupDevice } from "@/domain/cloud/designation"
 import { useServices } from "@/hooks/useServices"
 import { useCounts } from "../backup/useCounts"
 import { RestoreEarlier } from "./RestoreEarlier"
@@ -12,26 +13,22 @@ import { RestoreEarlier } from "./RestoreEarlier"
 type Props = {
   /** False while the account may not use the cloud, or a job is running. */
   canAct: boolean
-  hasBackup: boolean
-  isDesignated: boolean
   /** Whether this is the screen's main action. */
   isMain: boolean
-  /** A pause gives its own advice. */
-  isPaused: boolean
 }
 
-export function RestoreAction({
-  canAct,
-  hasBackup,
-  isDesignated,
-  isMain,
-  isPaused,
-}: Props): ReactElement {
+export function RestoreAction({ canAct, isMain }: Props): ReactElement {
   const { t } = useTranslation()
   const list = useCounts()
   const { restore, stores } = useServices()
   const { pairs, wishes } = useStore(stores.collection)
   const isRestored = useStore(stores.restore, ({ step }) => step === "restored")
+  const state = useStore(stores.account)
+  const hasBackup = !!state.account?.cloud?.snapshot
+  const isDesignated = isBackupDevice(state)
+  // A pause gives its own advice.
+  const mayMerge =
+    hasBackup && !isDesignated && !state.log?.pause && !isRestored
   const isEmpty = pairs.length + wishes.length === 0
 
   return (
@@ -56,11 +53,7 @@ export function RestoreAction({
             {t("restore.holds", {
               counts: list({ pairs: pairs.length, wishes: wishes.length }),
             })}
-            {hasBackup &&
-              !isDesignated &&
-              !isPaused &&
-              !isRestored &&
-              ` ${t("restore.mergeInstead")}`}
+            {mayMerge && ` ${t("restore.mergeInstead")}`}
           </Copy>
         </View>
       )}

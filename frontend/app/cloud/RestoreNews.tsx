@@ -5,6 +5,7 @@ import { Button } from "@/components/base/Button"
 import { useMessageText } from "@/components/base/useMessageText"
 import { Notice } from "@/components/layout/Notice"
 import { Progress } from "@/components/layout/Progress"
+import { isBackupDevice } from "@/domain/cloud/designation"
 import { useServices } from "@/hooks/useServices"
 import { useOutcomeToast } from "@/hooks/useOutcomeToast"
 import type { Restore } from "@/types/transfer/restore"
@@ -22,17 +23,14 @@ export function RestoreProgress({
 }
 
 /** A restore's progress, or how it ended. */
-export function RestoreNews({
-  isDesignated,
-}: {
-  isDesignated: boolean
-}): ReactElement | null {
+export function RestoreNews(): ReactElement | null {
   const { t } = useTranslation()
   const messageText = useMessageText()
   const toastOutcome = useOutcomeToast()
   const list = useCounts()
   const { restore, stores } = useServices()
   const state = useStore(stores.restore)
+  const isDesignated = useStore(stores.account, isBackupDevice)
   const cancel = async () => toastOutcome(await restore.cancel())
 
   switch (state.step) {

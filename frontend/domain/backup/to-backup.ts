@@ -1,4 +1,5 @@
-import type { BackupData } from "@sneakers/contract/backup"
+import type { BackupData, Manifest } from "@sneakers/contract/backup"
+import { BACKUP_FORMAT_VERSION } from "@sneakers/contract/values"
 import type { Counts } from "@/types/transfer/backup"
 import type { Entry } from "@/types/entry"
 import type { StoredFile } from "@/types/media"
@@ -56,4 +57,23 @@ export function countEntries(entries: readonly Entry[]): Counts {
     if (entry.kind === "pair") counts.receipts += entry.record.receipts.length
   }
   return counts
+}
+
+export function manifestOf(
+  data: BackupData,
+  now: Date,
+  appVersion: string
+): Manifest {
+  const { pairs, wishItems, photos, receipts } = data
+  return {
+    formatVersion: BACKUP_FORMAT_VERSION,
+    createdAt: now.toISOString(),
+    appVersion,
+    counts: {
+      pairs: pairs.length,
+      wishItems: wishItems.length,
+      photos: photos.length,
+      receipts: receipts.length,
+    },
+  }
 }

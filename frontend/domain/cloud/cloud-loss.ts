@@ -45,8 +45,6 @@ export function dropsMost(
   const pairs = kept("pair")
   return (
     (snapshot.pairs > 0 && pairs === 0) ||
-    // An earlier snapshot was restored in its place.
-    (snapshot.wishes > 0 && ids?.size === 0) ||
     // After a restore of an earlier snapshot, none of this one counts as here.
     (snapshot.wishes > 0 && ids?.size === 0) ||
     isMost(snapshot.pairs, pairs) ||

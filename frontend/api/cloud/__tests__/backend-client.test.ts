@@ -2,7 +2,7 @@ import { startServer } from "@/testing/cloud-rig"
 import { startProxy } from "@/testing/faulty-proxy"
 import { addPair, photoFile, valueOf } from "@/testing/pairs"
 
-import { kindOf } from "../backend-client"
+import { kindOf } from "@/utils/outcome"
 
 let server, proxy, rig, client
 beforeAll(async () => {

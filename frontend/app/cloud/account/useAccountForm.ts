@@ -1,6 +1,6 @@
 import { useRef, useState } from "react"
 import type { FieldProps } from "@/components/base/Field"
-import type { Message, Outcome } from "@/types/outcome"
+import type { Message, Outcome, Problem } from "@/types/outcome"
 
 type Form = { email: string; password: string; code: string }
 type Send = (form: Form) => Promise<Outcome>
@@ -27,11 +27,10 @@ const INPUTS = {
 export function useAccountForm(): AccountForm {
   const [form, setForm] = useState(BLANK)
   const [running, setRunning] = useState<Send>()
-  const [problem, setProblem] = useState<Message>()
+  const [problem, setProblem] = useState<Problem>()
   // The keyboard's Go key stays live while the buttons are disabled.
   const isSending = useRef(false)
-  const [, wrongField] =
-    /^cloud\.(?:invalid|blank)\.(\w+)/.exec(problem?.key ?? "") ?? []
+  const wrongField = problem?.field
 
   return {
     running,
