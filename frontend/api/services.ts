@@ -18,7 +18,7 @@ import { createLeftoverService } from "./collection/leftover-service"
 import { createPairService } from "./collection/pair-service"
 import { createUndoService } from "./collection/undo-service"
 import { createUsageService } from "./collection/usage-service"
-import { createDraftService } from "./editor/draft-service"
+import { createDraftService, type DraftService } from "./editor/draft-service"
 import { createPairEditorService } from "./editor/pair-editor-service"
 import { createSaveDraft } from "./editor/save-draft"
 import { createLaunchService } from "./launch-service"
@@ -121,6 +121,7 @@ function wire(options: ServiceOptions) {
     facts,
     story: createStoryService(wiring, drafts, facts),
     share: createShareService(wiring),
+    drafts,
     pairEditor: createPairEditorService(wiring, drafts, pairs, wishes),
     pairFiles: createPairFilesService(editorParts, undo),
     wishes,

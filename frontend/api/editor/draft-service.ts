@@ -10,6 +10,8 @@ import { isFor, overRecord, type FormSource, overDefaults } from "./resume"
 /** Opens editors, and keeps the list of drafts that none has open. */
 export type DraftService = {
   refresh(): Promise<void>
+  /** The draft of the editor that was opened last, while it is open. */
+  inEditor(): Draft | undefined
   /** Without a `recordId`, the draft is for a new record. */
   begin<Form extends Names>(
     kind: Kind,
@@ -28,7 +30,7 @@ export type DraftService = {
 
 export function createDraftService(parts: EditorParts): DraftService {
   const { device, database, stores, report } = parts.wiring
-  const open = new Set<string>()
+  const open = new Map<string, () => Draft>()
   const claim = (id: string) => device.instances.claim(`draft/${id}`)
 
   const { records } = database
@@ -103,12 +105,13 @@ export function createDraftService(parts: EditorParts): DraftService {
     resumed: boolean,
     unclaim: (() => void) | null
   ): EditorSession<Form> {
-    open.add(draft.id)
-    return createEditorSession(parts, { draft, resumed }, (left) => {
+    const opened = createEditorSession(parts, { draft, resumed }, (left) => {
       open.delete(draft.id)
       unclaim?.()
       setWaiting(draft.id, left)
     })
+    open.set(draft.id, () => opened.store.getState().draft)
+    return opened
   }
 
   /** A kill between storing a new record and removing its draft leaves this. */
@@ -141,6 +144,7 @@ export function createDraftService(parts: EditorParts): DraftService {
   return {
     dropOrphans: () => drop("all"),
     refresh,
+    inEditor: () => [...open.values()].at(-1)?.(),
 
     async begin(kind, start, recordId) {
       const { crypto, system } = device

@@ -6,7 +6,7 @@ import { Section } from "@/components/layout/Page"
 import { Row } from "@/components/layout/Row"
 import { useClock } from "@/hooks/useClock"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
-import { useServices } from "@/hooks/useServices"
+import { useIsPro, useServices } from "@/hooks/useServices"
 import { isBackupDevice } from "@/domain/cloud/designation"
 import { formatInstant } from "@/domain/dates/clock"
 import { useCloudStatus } from "./useCloudStatus"
@@ -14,6 +14,7 @@ import { useCloudStatus } from "./useCloudStatus"
 export function CloudSection(): ReactElement {
   const { t } = useTranslation()
   const navigation = useAppNavigation()
+  const isPro = useIsPro()
   const clock = useClock()
   const { stores, account: service } = useServices()
   const state = useStore(stores.account)
@@ -53,6 +54,7 @@ export function CloudSection(): ReactElement {
             icon="cloud-outline"
             label={t("cloud.title")}
             detail={status()}
+            needsPro={!isPro && name === "off"}
             onPress={() => navigation.navigate("Cloud")}
           />
         </View>

@@ -9,10 +9,11 @@ import { toast } from "@/components/layout/Toasts"
 import { useEditor } from "@/hooks/editor/useEditor"
 import { useSession } from "@/hooks/editor/useSession"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
-import { useServices } from "@/hooks/useServices"
+import { useIsPro, useServices } from "@/hooks/useServices"
 import type { Draft, PairForm } from "@/types/draft"
 import type { ScreenProps } from "@/types/routes"
 import { findTwin } from "@/domain/pair/twin"
+import { pairRoom } from "@/domain/plan/allowance"
 import type { Habits } from "@/domain/editor/habits"
 import { readPairForm } from "@/domain/editor/pair-form"
 import { titleOf } from "@/domain/entries"
@@ -55,6 +56,11 @@ function PairEditor({ session }: { session: PairSession }): ReactElement {
   const { isNew, recordId, fromWish, copyOf } = editor.draft
   const { brand, model, colourway, styleCode, size, sizeSystem } =
     editor.control.form
+  // Once saved, the pair holds a place itself while this screen slides away.
+  const room = pairRoom(
+    useIsPro(),
+    editor.control.pairs.length - (pairs.find(recordId) ? 1 : 0)
+  )
   const all = editor.control.pairs
 
   const twin = useMemo(() => {
@@ -103,6 +109,12 @@ function PairEditor({ session }: { session: PairSession }): ReactElement {
       onSave={() => save("show")}
       onStartOver={startOver}
     >
+      {isNew && room <= 1 && (
+        <Notice
+          testID="last-place"
+          text={t(room === 1 ? "places.last" : "places.noneLeft")}
+        />
+      )}
       <BoughtNotice session={session} />
       <EditorPhotos session={session} />
       <PairFields
@@ -126,6 +138,7 @@ function PairEditor({ session }: { session: PairSession }): ReactElement {
           testID="save-and-add"
           look="soft"
           label={t("editor.saveAndAdd")}
+          needsPro={room <= 1}
           disabled={editor.saving}
           onPress={() => save("addAnother")}
         />

@@ -15,6 +15,7 @@ import { useIsPro, useServices } from "@/hooks/useServices"
 import { useUpgrade } from "@/hooks/useUpgrade"
 import type { ScreenProps } from "@/types/routes"
 import { Legal } from "./Legal"
+import { PairPlaces, PhotoPlaces } from "./OwnPlaces"
 
 export function UpgradeScreen({
   route: { params },
@@ -44,10 +45,9 @@ export function UpgradeScreen({
     <Page testID="upgrade-screen">
       <Bar title={t("plan.title")} exit="close" onExit={navigation.goBack} />
       <PageBody>
-        <Benefits
-          reason={t(`plan.reason.${params.reason}`)}
-          hasCloud={account.isAvailable}
-        />
+        <Benefits hasCloud={account.isAvailable}>
+          {params.reason === "photos" ? <PhotoPlaces /> : <PairPlaces />}
+        </Benefits>
         <Group>
           <Copy kind="meta" colour="muted" style={styles.centred}>
             {t("plan.terms")}

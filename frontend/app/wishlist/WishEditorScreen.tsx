@@ -11,7 +11,7 @@ import { useEditor } from "@/hooks/editor/useEditor"
 import { useSession } from "@/hooks/editor/useSession"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useOpenLink } from "@/hooks/useOpenLink"
-import { useServices } from "@/hooks/useServices"
+import { usePairRoom, useServices } from "@/hooks/useServices"
 import { useOutcomeToast } from "@/hooks/useOutcomeToast"
 import type { ScreenProps } from "@/types/routes"
 import type { Wish } from "@/types/wish"
@@ -50,6 +50,7 @@ function WishEditor({ session }: { session: WishSession }): ReactElement {
   const sheet = useSheet()
   const toastOutcome = useOutcomeToast()
   const openLink = useOpenLink()
+  const room = usePairRoom()
   const editor = useEditor(session, {
     fields: FIELDS,
     errorsOf: ({ start, now, isNew }, habits) =>
@@ -110,6 +111,7 @@ function WishEditor({ session }: { session: WishSession }): ReactElement {
             look="soft"
             icon="bag-check-outline"
             label={t("wishlist.bought")}
+            needsPro={room === 0}
             onPress={() => save(buy)}
             style={styles.bought}
           />

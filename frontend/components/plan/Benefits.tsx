@@ -1,16 +1,7 @@
-import type { ReactElement } from "react"
+import type { ReactElement, ReactNode } from "react"
 import { useTranslation } from "react-i18next"
-import { StyleSheet, View } from "react-native"
-import { SPACE } from "@/constants/theme"
-import { Copy } from "../base/Copy"
+import { View } from "react-native"
 import { Row } from "../layout/Row"
-import { Cover } from "../media/Cover"
-
-const SHELF = [
-  { colourway: "White/Red/Black", model: "High" },
-  { colourway: "Sail/Pine Green/Gum", model: "Low" },
-  { colourway: "Black/Royal", model: "High" },
-]
 
 const BENEFITS = [
   { name: "pairs", icon: "infinite" },
@@ -20,28 +11,18 @@ const BENEFITS = [
 ] as const
 
 type Props = {
-  reason: string
+  /** The places come first, as a toast from the screen before may lie over them. */
+  children: ReactNode
   /** False in a build with no server, which must not sell cloud backup. */
   hasCloud: boolean
 }
 
-/** The drawings come first, as a toast from the screen before may lie over them. */
-export function Benefits({ reason, hasCloud }: Props): ReactElement {
+export function Benefits({ children, hasCloud }: Props): ReactElement {
   const { t } = useTranslation()
   const offered = BENEFITS.filter(({ name }) => hasCloud || name !== "cloud")
   return (
     <View>
-      <View style={styles.shelf}>
-        {SHELF.map((shoe) => (
-          <Cover
-            key={shoe.colourway}
-            photo={undefined}
-            of={shoe}
-            style={styles.shoe}
-          />
-        ))}
-      </View>
-      <Copy colour="muted">{reason}</Copy>
+      {children}
       {offered.map(({ name, icon }) => (
         <Row
           key={name}
@@ -53,8 +34,3 @@ export function Benefits({ reason, hasCloud }: Props): ReactElement {
     </View>
   )
 }
-
-const styles = StyleSheet.create({
-  shelf: { flexDirection: "row", gap: SPACE.sm, marginBottom: SPACE.md },
-  shoe: { flex: 1 },
-})

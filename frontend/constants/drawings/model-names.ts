@@ -26,7 +26,7 @@ export const MODEL_NAMES: [RegExp, Silhouette][] = [
   ],
   [anyOf("low lo lowtop"), LOW_TOP],
   [anyOf("chucks? ^all.star run.star sk8.?hi drkstar"), CANVAS],
-  [anyOf("high hightop hi mid \\w*\\dhi boots? ajko 650r?"), HIGH_TOP],
+  [anyOf("high hightop hi(?!.res) mid \\w*\\dhi boots? ajko 650r?"), HIGH_TOP],
   [anyOf("dunk force af.?1 forum (bb)?(480|550)"), LOW_TOP],
   [
     anyOf(`350 380 450 (fly|prime)?knit ultra.?(boost|4d) nmd presto sock
@@ -35,7 +35,7 @@ export const MODEL_NAMES: [RegExp, Silhouette][] = [
   ],
   [
     anyOf(`(^|jordan.|aj.?|^retro.)([2-9]|[1-3]\\d) lebron kobe kyrie kd pg
-      curry zion freak lamelo mb.?0?1 uptempo foamposite penny griffey flight
+      curry zion freak lamelo mb.?0?1 uptempo foamposite (air|max).penny griffey flight
       air.trainer question`),
     HOOP,
   ],

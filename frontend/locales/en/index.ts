@@ -10,6 +10,7 @@ import { glance } from "./glance"
 import { input } from "./input"
 import { network } from "./transfer/network"
 import { pairPage } from "./pair-page"
+import { places } from "./places"
 import { plan } from "./plan"
 import { restore } from "./transfer/restore"
 import { settings } from "./settings"
@@ -32,6 +33,7 @@ export const en = {
   pair,
   pairPage,
   network,
+  places,
   plan,
   restore,
   settings,

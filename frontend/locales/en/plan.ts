@@ -19,14 +19,8 @@ export const plan = {
   removePhotoTitle: "Remove this photo?",
   removePhotoBody:
     "The free plan holds one photo each, so you would need Pro to add it again.",
-  upgrade: "Upgrade",
+  upgrade: "Upgrade to Pro",
   title: "Upgrade to Pro",
-  reason: {
-    pairs:
-      "You have reached the free plan's 8 pairs. Pro makes room for all of them.",
-    photos: "The free plan holds one photo each. Pro shows every angle.",
-    chosen: "Room for the whole collection, from every angle.",
-  },
   benefit: {
     pairs: {
       title: "Unlimited pairs",

@@ -158,7 +158,7 @@ it("keeps the last backup on show after a lapse, and goes on after an upgrade", 
   expect(screen.getByTestId("cloud-back-up")).toBeDisabled()
   await shows("cloud-last", /1 pair/)
 
-  await choose("Upgrade")
+  await choose("Upgrade to Pro")
   await tap("subscribe")
   await press("cloud-back-up")
   await until(() => screen.getByText("Backed up"))
