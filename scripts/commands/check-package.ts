@@ -22,6 +22,10 @@ function packAndInstall(folder: string): string {
 
 async function checkPages(address: string): Promise<void> {
   assert.match(await (await fetch(address)).text(), /<div id="root">/)
+  const page = await fetch(`${address}/settings`, {
+    headers: { accept: "text/html" },
+  })
+  assert.match(await page.text(), /<div id="root">/)
   // Packing drops some names without a word, such as a folder called node_modules.
   const build = webBuild()
   for (const file of filesIn(build).filter((one) => !/\.(br|gz)$/.test(one))) {

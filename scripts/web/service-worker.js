@@ -39,5 +39,7 @@ self.addEventListener("fetch", (event) => {
     event.respondWith(networkFirst(request, file))
   } else if (/^\/(_expo|assets)\//.test(file)) {
     event.respondWith(cacheFirst(request))
+  } else if (request.mode === "navigate") {
+    event.respondWith(networkFirst(request, "/index.html"))
   }
 })

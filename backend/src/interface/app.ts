@@ -8,7 +8,7 @@ import { addBackupRoutes } from "./backup-routes"
 import { addDeletionRoutes } from "./deletion-routes"
 import { answerError } from "./errors"
 import { tokenOf } from "./requests"
-import { addWebRoutes } from "./web-routes"
+import { addWebRoutes, asksForPage } from "./web-routes"
 
 export type HttpSettings = {
   /** The addresses or ranges whose X-Forwarded headers are believed. */
@@ -34,7 +34,8 @@ export function createApp(
   })
   app.decorateRequest("account")
   app.setErrorHandler(answerError)
-  app.setNotFoundHandler(() => {
+  app.setNotFoundHandler((request, reply) => {
+    if (webDir && asksForPage(request)) return reply.sendFile("index.html")
     throw new Refusal("notFound", "There is nothing at this address.")
   })
   app.addHook("onRequest", async ({ id, protocol }, reply) => {

@@ -36,6 +36,7 @@ export function createDraftService(parts: EditorParts): DraftService {
   const { records } = database
   /** With the drafts of deleted records, which an Undo shows again. */
   let closed: readonly Draft[] = []
+  let listing: Promise<void> | undefined
   const deleted = new Set<string>()
   const isOrphan = ({ isNew, kind, recordId }: Draft) =>
     !isNew && !records.find(kind, recordId)
@@ -120,7 +121,7 @@ export function createDraftService(parts: EditorParts): DraftService {
     return entry !== undefined && entry.record.updatedAt >= touchedAt
   }
 
-  async function refresh(): Promise<void> {
+  async function list(): Promise<void> {
     try {
       const waiting: Draft[] = []
       const { drafts, unreadable } = await database.drafts.list()
@@ -134,6 +135,11 @@ export function createDraftService(parts: EditorParts): DraftService {
     } catch (error) {
       report(error)
     }
+  }
+
+  /** One at a time, as a listing claims each draft for a moment. */
+  function refresh(): Promise<void> {
+    return (listing = listing?.then(list) ?? list())
   }
 
   // Another tab may have dropped a hidden draft, and then brought its record back.
@@ -165,6 +171,8 @@ export function createDraftService(parts: EditorParts): DraftService {
       request: PairRequest | WishRequest,
       source: FormSource<Form>
     ) {
+      // After a reload, an editor can be the first screen.
+      await (listing ?? refresh())
       const id = stores.drafts
         .getState()
         .waiting.find((one) => one.kind === kind && isFor(one, request))?.id

@@ -9,6 +9,7 @@ import { createNativeStackNavigator } from "@react-navigation/native-stack"
 import { useEffect, useMemo, type ReactElement } from "react"
 import { useColorScheme } from "react-native"
 import { useColours } from "@/components/base/useColours"
+import { useBrowserHistory } from "@/hooks/launch/useBrowserHistory"
 import { useFinishLaunch } from "@/hooks/launch/useFinishLaunch"
 import { useIsDrawn } from "@/hooks/launch/useIsDrawn"
 import { useReminderTaps } from "@/hooks/launch/useReminderTaps"
@@ -24,6 +25,7 @@ export function Navigator(): ReactElement {
   const colours = useColours()
   const base = useColorScheme() === "dark" ? DarkTheme : DefaultTheme
   const navigation = useNavigationContainerRef<Routes>()
+  const linking = useBrowserHistory(navigation)
   const isDrawn = useIsDrawn()
 
   const theme = useMemo(
@@ -44,6 +46,7 @@ export function Navigator(): ReactElement {
   return (
     <NavigationContainer
       ref={navigation}
+      linking={linking}
       theme={theme}
       documentTitle={{ enabled: false }}
     >

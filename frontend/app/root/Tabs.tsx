@@ -1,5 +1,6 @@
 import { createBottomTabNavigator } from "@react-navigation/bottom-tabs"
 import type { ReactElement } from "react"
+import { Platform } from "react-native"
 import { TabBar } from "@/components/layout/TabBar"
 import type { TabRoutes } from "@/types/routes"
 import { CollectionScreen } from "../collection/CollectionScreen"
@@ -11,6 +12,7 @@ const Tab = createBottomTabNavigator<TabRoutes>()
 export function Tabs(): ReactElement {
   return (
     <Tab.Navigator
+      backBehavior={Platform.select({ web: "fullHistory" })}
       screenOptions={{ headerShown: false }}
       screenLayout={KEEP_LAID_OUT?.screenLayout}
       detachInactiveScreens={KEEP_LAID_OUT?.detachTabs}

@@ -18,6 +18,9 @@ export type OpenSheet = <T>(
 
 export const SheetContext = createContext<OpenSheet | null>(null)
 
+/** Closes the sheet, if one is open, as a tap on the scrim would. */
+export const CloseSheetContext = createContext<() => void>(() => undefined)
+
 type Shown = { turn: number; title: string; body: ReactNode; close(): void }
 
 export function SheetHost({ children }: { children: ReactNode }): ReactElement {
@@ -30,6 +33,12 @@ export function SheetHost({ children }: { children: ReactNode }): ReactElement {
     settle.current = undefined
   }, [])
 
+  const close = useCallback(() => {
+    setVisible(false)
+    // iOS drops a picker or a sheet that opens while this one is leaving.
+    if (Platform.OS !== "ios") finish()
+  }, [finish])
+
   const open = useCallback<OpenSheet>(
     (title, body) =>
       new Promise((resolve) => {
@@ -37,21 +46,19 @@ export function SheetHost({ children }: { children: ReactNode }): ReactElement {
         settle.current = () => resolve(undefined)
         const answer: Parameters<typeof body>[0] = (value) => {
           settle.current = () => resolve(value)
-          setVisible(false)
-          // iOS drops a picker or a sheet that opens while this one is leaving.
-          if (Platform.OS !== "ios") finish()
+          close()
         }
         const content = { title, body: body(answer), close: () => answer() }
         Keyboard.dismiss()
         setShown((last) => ({ ...content, turn: (last?.turn ?? 0) + 1 }))
         setVisible(true)
       }),
-    [finish]
+    [finish, close]
   )
 
   return (
     <SheetContext value={open}>
-      {children}
+      <CloseSheetContext value={close}>{children}</CloseSheetContext>
       {shown && (
         <Sheet
           visible={visible}

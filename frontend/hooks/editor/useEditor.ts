@@ -14,6 +14,7 @@ import { upgradeReasonOf } from "@/domain/plan/upgrade-reason"
 import { useClock } from "../useClock"
 import { useAppNavigation } from "../useAppNavigation"
 import { usePairs, useServices } from "../useServices"
+import { useDraftRoute } from "./useDraftRoute"
 import { useLeaveGuard } from "./useLeaveGuard"
 
 type Rules<Form, Name extends string> = {
@@ -58,6 +59,7 @@ export function useEditor<Form extends Names, Name extends keyof Form & string>(
   const [saving, setSaving] = useState(false)
   const [problem, setProblem] = useState<Problem>()
   useLeaveGuard(session)
+  useDraftRoute(draft)
 
   const names = Object.keys(fields) as Name[]
   const errors = errorsOf(draft, habits)

@@ -18,6 +18,8 @@ export function useLeaveGuard<Form>(session: EditorSession<Form>): void {
   usePreventRemove(unsaved, async ({ data: { action } }) => {
     // A save ends the session a moment before this hook hears of it.
     if (!session.isUnsaved()) return navigation.dispatch(action)
+    // A browser's jump through its history cannot always be taken back, so the draft is kept.
+    if (action.type === "RESET") return navigation.dispatch(action)
     const choice = await sheet.ask<"discard" | "leave" | null>(
       { title: t("editor.leaveTitle"), body: t("editor.leaveBody") },
       [

@@ -12,6 +12,7 @@ export const common = {
   openSettings: "Open settings",
   settingsFailed:
     "Open your device's or browser's settings, and allow it there.",
+  noPage: "There is nothing at that address.",
   crashTitle: "Something went wrong",
   crashBody: "Your collection is safe, and so is anything you were typing.",
   tabs: {
