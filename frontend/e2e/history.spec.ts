@@ -19,7 +19,9 @@ async function drafts(page) {
 }
 
 test("Back, Forward and reload follow the screens", async ({ page }) => {
-  const [pair] = await seedApp(page, { pairs: [{ receipts: [await jpeg({ width: 400, height: 300 })] }] })
+  const [pair] = await seedApp(page, {
+    pairs: [{ receipts: [await jpeg({ width: 400, height: 300 })] }],
+  })
   await shown(page, "tab-wishlist").click()
   await shown(page, "tab-settings").click()
   await page.goBack()

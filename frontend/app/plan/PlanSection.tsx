@@ -39,7 +39,7 @@ export function PlanSection(): ReactElement {
         <Button
           testID={isPro ? "manage" : "upgrade"}
           look={isPro ? "soft" : "filled"}
-          label={t(isPro ? "plan.manage" : "plan.upgrade")}
+          label={t(isPro ? "plan.manage" : "plan.getPro")}
           onPress={() =>
             isPro
               ? plan.manage().then(toastOutcome)

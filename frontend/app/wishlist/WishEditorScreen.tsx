@@ -45,7 +45,7 @@ export function WishEditorScreen({
 
 function WishEditor({ session }: { session: WishSession }): ReactElement {
   const { t } = useTranslation()
-  const { wishes, pairs, reminders, system, undo } = useServices()
+  const { wishes, pairs, reminders, system } = useServices()
   const navigation = useAppNavigation()
   const sheet = useSheet()
   const toastOutcome = useOutcomeToast()

@@ -10,6 +10,8 @@ import { Plate } from "../media/Plate"
 import { ProBadge } from "./ProBadge"
 
 const ACROSS = 3
+/** Names that give each free place a faint drawing of its own. */
+const UNFILLED = "high runner low knit chuck slip-on slide clog".split(" ")
 
 type Props = {
   taken: {
@@ -25,7 +27,7 @@ type Props = {
 /** The free places with what fills them, then the empty ones that Pro opens. The words under it say the same. */
 export function Places({ taken, held, free, nameOf }: Props): ReactElement {
   const { t } = useTranslation()
-  const { well, accent, accentWash } = useColours()
+  const { accent, accentWash } = useColours()
   const rows = Math.ceil((free + 1) / ACROSS)
   const more = Math.max(0, held - free)
 
@@ -33,7 +35,7 @@ export function Places({ taken, held, free, nameOf }: Props): ReactElement {
     if (index >= free) {
       const tint = { borderColor: accent, backgroundColor: accentWash }
       return (
-        <View testID="pro-place" style={[styles.empty, styles.pro, tint]}>
+        <View testID="pro-place" style={[styles.pro, tint]}>
           <Copy
             kind="smallStrong"
             colour="accent"
@@ -56,13 +58,8 @@ export function Places({ taken, held, free, nameOf }: Props): ReactElement {
         </Cover>
       </View>
     ) : (
-      <View
-        testID="free-place"
-        style={[styles.empty, { backgroundColor: well }]}
-      >
-        <Copy kind="strong" colour="muted">
-          {index + 1}
-        </Copy>
+      <View testID="free-place" style={styles.free}>
+        <Cover photo={undefined} of={{ model: UNFILLED[index] }} />
       </View>
     )
   }
@@ -86,12 +83,15 @@ const styles = StyleSheet.create({
   shelves: { gap: SPACE.sm, maxWidth: 480, marginBottom: SPACE.md },
   row: { flexDirection: "row", gap: SPACE.sm },
   place: { flex: 1 },
-  empty: {
+  pro: {
     aspectRatio: PHOTO_ASPECT,
     alignItems: "center",
     justifyContent: "center",
     borderRadius: RADIUS.tile,
+    gap: 2,
+    borderWidth: 1.5,
+    borderStyle: "dashed",
   },
-  pro: { gap: 2, borderWidth: 1.5, borderStyle: "dashed" },
+  free: { opacity: 0.3 },
   more: { position: "absolute", right: SPACE.xs, top: SPACE.xs },
 })

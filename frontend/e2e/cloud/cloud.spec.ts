@@ -68,7 +68,7 @@ test("deleting every pair pauses backups, and the grid says so", async ({
 }) => {
   await seedApp(page, { pairs: 10 })
   await startBackups(page)
-  await page.reload()
+  await openApp(page)
   for (const step of ["select", "select-all", "delete-selected", "confirm"]) {
     await shown(page, step).click()
   }

@@ -14,7 +14,7 @@ test("back in view, a tab follows the other's sign-in and sends nothing", async 
   for (const step of ["tab-settings", "open-account", "sign-out", "confirm"])
     await shown(other, step).click()
   await expect(shown(other, "sign-up")).toBeVisible()
-  await other.reload()
+  await openApp(other)
   await expect(shown(other, "cloud-notice")).toContainText("signed out")
   await enter(other, newEmail(), "sign-up")
 

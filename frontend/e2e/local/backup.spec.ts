@@ -57,7 +57,7 @@ offlineTest(
     await shown(page, "pair-tile").click()
     await shown(page, "receipt").click()
     await expect(shown(page, "pdf-page")).toHaveCount(2)
-    await page.reload()
+    await openApp(page)
 
     const before = await everything(page)
     const backup = await exportBackup(page)

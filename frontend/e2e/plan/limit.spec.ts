@@ -194,7 +194,7 @@ test("on a small phone, Subscribe is in view and a toast covers no words", async
   await expect(shown(page, "subscribe")).toBeInViewport({ ratio: 1 })
   await settle(page)
   const [title, toast, reason] = await Promise.all(
-    ["Upgrade to Pro", "Vans Era saved", "You have reached"].map((text) =>
+    ["Upgrade to Pro", "Vans Era saved", "Pro makes room"].map((text) =>
       page.getByText(text).filter({ visible: true }).boundingBox()
     )
   )

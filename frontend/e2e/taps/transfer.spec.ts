@@ -65,7 +65,7 @@ onEachScreen(() => {
     const { twice, asks, confirms } = doubleTaps(page)
     await seedApp(page, { pairs: 10 })
     const email = await startBackups(page)
-    await page.reload()
+    await openApp(page)
     for (const step of ["select", "select-all", "delete-selected", "confirm"]) {
       await shown(page, step).click()
     }

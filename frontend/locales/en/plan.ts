@@ -81,5 +81,6 @@ export const plan = {
   renews: "Renews on {{day}}",
   ends: "Ends on {{day}}",
   unconfirmed: "Waiting for the store to confirm the renewal",
+  getPro: "Get Pro",
   manage: "Manage",
 }

@@ -17,7 +17,7 @@ test.each([
 ])("Upgrade shows the places of %i pairs", async (held, shown, next, words) => {
   await renderApp((app) => seedPairs(app, held))
   await tap("tab-settings")
-  await choose("Upgrade to Pro")
+  await choose("Get Pro")
 
   expect(covers().map(({ of }) => of.model)).toEqual(
     Array.from({ length: shown }, (_, at) => `Model ${held - shown + at + 1}`)
