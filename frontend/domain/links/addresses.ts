@@ -17,6 +17,7 @@ const ADDRESSES: Record<string, [keyof Routes | keyof TabRoutes, Params?]> = {
   "/drafts/:draftId": ["PairEditor", { job: "resume" }],
   "/pairs/:pairId": ["PairDetail"],
   "/pairs/:pairId/edit": ["PairEditor", { job: "edit" }],
+  "/pairs/:pairId/story": ["PairStory"],
   "/wishlist": ["Wishlist"],
   "/wishlist/drafts/:draftId": ["WishEditor", { job: "resume" }],
   "/wishlist/wishes/:wishId": ["WishEditor", { job: "edit" }],
