@@ -7,7 +7,13 @@ import {
   WISH_FIELDS,
 } from "./fields"
 import { readFrame } from "./frame"
-import { LINKS_PER_WISH, LINK_LENGTH } from "./limits"
+import {
+  LINKS_PER_WISH,
+  LINK_LENGTH,
+  TAGS_PER_PAIR,
+  TAG_LENGTH,
+  WEARS_PER_PAIR,
+} from "./limits"
 import { WEB_LINK } from "./values"
 
 /** Far above any plan. It keeps one record within what a phone can store. */
@@ -44,10 +50,15 @@ const VALUES = {
   links: z
     .array(z.string().check(z.maxLength(LINK_LENGTH), z.regex(WEB_LINK)))
     .check(z.maxLength(LINKS_PER_WISH)),
+  tags: z
+    .array(text(TAG_LENGTH).check(z.regex(/\S/)))
+    .check(z.maxLength(TAGS_PER_PAIR)),
+  days: z.array(z.iso.date()).check(z.maxLength(WEARS_PER_PAIR)),
 }
 
 function valueSchema(field: Field): z.ZodMiniType {
   if (field.type === "choice") return z.enum(field.of)
+  if (field.type === "group") return z.object(fieldsShape(field.fields))
   if (!("limit" in field)) return VALUES[field.type]
   const schema = text(field.limit)
   return field.required ? schema.check(z.regex(/\S/)) : schema
@@ -64,14 +75,18 @@ type Shape<Table> = {
     : ReturnType<typeof maybe<Sent<Table[Name]>>>
 }
 
-function recordShape<Table extends FieldTable>(table: Table) {
+function fieldsShape<Table extends FieldTable>(table: Table): Shape<Table> {
   const fields = Object.entries(table).map(([name, field]) => [
     name,
     field.required ? valueSchema(field) : maybe(valueSchema(field)),
   ])
+  return Object.fromEntries(fields) as Shape<Table>
+}
+
+function recordShape<Table extends FieldTable>(table: Table) {
   return {
     id,
-    ...(Object.fromEntries(fields) as Shape<Table>),
+    ...fieldsShape(table),
     photoIds: ids,
     createdAt: instant,
     updatedAt: instant,

@@ -1,5 +1,13 @@
 // One table for each record. It imports no library, since every launch reads it.
-import { CONDITIONS, SIZE_CATEGORIES, SIZE_SYSTEMS } from "./values"
+import {
+  BOXES,
+  CONDITIONS,
+  DATE_PRECISIONS,
+  FITS,
+  PARTING_WAYS,
+  SIZE_CATEGORIES,
+  SIZE_SYSTEMS,
+} from "./values"
 
 type Stored = {
   /** One line. */
@@ -17,6 +25,12 @@ type Stored = {
   /** As `Date.toISOString` writes it, so that it sorts as text. */
   instant: string
   links: string[]
+  /** Case and accents do not make two tags. */
+  tags: string[]
+  /** Calendar days, sorted, each once. */
+  days: string[]
+  /** A small record with a table of its own. */
+  group: object
 }
 
 export type FieldType = keyof Stored
@@ -25,12 +39,15 @@ export type Field = {
   required?: true
   /** The named reader that a form gives it to. A plain field has none, and is stored as entered. */
   reader?: string
+  /** No form shows, reads or copies it. A service of its own changes it. */
+  noForm?: true
   /** Its heading in an exported spreadsheet, which does not follow the app's language. */
   column?: string
 } & (
   | TextRule
   | { type: "choice"; of: readonly string[] }
-  | { type: Exclude<FieldType, "text" | "prose" | "choice"> }
+  | { type: "group"; fields: { [name: string]: Field } }
+  | { type: Exclude<FieldType, "text" | "prose" | "choice" | "group"> }
 )
 
 /** The limit is in characters. An emoji outside the basic plane counts as one. */
@@ -44,6 +61,14 @@ const NAME_FIELDS = {
   colourway: { type: "text", limit: 200, column: "Colourway" },
 } as const
 
+const PARTING_FIELDS = {
+  how: { type: "choice", of: PARTING_WAYS, required: true },
+  date: { type: "day" },
+  price: { type: "price" },
+  currency: { type: "currency" },
+  note: { type: "text", limit: 200 },
+} as const
+
 export const PAIR_FIELDS = {
   ...NAME_FIELDS,
   styleCode: { type: "text", limit: 200, column: "Style code" },
@@ -52,6 +77,8 @@ export const PAIR_FIELDS = {
   sizeCategory: { type: "choice", of: SIZE_CATEGORIES, reader: "size" },
   condition: { type: "choice", of: CONDITIONS, column: "Condition" },
   purchaseDate: { type: "day", reader: "date", column: "Purchase date" },
+  /** With this, `purchaseDate` is the first day of that period, and is never shown as a day. */
+  purchaseDatePrecision: { type: "choice", of: DATE_PRECISIONS, noForm: true },
   purchasePrice: { type: "price", reader: "price", column: "Price" },
   currency: { type: "currency", reader: "price", column: "Currency" },
   store: { type: "text", limit: 200, column: "Store" },
@@ -59,10 +86,18 @@ export const PAIR_FIELDS = {
   story: { type: "prose", limit: 5000, column: "Story" },
   isFavorite: { type: "flag", required: true, column: "Favourite" },
   isGrail: { type: "flag", required: true, column: "Holy Grail" },
-} as const satisfies Record<
-  string,
-  Field & ({ column: string } | { reader: string })
->
+  tags: { type: "tags", noForm: true },
+  box: { type: "choice", of: BOXES },
+  fit: { type: "choice", of: FITS },
+  retailPrice: { type: "price", noForm: true },
+  /** The collector's own. Like the other prices, it is in `currency`. */
+  estimatedValue: { type: "price", noForm: true },
+  wears: { type: "days", noForm: true },
+  /** Wears that have no date. */
+  earlierWears: { type: "count", noForm: true },
+  /** It makes a past pair. */
+  parting: { type: "group", fields: PARTING_FIELDS, noForm: true },
+} as const satisfies FieldTable
 
 export const WISH_FIELDS = {
   ...NAME_FIELDS,
@@ -91,7 +126,7 @@ export type NamesOf<Table, Shape> = {
 /** The names of a table's plain fields of these types. */
 export type PlainName<Table, Type = FieldType> = NamesOf<
   Table,
-  { type: Type; reader?: undefined }
+  { type: Type; reader?: undefined; noForm?: undefined }
 >
 
 export type ReaderName<Table> = Extract<
@@ -101,9 +136,11 @@ export type ReaderName<Table> = Extract<
 
 export type ValueOf<One> = One extends { of: readonly (infer Choice)[] }
   ? Choice
-  : One extends { type: infer Type extends FieldType }
-    ? Stored[Type]
-    : never
+  : One extends { fields: infer Table }
+    ? Details<Table>
+    : One extends { type: infer Type extends FieldType }
+      ? Stored[Type]
+      : never
 
 type RequiredName<Table> = NamesOf<Table, { required: true }>
 
@@ -114,11 +151,16 @@ export type Details<Table> = {
   [Name in Exclude<keyof Table, RequiredName<Table>>]?: ValueOf<Table[Name]>
 }
 
+/** A plain field has an input of its own name in a form. */
+export function isPlain({ reader, noForm }: Field): boolean {
+  return !reader && !noForm
+}
+
 export function plainNames<Table extends FieldTable, Type extends FieldType>(
   table: Table,
   ...types: Type[]
 ): PlainName<Table, Type>[] {
   return Object.entries(table)
-    .filter(([, { type, reader }]) => !reader && types.includes(type as Type))
+    .filter(([, field]) => isPlain(field) && types.includes(field.type as Type))
     .map(([name]) => name as PlainName<Table, Type>)
 }

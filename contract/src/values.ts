@@ -7,6 +7,17 @@ export const CONDITIONS = [
 ] as const
 export const SIZE_SYSTEMS = ["US", "UK", "EU", "CM"] as const
 export const SIZE_CATEGORIES = ["men", "women", "youth", "child"] as const
+/** How much of a purchase date is known, when its day is not. */
+export const DATE_PRECISIONS = ["year", "month"] as const
+export const BOXES = ["complete", "damaged", "replacement", "none"] as const
+export const FITS = ["small", "true", "large"] as const
+export const PARTING_WAYS = [
+  "sold",
+  "traded",
+  "gifted",
+  "retired",
+  "lost",
+] as const
 
 /** The only addresses that the app opens. */
 export const WEB_LINK = /^https?:\/\/[^\s/?#]+([/?#]\S*)?$/i

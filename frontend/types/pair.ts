@@ -21,6 +21,8 @@ export type Size = {
 
 export type PairDetails = Details<PairTable>
 
+export type Parting = NonNullable<PairDetails["parting"]>
+
 /** Never mutated: a change makes a new object, so caches can key on identity. */
 export type Pair = PairDetails & {
   id: string

@@ -9,7 +9,7 @@ import { isObject } from "@/utils/json"
 import type { Migration } from "../migrations"
 
 /** A number or a flag of the wrong type breaks no screen, so neither is checked. */
-const STORED_AS: Record<FieldType, "text" | "list" | null> = {
+const STORED_AS: Record<FieldType, "text" | "list" | "group" | null> = {
   text: "text",
   prose: "text",
   choice: "text",
@@ -18,18 +18,24 @@ const STORED_AS: Record<FieldType, "text" | "list" | null> = {
   day: "text",
   instant: "text",
   links: "list",
+  tags: "list",
+  days: "list",
+  group: "group",
   flag: null,
   count: null,
   size: null,
 }
 
-const checksOf = (table: FieldTable) =>
+type Check = { name: string; required?: true; isList: boolean; inner?: Check[] }
+
+const checksOf = (table: FieldTable): Check[] =>
   Object.entries(table)
     .filter(([, { type }]) => STORED_AS[type])
-    .map(([name, { type, required }]) => ({
+    .map(([name, field]) => ({
       name,
-      required,
-      isList: STORED_AS[type] === "list",
+      required: field.required,
+      isList: STORED_AS[field.type] === "list",
+      inner: field.type === "group" ? checksOf(field.fields) : undefined,
     }))
 
 const CHECKS = { pair: checksOf(PAIR_FIELDS), wish: checksOf(WISH_FIELDS) }
@@ -57,14 +63,24 @@ export function readEntry(
   return hasShape(kind, record) ? ({ kind, record } as Entry) : null
 }
 
+function passes(fields: Record<string, unknown>, checks: Check[]): boolean {
+  for (const check of checks) {
+    const value = fields[check.name]
+    if (value === undefined && !check.required) continue
+    if (check.inner) {
+      if (!isObject(value) || !passes(value, check.inner)) return false
+    } else if (check.isList) {
+      if (!Array.isArray(value)) return false
+      for (const item of value) if (typeof item !== "string") return false
+    } else if (typeof value !== "string") return false
+  }
+  return true
+}
+
 function hasShape(kind: Kind, record: object): boolean {
   const fields = record as Record<string, unknown>
-  for (const { name, required, isList } of CHECKS[kind]) {
-    const value = fields[name]
-    if (value === undefined && !required) continue
-    if (isList ? !Array.isArray(value) : typeof value !== "string") return false
-  }
   return (
+    passes(fields, CHECKS[kind]) &&
     typeof fields.id === "string" &&
     typeof fields.createdAt === "string" &&
     typeof fields.updatedAt === "string" &&

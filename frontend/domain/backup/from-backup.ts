@@ -92,27 +92,39 @@ function storedFile<Stored extends StoredFile>({
 
 type Identity = Record<"id" | "createdAt" | "updatedAt", string>
 
+type SentFields = { currency?: string | null } & Record<string, unknown>
+
 function storedRecord<Table extends FieldTable>(
   table: Table,
-  sent: Identity & { currency?: string | null } & Record<string, unknown>
+  sent: Identity & SentFields
 ): Identity & Details<Table> {
-  const record: Record<string, unknown> = {
+  return {
     id: sent.id.toLowerCase(),
-  }
+    ...storedFields(table, sent),
+    createdAt: instant(sent.createdAt),
+    updatedAt: instant(sent.updatedAt),
+  } as Identity & Details<Table>
+}
+
+function storedFields(table: FieldTable, sent: SentFields): object {
+  const record: Record<string, unknown> = {}
   const currency = sent.currency?.toUpperCase()
   for (const name in table) {
     const value = sent[name]
-    if (value == null) continue
-    const type = table[name]?.type
+    const field = table[name]
+    if (value == null || !field) continue
+    const { type } = field
     if (type === "currency") record[name] = currency
     else if (type === "instant") record[name] = instant(String(value))
     else if (type === "price" && typeof value === "number")
       record[name] = amount(value, currency)
+    else if (type === "days")
+      record[name] = [...new Set(value as string[])].sort()
+    else if (type === "group")
+      record[name] = storedFields(field.fields, value as SentFields)
     else record[name] = value
   }
-  record.createdAt = instant(sent.createdAt)
-  record.updatedAt = instant(sent.updatedAt)
-  return record as Identity & Details<Table>
+  return record
 }
 
 function instant(text: string): string {

@@ -1,4 +1,8 @@
-import type { FieldTable, FieldType } from "@sneakers/contract/fields"
+import {
+  type FieldTable,
+  type FieldType,
+  isPlain,
+} from "@sneakers/contract/fields"
 import type { Problem, Outcome } from "@/types/outcome"
 import { succeed } from "@/utils/outcome"
 import { checkText, type TextField } from "./text-field"
@@ -40,8 +44,9 @@ export function showForm<Form, Stored, Usual, Setting>(
   usual: Usual
 ): Form {
   const form: Record<string, unknown> = {}
-  for (const [name, { type, reader }] of Object.entries(table)) {
-    if (!reader) form[name] = record[name as keyof Stored] ?? BLANKS[type]
+  for (const [name, field] of Object.entries(table)) {
+    if (isPlain(field))
+      form[name] = record[name as keyof Stored] ?? BLANKS[field.type]
   }
   for (const reader of Object.values(readers))
     Object.assign(form, reader.show(record, usual))
@@ -67,7 +72,7 @@ export function readForm<Form, Stored, Usual, Setting>(
 
   for (const [name, field] of Object.entries(table)) {
     const input = name as keyof Form
-    if (field.reader || !isTouched(input)) continue
+    if (!isPlain(field) || !isTouched(input)) continue
     const read: Outcome<unknown> =
       "limit" in field
         ? checkText(name as TextField, String(form[input]))

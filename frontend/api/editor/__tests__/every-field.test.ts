@@ -1,7 +1,7 @@
 // These follow the table, so a field that a form or a format leaves out fails here.
 import { PAIR_FIELDS } from "@sneakers/contract/fields"
 import { launch, relaunch } from "@/testing/app-rig"
-import { pairAt, valueOf } from "@/testing/pairs"
+import { pairAt, seedPairs, valueOf } from "@/testing/pairs"
 import { opened } from "@/testing/spreadsheets"
 import { readRecords } from "@/domain/backup/from-backup"
 import { toBackupData } from "@/domain/backup/to-backup"
@@ -14,14 +14,23 @@ const SAMPLES = {
   size: 9,
   price: "12.50",
   currency: "EUR",
-  day: "2024-03-23",
+  day: "2024-03-01",
+  count: 12,
+  tags: ["Summer", "Für Läufe"],
+  days: ["2024-03-23", "2024-04-02"],
 }
-const FULL = Object.fromEntries(
-  Object.entries(PAIR_FIELDS).map(([name, { type, of, limit }]) => [
-    name,
-    limit ? `My ${name}` : (of?.[1] ?? SAMPLES[type]),
-  ])
-)
+const sampleOf = (table, wanted = () => true) =>
+  Object.fromEntries(
+    Object.entries(table)
+      .filter(([, field]) => wanted(field))
+      .map(([name, { type, of, limit, fields }]) => [
+        name,
+        limit
+          ? `My ${name}`
+          : (of?.[1] ?? (fields ? sampleOf(fields) : SAMPLES[type])),
+      ])
+  )
+const FULL = sampleOf(PAIR_FIELDS)
 
 it("there is a sample for every field", () => {
   expect(Object.values(FULL)).not.toContain(undefined)
@@ -30,7 +39,7 @@ it("there is a sample for every field", () => {
 it("a form shows and reads every field", () => {
   const usual = { locale: "en-US", sizeSystem: "US", currency: "USD" }
   expect(readPairForm(pairForm(FULL, usual), null, usual)).toEqual({
-    edits: FULL,
+    edits: sampleOf(PAIR_FIELDS, ({ noForm }) => !noForm),
     errors: {},
   })
 })
@@ -39,13 +48,30 @@ it("a spreadsheet carries every field", async () => {
   const rig = await opened(
     csvHeader("en-US") + csvRows([pairAt(0, FULL)], "en-US")
   )
-  expect(rig.previewed()).toMatchObject([FULL])
+  expect(rig.previewed()).toMatchObject([
+    sampleOf(PAIR_FIELDS, ({ column, reader }) => column || reader === "size"),
+  ])
 })
 
 it("a backup carries every field", async () => {
   const entries = [pairEntry(pairAt(0, FULL))]
   const data = JSON.parse(JSON.stringify(toBackupData(entries, String)))
   expect(await readRecords({ counts: {} }, data)).toEqual(entries)
+})
+
+it("editing leaves wears and a parting alone, and Duplicate copies neither", async () => {
+  const rig = await launch()
+  const life = sampleOf(PAIR_FIELDS, ({ noForm }) => noForm)
+  const [{ id: pairId }] = await seedPairs(rig, [FULL])
+  const edit = await rig.pairEditor.open({ job: "edit", pairId })
+  edit.setFields({ model: "Cortez" })
+  expect(valueOf(await edit.save(rig.pairs.save))).toMatchObject(life)
+
+  const copy = await rig.pairEditor.open({ job: "duplicate", pairId })
+  const saved = valueOf(await copy.save(rig.pairs.save))
+  expect(saved.model).toBe("Cortez")
+  for (const name of ["wears", "earlierWears", "parting"])
+    expect(saved).not.toHaveProperty(name)
 })
 
 it("a draft from before a field was added saves nothing for it", async () => {
