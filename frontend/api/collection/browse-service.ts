@@ -52,6 +52,18 @@ export function createBrowseService({
   const show = (sort: Sort | null) =>
     ask({ sort: sort ?? NEWEST_FIRST, isSortPicked: sort !== null })
 
+  // The sort may put a new pair anywhere.
+  collection.subscribe(({ pairs }, { pairs: before }) => {
+    const newest = pairs.at(-1)
+    if (
+      newest &&
+      pairs.length === before.length + 1 &&
+      newest !== before.at(-1)
+    ) {
+      reveal.setState({ pairId: newest.id })
+    }
+  })
+
   return {
     async load() {
       const [sort, layout] = await Promise.all([

@@ -32,6 +32,14 @@ export function BrowseControls({
   const isPro = useIsPro()
   const { view, pairs, found, shown, near, activeFilters, isSearching } = state
 
+  const matches = (activeFilters > 0 || isSearching) && shown.length > 0 && (
+    <Copy testID="match-count" aria-live="polite" kind="meta" colour="accent">
+      {t(near ? "collection.nearMatches" : "collection.matches", {
+        count: shown.length,
+      })}
+    </Copy>
+  )
+
   const openFilters = () =>
     sheet.open(t("collection.filter"), (close) => (
       <FilterSheet found={found} onDone={() => close()} />
@@ -70,21 +78,11 @@ export function BrowseControls({
         <View style={styles.summary}>
           <View style={styles.counts}>
             <PairCount held={pairs.length} isPro={isPro} />
-            {(activeFilters > 0 || isSearching) && shown.length > 0 && (
-              <Copy
-                testID="match-count"
-                aria-live="polite"
-                kind="meta"
-                colour="accent"
-              >
-                {t(near ? "collection.nearMatches" : "collection.matches", {
-                  count: shown.length,
-                })}
-              </Copy>
-            )}
+            {!near && matches}
           </View>
           <LayoutSwitch layout={view.layout} onLayOut={browse.layOut} />
         </View>
+        {near && matches}
       </View>
       <ShopHints browse={state} />
     </View>

@@ -44,7 +44,8 @@ export function CollectionScreen(): ReactElement {
   const [busy, setBusy] = useState<BulkJob>()
   const [isScrolled, setIsScrolled] = useState(false)
   const isEmpty = pairs.length === 0
-  const isSelecting = ids !== null && !isEmpty
+  const isSelecting = ids !== null
+  if (isEmpty && isSelecting) end()
   if (isEmpty && isScrolled) setIsScrolled(false)
 
   const onPress = useCallback(

@@ -75,13 +75,12 @@ export function MoveForm({
       <ChipWrap>
         {offers
           .slice(0, showsAll ? undefined : OFFERS_AT_FIRST)
-          .map(({ key, label, pairs: there }) => (
+          .map(({ key, label }) => (
             <Chip
               key={key}
               testID="suggestion"
               label={label}
               aria-label={t("editor.use", { value: label })}
-              count={there.length}
               onPress={() => setLocation(label)}
             />
           ))}

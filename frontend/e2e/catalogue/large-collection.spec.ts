@@ -48,3 +48,17 @@ test("with 1,000 pairs the grid mounts few tiles, and keeps its place after a pa
   await expectModels(page, ["Model 777"])
   await expect(shown(page, "pair-tile")).toBeInViewport()
 })
+
+test("the header scrolls away under a pinned heading, and the title leads back to the search", async ({
+  page,
+}) => {
+  await seedApp(page, { pairs: 60, pro: true })
+  await shown(page, "view-list").click()
+  await shown(page, "pair-grid").evaluate((list) => (list.scrollTop = 2000))
+  await expect(shown(page, "search")).not.toBeInViewport()
+  await expect(shown(page, "pinned-heading")).toContainText("January 2024")
+
+  await shown(page, "to-search").click()
+  await page.keyboard.type("model 37")
+  await expectModels(page, ["Model 37"])
+})

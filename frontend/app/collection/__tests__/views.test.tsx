@@ -115,3 +115,14 @@ test("Add and Duplicate say Pro once the free places are taken", async () => {
   await fire(screen.getByLabelText("Nike Cortez"), "longPress")
   expect(screen.getByTestId("sheet")).toHaveTextContent(/DuplicatePro/)
 })
+
+test("the grid goes to a new pair, wherever the sort puts it", async () => {
+  const app = await renderApp(async (phone) => {
+    await phone.setPro(true)
+    await seedPairs(phone, 200)
+    phone.browse.sort({ by: "brand", descending: false })
+  })
+  await act(() => addPair(app, { brand: "Vans", model: "Era" }))
+  await settle(500)
+  expect(tiles()).toContain("Vans Era")
+})

@@ -26,7 +26,7 @@ const DISMISS_MODE = Platform.OS === "web" ? "none" : "on-drag"
 
 export type GridHandle = {
   toTop(): void
-  /** Brings the pair to the middle, unless it is in view. */
+  /** Brings the pair to the middle, unless all of it is in view. */
   show(pairId: string): void
 }
 
@@ -139,8 +139,11 @@ export function PairGrid({
 }
 
 function isInView(list: FlashListRef<GridRow>, index: number): boolean {
-  const { startIndex, endIndex } = list.computeVisibleIndices()
-  return index >= startIndex && index <= endIndex
+  const row = list.getLayout(index)
+  if (!row) return false
+  const top =
+    list.getFirstItemOffset() + row.y - list.getAbsoluteLastScrollOffset()
+  return top >= 0 && top + row.height <= list.getWindowSize().height
 }
 
 const styles = StyleSheet.create({

@@ -35,7 +35,7 @@ export function GridFace({
           <TileTick selected={selected} inset={SPACE.sm} radius={RADIUS.tile} />
         )}
       </Cover>
-      <Copy kind="strong" numberOfLines={2} style={styles.name}>
+      <Copy kind="strong" numberOfLines={3} style={styles.name}>
         {titleOf(pair)}
       </Copy>
       <View style={styles.facts}>
@@ -93,7 +93,7 @@ export function ListFace({
         )}
       </Cover>
       <View style={styles.words}>
-        <Copy kind="strong" numberOfLines={2}>
+        <Copy kind="strong" numberOfLines={3}>
           {titleOf(pair)}
         </Copy>
         {!!pair.colourway && (

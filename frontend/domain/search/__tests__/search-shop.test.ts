@@ -1,5 +1,6 @@
 import { pairsOf, positions } from "../../browse/__tests__/pairs"
 import { createSearch } from "../search"
+import { findWishes } from "../wish-search"
 
 const size = (sizeValue, sizeSystem = "US", sizeCategory?) => ({
   sizeValue,
@@ -72,4 +73,18 @@ test.each([
 test("a misspelt name with a size is a near match in that size", () => {
   const { pairs: found, near } = createSearch()(pairs, "jordn us 9")
   expect([positions(found), near]).toEqual([[4], true])
+})
+
+test.each([
+  ["samba 10", [0]],
+  ["samba uk 9", [0]],
+  ["jordan 4 10", [1]],
+  ["jordan 10", []],
+  ["sambo", []],
+])("among wishes, %j finds %j", (query, expected) => {
+  const wishes = pairsOf(
+    { brand: "adidas", model: "Samba", targetSize: "US 8" },
+    { brand: "Jordan", model: "4" }
+  )
+  expect(positions(findWishes(wishes, query))).toEqual(expected)
 })
