@@ -17,9 +17,9 @@ import { canCorrect, correctionsOf, listVocabulary } from "./search-spelling"
 import {
   sizeQueriesOf,
   type SizeQuery,
-  isNamedBy,
   inSize,
-  mayMean,
+  namesAny,
+  withNumber,
 } from "./size-query"
 import { phraseOf } from "./words"
 
@@ -74,8 +74,7 @@ function answerWithSize(
   asText: SearchResult
 ): SearchResult | undefined {
   const exact = asText.near ? [] : asText.pairs
-  if (size.isBare && exact.some((pair) => isNamedBy(pair, size)))
-    return undefined
+  if (size.isBare && namesAny(exact, size)) return undefined
 
   const words = readQuery(size.rest)
   const rest =
@@ -86,9 +85,9 @@ function answerWithSize(
   if (fitting.length === 0 && size.isBare) return undefined
 
   // "Ultraboost 4.0" and "Box 10C" look like sizes too.
-  const written = exact.filter((pair) =>
-    size.isBare ? mayMean(pair, size.typed) : hasWritten(pair, size.typed)
-  )
+  const written = size.isBare
+    ? withNumber(exact, size.typed)
+    : exact.filter((pair) => hasWritten(pair, size.typed))
   if (fitting.length === 0) return { pairs: written, near: false }
   const pairs = [...new Set(fitting.concat(written))]
   return { pairs, near: rest.near, isSized: true }

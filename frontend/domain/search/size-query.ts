@@ -1,4 +1,5 @@
 import type { Pair } from "@/types/pair"
+import { memoByText } from "@/utils/memo"
 import { sizeParts } from "../size/size-parts"
 import { plainText } from "../typed"
 import { isInTitle } from "./search-match"
@@ -49,29 +50,48 @@ export function inSize(pairs: readonly Pair[], typed: string): Pair[] {
   if (!parts.ok || !parts.value[0]) return []
   const { value, system, category } = parts.value[0]
   const [least, most] = [value - SAME_WITHIN, value + SAME_WITHIN]
-  return pairs.filter(
-    (pair) =>
-      pair.sizeValue !== undefined &&
-      pair.sizeValue > least &&
-      pair.sizeValue < most &&
-      (!system || system === pair.sizeSystem) &&
-      (!category || category === (pair.sizeCategory ?? "men"))
-  )
+  const fitting: Pair[] = []
+  // Without a JIT, it pays to spare each miss a call.
+  for (let at = 0, count = pairs.length; at < count; at++) {
+    const pair = pairs[at] as Pair
+    const size = pair.sizeValue
+    if (size === undefined || size < least || size > most) continue
+    if (system && system !== pair.sizeSystem) continue
+    if (!category || category === (pair.sizeCategory ?? "men"))
+      fitting.push(pair)
+  }
+  return fitting
 }
 
-/** Whether a number is the pair's own, as in "Jordan 4", or in "Box 2" when "box" was typed too. */
-export function isNamedBy(pair: Pair, { typed, rest }: SizeQuery): boolean {
-  const { text, colourEnd } = searchableOf(pair)
-  if (text.lastIndexOf(`${needleFor(typed)} `, colourEnd - 1) >= 0) return true
-  const place = phraseOf(pair.storageLocation ?? "").words
-  return (
-    place.includes(typed) && wordsOf(rest).some((word) => place.includes(word))
-  )
+/** Whether a number is some pair's own, as in "Jordan 4", or in "Box 2" when "box" was typed too. */
+export function namesAny(
+  pairs: readonly Pair[],
+  { typed, rest }: SizeQuery
+): boolean {
+  const whole = `${needleFor(typed)} `
+  const isAsked = memoByText((place) => {
+    const { words } = phraseOf(place)
+    return {
+      yes:
+        words.includes(typed) &&
+        wordsOf(rest).some((word) => words.includes(word)),
+    }
+  })
+  return pairs.some((pair) => {
+    const { text, colourEnd } = searchableOf(pair)
+    const at = text.indexOf(whole)
+    return (
+      at >= 0 && (at < colourEnd || isAsked(pair.storageLocation ?? "").yes)
+    )
+  })
 }
 
 /** The 10 of "Box 10" or the 9 of "Air Max 90", but not the 10 inside a style code's "-100". */
-export function mayMean(pair: Pair, number: string): boolean {
-  const entry = searchableOf(pair)
+export function withNumber(pairs: readonly Pair[], number: string): Pair[] {
   const needle = needleFor(number)
-  return isInTitle(entry, needle) || entry.text.includes(`${needle} `)
+  const whole = `${needle} `
+  return pairs.filter((pair) => {
+    const entry = searchableOf(pair)
+    return isInTitle(entry, needle) || entry.text.includes(whole)
+  })
 }
