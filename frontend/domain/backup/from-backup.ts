@@ -16,6 +16,7 @@ import { pairEntry, wishEntry } from "../entries"
 import { minorDigits } from "../money/currency"
 import { Refusal } from "@/utils/outcome"
 import { createPace } from "@/utils/async/pace"
+import { tidyTags } from "../tags/tags"
 import { badBackup } from "./bad-backup"
 
 const refuse: Refuse = (kind, values) => {
@@ -118,6 +119,7 @@ function storedFields(table: FieldTable, sent: SentFields): object {
     else if (type === "instant") record[name] = instant(String(value))
     else if (type === "price" && typeof value === "number")
       record[name] = amount(value, currency)
+    else if (type === "tags") record[name] = tidyTags(value as string[])
     else if (type === "days")
       record[name] = [...new Set(value as string[])].sort()
     else if (type === "group")

@@ -2,11 +2,13 @@ import { type Wording, type Sort, BLANK } from "@/types/collection/browse"
 import type { Message } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
 import { groupBy } from "@/utils/lists"
-import { memoByText } from "@/utils/memo"
 import { compareNatural } from "@/utils/text"
 import { type Clock, dayOf } from "../dates/clock"
-import { formatDay } from "../dates/day"
-import { dayFormat } from "../dates/day-locale"
+import {
+  formatMonth,
+  purchaseDateText,
+  formatPurchaseDate,
+} from "../dates/purchase-date"
 import { formatPrice, compareAmounts } from "../money/price"
 import { yearOf } from "./facets"
 import { storedKey, usualSpelling } from "./spellings"
@@ -26,30 +28,22 @@ const NO_DATE: Message = { key: "collection.blank.year" }
 const NO_PRICE: Message = { key: "collection.missing.price" }
 const FIRST_BAND = "100"
 
-const monthFormatOf = memoByText((locale) =>
-  dayFormat(locale, { month: "long", year: "numeric" })
-)
-
 export const SORT_RULES: Record<Sort["by"], SortRule> = {
   added: {
     descends: true,
     order: (pairs, direction) => (direction < 0 ? [...pairs].reverse() : pairs),
     runOf: (pair, { timeZone }) => monthOf(pair.createdAt, timeZone),
-    heading: (month, _, { locale }) =>
-      monthFormatOf(locale).format(new Date(`${month}-15T12:00:00Z`)),
+    heading: (month, _, { locale }) => formatMonth(month, locale),
   },
   bought: {
     descends: true,
     order: (pairs, direction) =>
-      byValue(
-        pairs,
-        (pair) => pair.purchaseDate,
-        (a, b) => (a < b ? -direction : direction)
+      byValue(pairs, purchaseDateText, (a, b) =>
+        a < b ? -direction : direction
       ),
     runOf: yearOf,
     heading: (year) => year || NO_DATE,
-    note: ({ purchaseDate }, { locale }) =>
-      purchaseDate ? formatDay(purchaseDate, locale) : NO_DATE,
+    note: (pair, { locale }) => formatPurchaseDate(pair, locale) ?? NO_DATE,
   },
   brand: {
     descends: false,

@@ -47,18 +47,38 @@ export function readDay(
   })
 }
 
+/** The first day of "may 2019", "5/2019" or "2019-05". Other plain text gives undefined. */
+export function readMonth(
+  plain: string,
+  locale: string
+): Outcome<string> | undefined {
+  const parts = [...(plain.match(/\d+/g) ?? []), ...namesIn(plain, locale)]
+  const year = parts.find((part) => /^\d{4}$/.test(part))
+  const other = parts.find((part) => part !== year)
+  if (!year || !other || parts.length > 2 || /^-|[-/]$/.test(plain))
+    return undefined
+  const month = /^(0?[1-9]|1[0-2])$/.test(other)
+    ? !/\d(st|nd|rd|th)/.test(plain) && other
+    : (monthNamed(other, "en") ?? monthNamed(other, locale))
+  return month ? toDay([year, month, "1"]) : undefined
+}
+
 export function formatDay(day: string, locale: string): string {
   return longFormatOf(locale).format(new Date(`${day}T12:00:00Z`))
+}
+
+function namesIn(date: string, locale: string): string[] {
+  return wordsIn(date).filter(
+    (word) =>
+      !FILLERS.split(" ").includes(word) &&
+      !dayWordsOf(locale).fillers.includes(word)
+  )
 }
 
 function findParts(date: string, context: DayContext): Parts | undefined {
   const { locale } = context
   const [a, b, c, extra] = date.match(/\d+/g) ?? []
-  const [name, otherWord] = wordsIn(date).filter(
-    (word) =>
-      !FILLERS.split(" ").includes(word) &&
-      !dayWordsOf(locale).fillers.includes(word)
-  )
+  const [name, otherWord] = namesIn(date, locale)
   if (!a || !b || extra || otherWord) return undefined
   if (!name) return c ? orderNumbers(a, b, c, context) : undefined
 

@@ -28,9 +28,15 @@ export const input = {
     tooPrecise: "{{currency}} prices have at most {{digits}} decimals.",
     noDecimals: "{{currency}} prices have no decimals. Enter a whole amount.",
   },
+  tags: {
+    tooLong:
+      "A tag can have up to {{limit}} characters. Shorten it by {{over, number}}.",
+    tooMany: "A pair can have up to {{limit}} tags. Remove {{over, number}}.",
+  },
   day: {
     unreadable:
       "That isn't a full date. Enter a day, month and year, such as 17 Apr 2023.",
+    notADate: "That isn't a date. Try 2019, May 2019, 17 Apr 2023 or today.",
     impossible: "That day isn't in the calendar. Check the day and the month.",
     year: "Enter a year from {{first}} to {{last}}.",
   },

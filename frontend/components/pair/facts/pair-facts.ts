@@ -1,6 +1,6 @@
 import type { ParseKeys, TFunction } from "i18next"
 import type { FunctionComponent } from "react"
-import { formatDay } from "@/domain/dates/day"
+import { formatPurchaseDate } from "@/domain/dates/purchase-date"
 import { formatPrice } from "@/domain/money/price"
 import { formatSize } from "@/domain/size/size"
 import type { PairTextField } from "@/types/draft"
@@ -70,8 +70,7 @@ const PAIR_FACTS: PairFact[] = [
     name: "purchase-date",
     place: "rows",
     label: "pair.field.purchaseDate",
-    text: ({ purchaseDate }, { locale }) =>
-      purchaseDate && formatDay(purchaseDate, locale),
+    text: (pair, { locale }) => formatPurchaseDate(pair, locale),
     Input: PurchaseDateField,
     inputs: { purchaseDate: "field-purchase-date" },
   },
