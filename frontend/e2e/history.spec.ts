@@ -105,3 +105,18 @@ offlineTest(
     expect(await (await page.goto("/health")).json()).toEqual({ status: "ok" })
   }
 )
+
+test("Back from the story page saves it, and leaves history in step", async ({
+  page,
+}) => {
+  const [pair] = await seedApp(page, { pairs: 1 })
+  await openPair(page)
+  await page.getByRole("button", { name: "Tell its story" }).click()
+  await fill(page, { story: "Queued all night." })
+  await page.goBack()
+  await expect(shown(page, "pair-detail")).toContainText("Queued all night.")
+  await expect(page).toHaveURL(`/pairs/${pair.id}`)
+  await page.goBack()
+  await expect(shown(page, "pair-count")).toBeVisible()
+  await expect(page).toHaveURL("/")
+})
