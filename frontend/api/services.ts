@@ -48,7 +48,9 @@ export type ServiceOptions = {
 export type Services = ReturnType<typeof wire>
 
 /** Wires the app once. Nothing is read until `launch.open`. */
-export const createServices: (options: ServiceOptions) => Services = wire
+export function createServices(options: ServiceOptions): Services {
+  return wire(options)
+}
 
 function wire(options: ServiceOptions) {
   const { device, billing, report, appVersion, backupLimits } = options

@@ -69,7 +69,9 @@ type RemindersState = {
 
 export type Stores = ReturnType<typeof emptyStores>
 
-export const createStores: () => Stores = emptyStores
+export function createStores(): Stores {
+  return emptyStores()
+}
 
 function emptyStores() {
   return {
