@@ -58,7 +58,7 @@ export function PairBody({ pair }: { pair: Pair }): ReactElement {
       <Section title={t("pairPage.details")}>
         <FactRows {...facts} />
       </Section>
-      <PairReceipts key={pair.id} pair={pair} />
+      <PairReceipts pair={pair} />
       <PairRelated pair={pair} />
       <Copy kind="meta" colour="muted">
         {t("pairPage.addedOn", { day: formatDayOf(pair.createdAt, clock) })}
