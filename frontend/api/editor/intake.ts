@@ -19,21 +19,20 @@ import type {
   Rejection,
 } from "@/types/draft"
 import type { Kind } from "@/types/entry"
-import type { IntakeState, PickNote } from "@/types/intake"
+import type { IntakeState } from "@/types/intake"
 import type { Photo, Receipt, StoredFile } from "@/types/media"
 import type { Outcome } from "@/types/outcome"
 import type { Serial } from "@/utils/async/serial"
-import { DONE, fail, failAs, succeed } from "@/utils/outcome"
-import { attempt } from "../wiring"
+import { DONE, fail } from "@/utils/outcome"
 import type { EditorParts } from "./editor-parts"
+import { type Picking, type PickNotes, createPicking } from "./picking"
 
 /** How the files of a draft or a stored pair change. What is refused is listed in its state. */
 export type Intake = {
   /** Fails with the reason when `target` can take no file. */
   checkRoom(target: PickTarget): Outcome
   pick(source: PickSource, target: PickTarget): Promise<void>
-  /** Takes what the camera or picker returned while the app was killed. */
-  takePending(): Promise<void>
+  takePending: Picking["takePending"]
   /** Files from anywhere, with an outcome for each. The caller releases them. */
   addFiles(target: PickTarget, files: readonly PickedFile[]): Promise<Outcome[]>
   /**
@@ -53,13 +52,11 @@ export type WatchedIntake = Intake & {
   store: Omit<StoreApi<IntakeState>, "setState">
 }
 
-type Host = {
+type Host = PickNotes & {
   kind: Kind
   store: { getState(): IntakeState; setState(edit: Partial<IntakeState>): void }
   working: Serial
   held(): Attachments
-  noted(): PickNote
-  note(edit: PickNote): Promise<void>
   attach(edit: FileEdit): Promise<Outcome>
   hasEnded?(): boolean
 }
@@ -73,8 +70,6 @@ export function createIntake(
   { wiring, files: mediaFiles, media, plan }: EditorParts,
   { kind, store, working, held, noted, note, attach, hasEnded }: Host
 ): Intake {
-  const { pickers } = wiring.device
-
   function roomFor(target: PickTarget, now = held()): number {
     if (target.list === "receipts")
       return RECEIPTS_PER_PAIR - now.receipts.length
@@ -161,23 +156,12 @@ export function createIntake(
     return copy.ok ? place(PHOTOS, copy.value, withPhoto(copy.value)) : copy
   }
 
-  async function take(
-    target: PickTarget,
-    choose: () => Promise<PickedFile[] | "denied">
-  ): Promise<void> {
-    const chosen = await attempt(wiring, "media.pickerFailed", async () => {
-      const files = await choose()
-      return files === "denied"
-        ? failAs("denied", "media.cameraDenied")
-        : succeed(files)
-    })
-    const cleared = note({ picking: undefined })
-    if (!chosen.ok) reject({ list: target.list, problem: chosen.problem })
-    const files = chosen.ok ? chosen.value : []
-    await addFiles(target, files)
-    for (const file of files) await file.release().catch(wiring.report)
-    await cleared
-  }
+  const { pick, takePending } = createPicking(wiring, {
+    noted,
+    note,
+    addFiles,
+    reject,
+  })
 
   return {
     checkRoom,
@@ -188,25 +172,9 @@ export function createIntake(
       if (!store.getState().progress) store.setState({ rejections: [] })
       const room = checkRoom(target)
       if (!room.ok) return reject({ list: target.list, problem: room.problem })
-      // Android may kill the app behind the camera, so the note is stored first.
-      await note({ picking: target })
-      await take(target, () => {
-        if (source === "camera") return pickers.camera()
-        return source === "library"
-          ? pickers.library(roomFor(target))
-          : pickers.documents()
-      })
+      await pick(source, target, roomFor(target))
     },
-
-    async takePending() {
-      const { picking, arriving } = noted()
-      if (arriving) {
-        const { list, count } = arriving
-        reject({ list, problem: fail("media.interrupted", { count }).problem })
-        await note({ arriving: undefined })
-      }
-      if (picking) await take(picking, () => pickers.pending())
-    },
+    takePending,
 
     async addStored({ photos = [], receipts = [] }) {
       const outcomes: Outcome[] = []
