@@ -13,7 +13,7 @@ import type { EditorParts } from "../editor/editor-parts"
 import { createIntake, type WatchedIntake } from "../editor/intake"
 
 /** One pair's photos and receipts. Each change is stored at once, and touches no draft. */
-export type PairFiles = WatchedIntake & {
+type PairFiles = WatchedIntake & {
   renameReceipt(id: string, name: string): Promise<Outcome>
 }
 
