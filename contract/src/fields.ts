@@ -86,17 +86,22 @@ export const PAIR_FIELDS = {
   story: { type: "prose", limit: 5000, column: "Story" },
   isFavorite: { type: "flag", required: true, column: "Favourite" },
   isGrail: { type: "flag", required: true, column: "Holy Grail" },
-  tags: { type: "tags", noForm: true },
-  box: { type: "choice", of: BOXES },
-  fit: { type: "choice", of: FITS },
-  retailPrice: { type: "price", noForm: true },
+  tags: { type: "tags", noForm: true, column: "Tags" },
+  box: { type: "choice", of: BOXES, column: "Box" },
+  fit: { type: "choice", of: FITS, column: "Fit" },
+  retailPrice: { type: "price", noForm: true, column: "Retail price" },
   /** The collector's own. Like the other prices, it is in `currency`. */
-  estimatedValue: { type: "price", noForm: true },
-  wears: { type: "days", noForm: true },
-  /** Wears that have no date. */
-  earlierWears: { type: "count", noForm: true },
+  estimatedValue: { type: "price", noForm: true, column: "Estimated value" },
+  wears: { type: "days", noForm: true, column: "Wear dates" },
+  /** Wears that have no date. Their column counts the dated ones too. */
+  earlierWears: { type: "count", noForm: true, column: "Times worn" },
   /** It makes a past pair. */
-  parting: { type: "group", fields: PARTING_FIELDS, noForm: true },
+  parting: {
+    type: "group",
+    fields: PARTING_FIELDS,
+    noForm: true,
+    column: "Status",
+  },
 } as const satisfies FieldTable
 
 export const WISH_FIELDS = {

@@ -1,4 +1,5 @@
 import { MEGABYTE, SPREADSHEET_LIMITS } from "@/constants/limits"
+import { dayOf } from "@/domain/dates/clock"
 import type { PickedFile } from "@/types/device"
 import type { Outcome } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
@@ -85,6 +86,7 @@ export function createSpreadsheetService(
         const preview = await buildPreview(table, choices, {
           habits: usual(),
           owned: owned(),
+          today: dayOf(system.now(), system.timeZone()),
           async onProgress(done, total) {
             if (wanted !== request) throw new Refusal(CANCELLED)
             const pause = pace()

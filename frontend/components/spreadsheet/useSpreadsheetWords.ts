@@ -14,18 +14,25 @@ export function useSpreadsheetWords(): Words {
       }),
     use(use) {
       switch (use) {
-        case "name":
-        case "sizeCategory":
-        case "quantity":
-        case "added":
-        case "extra":
-        case "skip":
-          return t(`spreadsheet.use.${use}`)
+        case "brand":
+        case "model":
+        case "colourway":
+        case "styleCode":
+        case "store":
+        case "storageLocation":
+        case "size":
+        case "sizeSystem":
+        case "condition":
+        case "purchaseDate":
+        case "price":
+        case "currency":
+        case "story":
+          return t(`pair.field.${use}`)
         case "favourite":
         case "grail":
           return t(`pair.${use}`)
         default:
-          return t(`pair.field.${use}`)
+          return t(`spreadsheet.use.${use}`)
       }
     },
   }

@@ -68,8 +68,32 @@ export const COLUMN_NAMES: [use: ColumnUse, names: string][] = [
     "favourite, favorite, favourites, favorites, fav, fave, is favorite, is favourite, favorit, favori, favorito",
   ],
   ["grail", "holy grail, grail, grails, is grail"],
+  ["tags", "tags, tag, labels"],
+  ["box", "box, box condition, og box, original box"],
+  ["fit", "fit, sizing"],
+  [
+    "retailPrice",
+    "retail price, retail, price retail, rrp, msrp, list price, uvp",
+  ],
+  [
+    "estimatedValue",
+    "estimated value, est value, current value, market value, resale value, value, worth, estimate",
+  ],
+  [
+    "wearCount",
+    "times worn, wears, wear count, number of wears, no of wears, worn",
+  ],
+  ["wearDates", "wear dates, dates worn, worn on"],
+  ["lastWorn", "last worn, last wear, date last worn"],
+  ["status", "status, sold"],
+  ["partingDate", "parting date, sold date, date sold, sale date, sold on"],
+  ["partingPrice", "sold for, sold price, price sold"],
+  ["partingCurrency", "sale currency"],
+  ["partingNote", "closing line"],
   ["added", "date added, added, created at"],
-  ["skip", "photo count, receipt count, last edited, pair id, no, nr, row"],
+  ["edited", "last edited"],
+  ["id", "pair id"],
+  ["skip", "photo count, receipt count, no, nr, row"],
 ]
 
 /** A whole cell that labels a sum. "Total 90" is a shoe. */
@@ -80,7 +104,7 @@ export const TOTAL_LABEL =
 export const SUBTOTAL = /^(?:sub ?)?totals? \D+$|^\D+ (?:sub ?)?totals?:?$/i
 
 const GONE =
-  "sold|traded|gone|returned|donated|given away|cancell?ed|refunded|verkauft|vendu|vendido|venduto"
+  "sold|traded|gone|returned|donated|given away|gave away|cancell?ed|refunded|verkauft|vendu|vendido|venduto"
 const WANTED = "wish ?list|wish|wants?|wanted|iso|to (?:buy|cop)|wunschliste"
 
 /** A status or a heading for pairs that are not in the collection, as "Sold 3/24" is. */
@@ -93,9 +117,7 @@ export const SOLD_IN_NAME = new RegExp(`[([](?:${GONE})[)\\]]|- ?sold$`, "i")
 export const OWNED =
   /^(?:my |current )?(?:own|owned|collection|current|keepers?|kept|rotation)(?: pairs)?:?$/i
 export const OWNED_COLUMN = /^(?:still )?(?:own|owned|have)(?: it)?\??$/i
-/** Only the app's own export has this column. In it, every text is meant as it stands. */
-export const OWN_EXPORT_COLUMN = "Pair ID"
-/** Any value under these means that the pair has gone. */
+/** Any value under these means that the pair may have gone. */
 export const SALE_COLUMN =
   /^(?:sold\??|sold (?:for|on|price|date)|(?:date|price) sold|sale date)$/i
 

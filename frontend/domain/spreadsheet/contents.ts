@@ -1,12 +1,15 @@
+import { NO_VALUE } from "@/constants/spreadsheet/column-names"
 import type { ColumnUse } from "@/types/transfer/spreadsheet"
 import { readDay } from "../dates/day"
 import { readPrice } from "../money/price"
-import { readSize } from "../size/size"
 import { readSizeLabels } from "../size/size-labels"
 import { foldText } from "@/utils/text"
 import { readCondition } from "./cells/condition"
 import { splitName } from "./cells/name"
+import { isSize } from "./cells/sizes"
+import { boxNamed, fitNamed } from "./cells/words"
 import { readHeading } from "./heading"
+import { readWearCount } from "./rows/life"
 
 export const INSTANT = /^\d{4}-\d\d-\d\dT\d\d:\d\d:\d\d\.\d{3}Z$/
 /** "DD1391-100". A code with no colour part, such as "M990GL6", could be a model. */
@@ -30,6 +33,20 @@ const LOOKS: [ColumnUse, (text: string) => boolean][] = [
   ["styleCode", (text) => STYLE_CODE.test(text)],
 ]
 
+const hasFigure = (text: string): boolean => /\d/.test(text)
+
+/** These names head other things too: "Box" a box's number, and "Sold on" a shop. */
+const PROOFS: Partial<Record<ColumnUse, (text: string) => unknown>> = {
+  box: boxNamed,
+  fit: fitNamed,
+  wearCount: (text) => readWearCount(text).ok,
+  retailPrice: hasFigure,
+  estimatedValue: hasFigure,
+  wearDates: hasFigure,
+  partingDate: hasFigure,
+  added: hasFigure,
+}
+
 /**
  * A column's use by its name, unless its values say otherwise. Of two columns
  * with one use, the lower rank wins.
@@ -51,15 +68,17 @@ export function weigh(
     const use = LOOKS.find(([, fits]) => most(fits))?.[0]
     if (use) return shown(use)
     // Whole numbers alone could be counts, prices or models.
-    const isSize = (text: string) =>
-      readSize(text, "US").ok || readSize(text, "EU").ok
     return all(isSize) && samples.some((one) => /\D/.test(one))
       ? shown("size")
       : {}
   }
-  if (heading.use === "added" && !samples.every((one) => INSTANT.test(one))) {
+  const proof = heading.use && PROOFS[heading.use]
+  if (
+    proof &&
+    !samples.some(proof) &&
+    !samples.every((one) => NO_VALUE.test(one))
+  )
     return {}
-  }
   if (heading.use === "quantity" && all((one) => splitName(one).brand)) {
     return shown("name")
   }
@@ -79,7 +98,10 @@ export function weigh(
     return shown("styleCode")
   }
   const isSystem = (text: string) => readSizeLabels(foldText(text), 0)?.system
-  return heading.use !== "size" && /size/.test(name) && all(isSystem)
-    ? shown("sizeSystem")
-    : heading
+  // Beside "Size (UK)", a region is where the pair came from.
+  const namesSystems =
+    name === "region"
+      ? most(isSystem) && !header.some((other) => readHeading(other).sizeSystem)
+      : heading.use !== "size" && /size/.test(name) && all(isSystem)
+  return namesSystems ? shown("sizeSystem") : heading
 }

@@ -1,5 +1,9 @@
 import type { SizeSystem } from "@/types/pair"
-import type { Choices, Table } from "@/types/transfer/spreadsheet"
+import {
+  type Choices,
+  type Table,
+  PRICE_USES,
+} from "@/types/transfer/spreadsheet"
 import type { Habits } from "../editor/habits"
 import { readPrice, withoutCurrency } from "../money/price"
 import { SMALLEST_ADULT_EU, readSize } from "../size/size"
@@ -16,7 +20,9 @@ export function firstChoices(
 ): Choices {
   const header = headerOf(table, hasHeader)
   const body = bodyOf(table, hasHeader)
-  const price = uses.indexOf("price")
+  const price = uses.indexOf(
+    PRICE_USES.find((use) => uses.includes(use)) ?? "price"
+  )
   const heading = readHeading(header[price] ?? "", [
     usual.currency,
     ...usual.homeCurrencies,

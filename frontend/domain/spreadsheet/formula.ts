@@ -20,8 +20,9 @@ export function defuse(text: string): string {
   return RISKS.reduce((all, risk) => all.replace(risk, "$1'$2"), text)
 }
 
-/** The reverse of `defuse`. */
+/** The reverse of `defuse`. It also opens `="0162050"`, which is how a code keeps its zeros. */
 export function restore(text: string): string {
+  if (text[0] === "=") text = text.replace(/^="([^"]*)"$/, "$1")
   if (!text.includes("'")) return text
   return GUARDED.reduce((all, guard) => all.replace(guard, "$1$2"), text)
 }

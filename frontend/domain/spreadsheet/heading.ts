@@ -1,7 +1,7 @@
 import { plainNames, PAIR_FIELDS } from "@sneakers/contract/fields"
 import { COLUMN_NAMES } from "@/constants/spreadsheet/column-names"
 import { SIZE_SYSTEMS, type SizeSystem } from "@/types/pair"
-import type { ColumnUse } from "@/types/transfer/spreadsheet"
+import { type ColumnUse, PRICE_USES } from "@/types/transfer/spreadsheet"
 import { currencyBesideAmount, type Preferred } from "../money/currency"
 import { foldText } from "@/utils/text"
 
@@ -64,14 +64,23 @@ export function readHeading(
     if (!sign?.ok) continue
     const rest = words.filter((one) => one !== word && one !== "in").join("")
     const price = NAMES.get(keyOf(rest))
-    if (price?.use === "price") return { ...price, currency: sign.value }
+    if (isPrice(price?.use)) return { ...price, currency: sign.value }
   }
   const whole = NAMES.get(keyOf(words.join("")))
   if (whole) return whole
-  // "Purchase date (dd/mm/yyyy)" is known, but "Price (retail)" is not what was paid.
+  // "Purchase date (dd/mm/yyyy)" is known, but "Price (asking)" is not what was paid.
   const bare = NAMES.get(keyOf(header.replace(/\(.*\)/, "")))
-  if (!bare || bare.use === "price") return {}
+  if (!bare || isPrice(bare.use)) return {}
   return bare.use === "size" && !otherSystem ? { ...bare, sizeSystem } : bare
+}
+
+function isPrice(use: ColumnUse | undefined): boolean {
+  return PRICE_USES.some((one) => one === use)
+}
+
+/** Only the app's own export has Pair IDs. In it, every text is meant as it stands. */
+export function isOwnExport(header: readonly string[]): boolean {
+  return header.some((name) => readHeading(name).use === "id")
 }
 
 /** How many different fields these cells name. */

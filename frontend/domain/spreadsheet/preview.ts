@@ -12,11 +12,12 @@ import type {
 } from "@/types/transfer/spreadsheet"
 import type { Habits } from "../editor/habits"
 import { fail, succeed } from "@/utils/outcome"
-import { createColumns, type Cells } from "./cells/readers"
+import { createColumns } from "./cells/readers"
 import { headerOf } from "./columns"
 import { namedFields } from "./heading"
 import { findKnown } from "./known"
 import { readRow } from "./rows/row"
+import type { Cells } from "./rows/row-cells"
 import { createRowContext } from "./rows/row-context"
 import { createRowSorter } from "./rows/row-kind"
 
@@ -26,6 +27,7 @@ const SKIPPED_TEXT = 120
 export type Surroundings = {
   habits: Habits
   owned: readonly Pair[]
+  today: string
   /** Hears of progress, and may let the screen draw. */
   onProgress?(done: number, total: number): Promise<void> | void
 }
@@ -34,11 +36,11 @@ export type Surroundings = {
 export async function buildPreview(
   table: Table,
   choices: Choices,
-  { habits, owned, onProgress }: Surroundings
+  { habits, owned, today, onProgress }: Surroundings
 ): Promise<Outcome<Preview>> {
   const header = headerOf(table, choices.hasHeader)
   const brands = [...new Set(owned.map(({ brand }) => brand))]
-  const columns = createColumns(header, choices, { habits, brands })
+  const columns = createColumns(header, choices, { habits, brands, today })
   const causeOf = createRowSorter(choices.uses)
   const context = createRowContext(header, choices.uses)
   const total = 2 * table.rows.length

@@ -4,13 +4,51 @@ import { isBlank } from "@/utils/text"
 import { type ShortText, countBreaks } from "./blank-runs"
 import { restore } from "./formula"
 
+const QUOTED_WORD = /[^\s",;|]" *[^\s",;|]/
+
 type Scan = {
   rows: TableRow[]
   fault?: { kind: "quote" | "columns"; line: number }
 }
 
 /** The first `most` rows that have text, numbered as the file has them. */
-export function scan(
+export function scan(file: ShortText, delimiter: string, most: number): Scan {
+  const found = parse(file, delimiter, most)
+  return found.fault?.kind === "quote" && QUOTED_WORD.test(file.text)
+    ? parse(
+        { ...file, text: quoteNicknames(file.text, delimiter) },
+        delimiter,
+        most
+      )
+    : found
+}
+
+/** Quotes the whole of each cell like `"Bred" Jordan 4`, stepping over those that are quoted rightly. */
+function quoteNicknames(text: string, delimiter: string): string {
+  const ends = `${delimiter[0]}\n`
+  const start = `(^|\n|${delimiter.replace("|", "\\|")})`
+  const quoted = `"[^"]*(?:""[^"]*)*" *(?=[${ends}])`
+  const nickname = `("[^"${ends}]+"(?! *[,;\t|"])[^${ends}]*)`
+  return text.replace(
+    new RegExp(`${start}(?:${quoted}|${nickname})`, "g"),
+    (whole, before: string, cell?: string) =>
+      cell ? `${before}"${cell.replace(/"/g, '""')}"` : whole
+  )
+}
+
+/** A row's cells as a table holds them. */
+export function cleanCells(
+  data: readonly string[],
+  original: (cell: string) => string = String
+): string[] {
+  const cells = data.map((cell) =>
+    !cell || isBlank(cell) ? "" : restore(original(cell).trim())
+  )
+  cells.length = cells.findLastIndex(Boolean) + 1
+  return cells
+}
+
+function parse(
   { text, isCut, rowsBehind, original }: ShortText,
   delimiter: string,
   most: number
@@ -31,10 +69,7 @@ export function scan(
       } else if (errors.length > 0) {
         found.fault = { kind: "quote", line }
       } else if (skipped === undefined) {
-        const cells = data.map((cell) =>
-          !cell || isBlank(cell) ? "" : restore(original(cell).trim())
-        )
-        cells.length = cells.findLastIndex(Boolean) + 1
+        const cells = cleanCells(data, original)
         if (cells.length > 0) {
           found.rows.push({ row: row + 1, line, cells, width: data.length })
         }

@@ -4,9 +4,16 @@ import {
   type Field,
   type PairTable,
 } from "@sneakers/contract/fields"
+import {
+  BOX_WORDS,
+  FIT_WORDS,
+  STATUS_WORDS,
+} from "@/constants/spreadsheet/detail-words"
 import type { Condition, Pair } from "@/types/pair"
 import { priceText } from "../money/price"
 import { formatSize } from "../size/size"
+import { joinList } from "./cells/lists"
+import { exportedWord } from "./cells/words"
 import { defuse } from "./formula"
 
 /** Without it Excel reads the file in the computer's own code page. */
@@ -22,11 +29,26 @@ const CONDITION_NAMES: Record<Condition, string> = {
   beat: "Beat",
 }
 
+/** "2019", "2019-05" or "2019-05-04". */
+const DATE_LENGTHS = { year: 4, month: 7, day: 10 }
+
 type Cell = (pair: Pair, locale: string) => string | undefined
 
 const SPELLED: Partial<Record<keyof PairTable, Cell>> = {
   sizeValue: formatSize,
   condition: ({ condition }) => condition && CONDITION_NAMES[condition],
+  purchaseDate: (pair) =>
+    pair.purchaseDate?.slice(
+      0,
+      DATE_LENGTHS[pair.purchaseDatePrecision ?? "day"]
+    ),
+  tags: ({ tags }) => tags && defuse(joinList(tags)),
+  box: ({ box }) => exportedWord(BOX_WORDS, box),
+  fit: ({ fit }) => exportedWord(FIT_WORDS, fit),
+  wears: ({ wears }) => wears?.join(", "),
+  earlierWears: ({ wears = [], earlierWears = 0 }) =>
+    String(wears.length + earlierWears),
+  parting: ({ parting }) => exportedWord(STATUS_WORDS, parting?.how ?? "owned"),
 }
 
 function cellOf(name: keyof PairTable): Cell {
@@ -51,6 +73,15 @@ const COLUMNS: Record<string, Cell> = {
       column ? [[column, cellOf(name as keyof PairTable)]] : []
     )
   ),
+  "Parting date": ({ parting }) => parting?.date,
+  "Sold for": ({ parting }, locale) =>
+    parting?.price &&
+    priceText(
+      { amount: parting.price, currency: parting.currency ?? "" },
+      locale
+    ),
+  "Sale currency": ({ parting }) => parting?.currency,
+  "Closing line": ({ parting }) => parting?.note && defuse(parting.note),
   "Photo count": ({ photos }) => String(photos.length),
   "Receipt count": ({ receipts }) => String(receipts.length),
   "Date added": ({ createdAt }) => createdAt,

@@ -17,12 +17,43 @@ export const COLUMN_USES = [
   "story",
   "favourite",
   "grail",
+  "tags",
+  "box",
+  "fit",
+  "retailPrice",
+  "estimatedValue",
+  "wearCount",
+  "wearDates",
+  "lastWorn",
+  "status",
+  "partingDate",
+  "partingPrice",
+  "partingCurrency",
+  "partingNote",
   "added",
+  "edited",
+  "id",
   /** Goes into the story, after its column's name. */
   "extra",
   "skip",
 ] as const
 
+/** These share one decimal mark, and the next one order of day and month. */
+export const PRICE_USES = [
+  "price",
+  "retailPrice",
+  "estimatedValue",
+  "partingPrice",
+] as const
+export const DATE_USES = [
+  "purchaseDate",
+  "wearDates",
+  "lastWorn",
+  "partingDate",
+  "added",
+] as const
+
+export type PriceUse = (typeof PRICE_USES)[number]
 export type ColumnUse = (typeof COLUMN_USES)[number]
 export type ColumnField = Exclude<ColumnUse, "extra" | "skip">
 

@@ -48,9 +48,7 @@ it("a spreadsheet carries every field", async () => {
   const rig = await opened(
     csvHeader("en-US") + csvRows([pairAt(0, FULL)], "en-US")
   )
-  expect(rig.previewed()).toMatchObject([
-    sampleOf(PAIR_FIELDS, ({ column, reader }) => column || reader === "size"),
-  ])
+  expect(rig.previewed()).toMatchObject([FULL])
 })
 
 it("a backup carries every field", async () => {

@@ -7,9 +7,9 @@ describe("headers", () => {
   it.each([
     ["Shoe Name|SKU|Style|Sz|Cond.", "name styleCode extra size condition"],
     ["brand_name|Colorway|PURCHASE-DATE", "brand colourway purchaseDate"],
-    ["Item|Retail price|Price|Price paid ($)", "name extra extra price"],
+    ["Item|Retail price|Price|Price paid ($)", "name retailPrice extra price"],
     ["Item|Release date|Date|Bought", "name extra extra purchaseDate"],
-    ["Item|Price (retail)|Total paid", "name extra price"],
+    ["Item|Price (retail)|Total paid", "name retailPrice price"],
     ["Title|ItemPrice|OrderTotal", "name price extra"],
     ["Item|Qty|Total", "name quantity extra"],
     ["#|Description|US|EU size", "skip name size extra"],

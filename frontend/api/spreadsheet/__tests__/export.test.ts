@@ -1,11 +1,13 @@
 import fc from "fast-check"
 import Papa from "papaparse"
 
+import { PARTING_WAYS, BOXES, FITS } from "@sneakers/contract/values"
 import { cases } from "@/testing/depth"
 import { addPair, seedPairs, valueOf } from "@/testing/pairs"
 import { spreadsheetRig } from "@/testing/spreadsheets"
 import { CONDITIONS } from "@/types/pair"
 import { minorDigits } from "@/domain/money/currency"
+import { foldText } from "@/utils/text"
 
 async function exported(rig) {
   valueOf(await rig.spreadsheets.export())
@@ -44,13 +46,44 @@ const size = fc.oneof(
   )
 )
 
-const price = fc
-  .tuple(fc.nat(5_000_000), fc.constantFrom("USD", "EUR", "JPY", "KWD", ""))
-  .map(([minor, currency]) => {
-    const digits = minorDigits(currency)
-    const purchasePrice = (minor / 10 ** digits).toFixed(digits)
-    return currency ? { purchasePrice, currency } : {}
-  })
+const day = fc
+  .nat(21_000)
+  .map((days) => new Date(days * 864e5).toISOString().slice(0, 10))
+
+const prices = (...names) =>
+  fc
+    .tuple(
+      fc.subarray(names),
+      fc.nat(5_000_000),
+      fc.constantFrom("USD", "EUR", "JPY", "KWD")
+    )
+    .map(([some, minor, currency]) => {
+      const digits = minorDigits(currency)
+      const amounts = some.map((name, at) => [
+        name,
+        ((minor + at) / 10 ** digits).toFixed(digits),
+      ])
+      return some.length > 0 ? { ...Object.fromEntries(amounts), currency } : {}
+    })
+
+const bought = day.chain((date) =>
+  fc.constantFrom(
+    {},
+    { purchaseDate: date },
+    { purchaseDate: `${date.slice(0, 7)}-01`, purchaseDatePrecision: "month" },
+    { purchaseDate: `${date.slice(0, 4)}-01-01`, purchaseDatePrecision: "year" }
+  )
+)
+
+const parting = fc
+  .tuple(
+    fc.record(
+      { how: fc.constantFrom(...PARTING_WAYS), date: day, note: text(6) },
+      { requiredKeys: ["how"] }
+    ),
+    prices("price")
+  )
+  .map(([rest, price]) => ({ ...rest, ...price }))
 
 const pair = fc
   .tuple(
@@ -64,16 +97,24 @@ const pair = fc
         storageLocation: text(4),
         story: text(20, "\n", "\t", "\n=", "\n- "),
         condition: fc.constantFrom(...CONDITIONS),
-        purchaseDate: fc
-          .nat(20_000)
-          .map((days) => new Date(days * 864e5).toISOString().slice(0, 10)),
+        tags: fc.uniqueArray(text(4), {
+          minLength: 1,
+          maxLength: 4,
+          selector: foldText,
+        }),
+        box: fc.constantFrom(...BOXES),
+        fit: fc.constantFrom(...FITS),
+        wears: fc.uniqueArray(day, { minLength: 1 }).map((days) => days.sort()),
+        earlierWears: fc.integer({ min: 1, max: 9999 }),
+        parting,
         isFavorite: fc.boolean(),
         isGrail: fc.boolean(),
       },
       { requiredKeys: ["brand", "model"] }
     ),
     size,
-    price
+    bought,
+    prices("purchasePrice", "retailPrice", "estimatedValue")
   )
   .map((parts) => Object.assign({}, ...parts))
 

@@ -1,49 +1,48 @@
-import {
-  DITTO,
-  NO_VALUE,
-  OWN_EXPORT_COLUMN,
-} from "@/constants/spreadsheet/column-names"
 import type { Outcome } from "@/types/outcome"
-import type {
-  Choices,
-  Preview,
-  ColumnField,
-  TableRow,
+import {
+  type ColumnField,
+  type PriceUse,
+  type TableRow,
+  type Preview,
+  type Choices,
+  DATE_USES,
+  PRICE_USES,
 } from "@/types/transfer/spreadsheet"
-import type { Habits } from "@/domain/editor/habits"
-import { readCurrency } from "@/domain/money/currency"
-import type { Price } from "@/domain/money/price"
 import { memoByText } from "@/utils/memo"
-import { fail, succeed } from "@/utils/outcome"
+import { succeed, fail } from "@/utils/outcome"
+import type { Habits } from "../../editor/habits"
+import { readCurrency } from "../../money/currency"
+import type { Price } from "../../money/price"
+import { readHeading, isOwnExport } from "../heading"
+import { type Cells, createCellSorter, labelled } from "../rows/row-cells"
 import { readCondition } from "./condition"
-import { createDateColumn } from "./dates"
-import { readHeading } from "../heading"
+import { readPeriod, createDateColumn } from "./dates"
+import { splitDays } from "./lists"
 import { createNameSplitter } from "./name"
 import { createPriceColumn } from "./prices"
-import { createSizeColumn, type SizeCell } from "./sizes"
+import { type SizeCell, createSizeColumn } from "./sizes"
 
 const LIST_MARK = /^(?:\d{1,4}[.)]|[•*]) /
 
-/** A row by field. A blank cell is absent. */
-export type Cells = Partial<Record<ColumnField, string>> & {
-  extras: string[]
-  /** The text in cells past the header's last column. */
-  overflow?: string
-  /** The story is the last column, and was given the overflow. */
-  endsInStory?: boolean
-}
-
 export type CellReaders = {
+  columnOf(field: ColumnField): string
   labelled(field: ColumnField, text: string): string
   name(text: string, brand: string): { brand?: string; model: string }
   size(text: string, cells: Cells): Outcome<SizeCell>
   condition: typeof readCondition
   day(text: string): Outcome<string | undefined>
-  price(text: string, currency?: string): Outcome<Price | undefined>
+  period(text: string): ReturnType<typeof readPeriod>
+  price(
+    use: PriceUse,
+    text: string,
+    currency?: string
+  ): Outcome<Price | undefined>
+  /** No wear or parting is later. The app's own export is not held to that. */
+  today?: string
 }
 
 export type Columns = {
-  /** Every row goes through here first, since dates and prices are read per column. */
+  /** Every row goes through here first, since dates and prices are read per file. */
   cellsOf(row: TableRow): Cells
   settle(): Pick<Preview, "dates" | "prices" | "assumed"> & {
     readers: CellReaders
@@ -54,61 +53,60 @@ export type Columns = {
 export function createColumns(
   header: readonly string[],
   choices: Choices,
-  { habits, brands }: { habits: Habits; brands: readonly string[] }
+  {
+    habits,
+    brands,
+    today,
+  }: { habits: Habits; brands: readonly string[]; today: string }
 ): Columns {
   const { uses } = choices
-  const nameOf = (field: ColumnField) => header[uses.indexOf(field)] ?? ""
-  const label = (name: string | undefined, text: string): string =>
-    name ? `${name.replace(/[:?]$/, "")}: ${text}` : text
-  const isLiteral = header.includes(OWN_EXPORT_COLUMN)
-  /** Each column's last text, for a ditto mark. */
-  const latest: string[] = []
-  const dates = createDateColumn(nameOf("purchaseDate"), habits.locale)
-  const prices = createPriceColumn(nameOf("price"), habits)
-  const assumed = { sizeSystem: false, currency: false }
-  const sizeOf = createSizeColumn(nameOf("size"), choices.sizeSystem)
+  const columnOf = (field: ColumnField) => header[uses.indexOf(field)] ?? ""
+  const dateUses = DATE_USES.filter((use) => uses.includes(use))
+  const priceUses = PRICE_USES.filter((use) => uses.includes(use))
+  const preferred = [choices.currency, ...habits.homeCurrencies] as const
 
+  const sort = createCellSorter(header, choices)
+  const namesOf = (some: ColumnField[]) =>
+    some.map(columnOf).filter(Boolean).join(", ")
+  const dates = createDateColumn(namesOf(dateUses), habits.locale)
+  const prices = createPriceColumn(namesOf(priceUses), habits)
+  const assumed = { sizeSystem: false, currency: false }
+  const sizesUnder = memoByText((column) =>
+    createSizeColumn(column, choices.sizeSystem)
+  )
   const currencyOf = memoByText((text): Outcome<string | undefined> => {
     const read = readCurrency(text)
     if (read.ok) return read
-    const beside = readHeading(`price ${text}`, [
-      choices.currency,
-      ...habits.homeCurrencies,
-    ]).currency
+    const beside = readHeading(`price ${text}`, preferred).currency
     return beside ? succeed(beside) : read
   })
+  // The header of the price paid has set the choice, which the collector can change.
+  const headed = new Map(
+    priceUses
+      .filter((use) => use !== "price")
+      .map((use) => [
+        use as PriceUse,
+        readHeading(columnOf(use), preferred).currency,
+      ])
+  )
 
   return {
-    cellsOf({ row, cells }) {
-      const found: Cells = { extras: [] }
-      uses.forEach((use, at) => {
-        const cell = cells[at]
-        if (!cell || use === "skip") return
-        const isDitto = !isLiteral && DITTO.test(cell)
-        const text = (latest[at] = (isDitto && latest[at]) || cell)
-        if (!isLiteral && NO_VALUE.test(text)) return
-        if (use === "extra") found.extras.push(label(header[at], text))
-        else if (use === "story") found.story = text
-        else {
-          // A cell that was wrapped by hand still holds one line.
-          found[use] = text.includes("\n") ? text.replace(/\s+/g, " ") : text
-        }
-      })
-      if (cells.length > uses.length) {
-        found.overflow = cells.slice(uses.length).filter(Boolean).join(", ")
-        // A figure there has been pushed along from another column.
-        if (uses.at(-1) === "story" && /^\D/.test(found.story ?? "")) {
-          found.story += `, ${found.overflow}`
-          found.endsInStory = true
-        }
+    cellsOf(row) {
+      const cells = sort(row)
+      for (const use of dateUses) {
+        const text = cells[use]
+        if (text && use === "wearDates") splitDays(text).forEach(dates.notice)
+        else if (text) dates.notice(text)
       }
-      Object.assign(found, choices.fixes[row])
-      if (found.purchaseDate) dates.notice(found.purchaseDate)
-      if (found.price) {
-        const code = currencyOf(found.currency ?? "")
-        prices.notice(found.price, (code.ok && code.value) || choices.currency)
+      for (const use of priceUses) {
+        const text = cells[use]
+        if (!text) continue
+        const code = currencyOf(
+          headed.get(use) ?? currencyCell(cells, use) ?? ""
+        )
+        prices.notice(text, (code.ok && code.value) || choices.currency)
       }
-      return found
+      return cells
     },
 
     settle() {
@@ -128,10 +126,18 @@ export function createColumns(
         dates: days.question,
         prices: amounts.question,
         readers: {
-          labelled: (field, text) => label(nameOf(field), text),
+          columnOf,
+          today: isOwnExport(header) ? undefined : today,
+          labelled: (field, text) => labelled(columnOf(field), text),
           name: (text, brand) => names(brand)(text),
-          size(text, { sizeSystem: system, sizeCategory: category }) {
-            const read = sizeOf(text, { system, category })
+          size(
+            text,
+            { sizeColumn, sizeSystem: system, sizeCategory: category }
+          ) {
+            const read = sizesUnder(sizeColumn ?? columnOf("size"))(text, {
+              system,
+              category,
+            })
             assumed.sizeSystem ||= read.ok
               ? read.value.isAssumed
               : !/[a-z]/i.test(text)
@@ -139,13 +145,18 @@ export function createColumns(
           },
           condition: memoByText(readCondition),
           day: days.read,
-          price(text, currency = "") {
-            const code = currencyOf(currency)
+          period: (text) => readPeriod(text, habits.locale),
+          price(use, text, currency = "") {
+            const code = currencyOf(headed.get(use) ?? currency)
             if (!code.ok) return code
             assumed.currency ||= !code.value && !/[a-z]{3}|[€円]/i.test(text)
             const read = amounts.read(text, code.value ?? choices.currency)
             const named = read.ok && read.value?.currency
-            return named && code.value && named !== code.value
+            // A pair can be sold in another currency than it was bought in.
+            return named &&
+              code.value &&
+              named !== code.value &&
+              use !== "partingPrice"
               ? fail("input.currency.conflict")
               : read
           },
@@ -153,4 +164,8 @@ export function createColumns(
       }
     },
   }
+}
+
+export function currencyCell(cells: Cells, use: PriceUse): string | undefined {
+  return (use === "partingPrice" && cells.partingCurrency) || cells.currency
 }

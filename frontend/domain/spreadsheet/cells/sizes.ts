@@ -12,6 +12,31 @@ const NAMES_SYSTEM = /us|uk|gb|eu|fr|cm|mm|jp|\b[fj] ?\d\d/i
 /** "9M / 10.5W", but not the fraction in "42 2/3". */
 const TWO_SIZES = /\d[^\d.,]*[a-z][^\d.,]*\d/i
 
+const NUMBER = String.raw`\d\d?(?:[.,]\d\d?|½| [12]/[23])?[mwyc]?`
+const WITH_SYSTEM = `(?:(?:us|uk|eur?) ?[mw]? ?${NUMBER}|${NUMBER} ?(?:us|uk|eur?|cm))`
+const LABELLED = `(?:sz|size)[.:]? ?(?:${WITH_SYSTEM}|${NUMBER})`
+/** "sz 9.5", "(UK 8)" or a last "UK 8". In "Jordan 4 UK" the number is the model. */
+const IN_NAME = new RegExp(
+  String.raw` ?[(\[](${LABELLED}|${WITH_SYSTEM})[)\]]|(?:,| [-–])? (${LABELLED}(?=$|,? [a-z(-])|(?:us|uk|eur?) ?${NUMBER}$)`,
+  "i"
+)
+const MAY_HOLD_SIZE = /sz|size|us|uk|eu|cm/i
+
+/** Parts a name from the size in it, if it has one. */
+export function sizeInName(
+  text: string
+): { name: string; size: string } | undefined {
+  const plain = MAY_HOLD_SIZE.test(text) ? text.replace(/\s+/g, " ") : ""
+  const [whole = "", inBrackets, found = inBrackets] = IN_NAME.exec(plain) ?? []
+  const size = found?.replace(/^(?:sz|size)[.:]? ?/i, "")
+  const name = plain.replace(whole, "").trim()
+  return size && name && isSize(size) ? { name, size } : undefined
+}
+
+export function isSize(text: string): boolean {
+  return readSize(text, "US").ok || readSize(text, "EU").ok
+}
+
 type Beside = { system?: string; category?: string }
 
 export type SizeCell = {

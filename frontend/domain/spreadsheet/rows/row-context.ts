@@ -1,14 +1,11 @@
 import {
   NO,
   NOT_OWNED,
-  NO_VALUE,
   OWNED,
   OWNED_COLUMN,
-  OWN_EXPORT_COLUMN,
   SALE_COLUMN,
   SOLD_IN_NAME,
   SUBTOTAL,
-  ZERO,
 } from "@/constants/spreadsheet/column-names"
 import type { Message } from "@/types/outcome"
 import type {
@@ -19,7 +16,10 @@ import type {
 } from "@/types/transfer/spreadsheet"
 import { foldText } from "@/utils/text"
 import { splitName } from "../cells/name"
-import type { Cells } from "../cells/readers"
+import { readStatus } from "../cells/words"
+import { isOwnExport } from "../heading"
+import { saysSomething } from "./life"
+import { labelled, type Cells } from "./row-cells"
 
 const NAMING = ["brand", "model", "name"] as const
 /** "NIKE DUNKS" and "Yeezys" head a group, where "Nike Dunk" is a pair. */
@@ -51,10 +51,10 @@ export function createRowContext(
   const columnsNamed = (pattern: RegExp): number[] =>
     header.flatMap((name, at) => (pattern.test(name) ? at : []))
   const owns = columnsNamed(OWNED_COLUMN)
-  const sales = columnsNamed(SALE_COLUMN)
+  const sales = columnsNamed(SALE_COLUMN).filter((at) => uses[at] === "extra")
   const naming = NAMING.filter((field) => uses.includes(field))
   const hasDetails = uses.length > naming.length + 1
-  const isOwnExport = header.includes(OWN_EXPORT_COLUMN)
+  const isLiteral = isOwnExport(header)
   const price = uses.indexOf("price")
   const showsSplit =
     price >= 0 &&
@@ -64,16 +64,37 @@ export function createRowContext(
   let otherHeader: number | undefined
   let above: Cells | undefined
 
-  function notOwned({ cells }: TableRow): string | undefined {
+  /** The text that marks a row as not owned, with its column's name. */
+  function markOf({ cells }: TableRow): [text?: string, column?: string] {
     const isNo = (at: number): boolean => NO.test(foldText(cells[at] ?? ""))
+    const isMark = (cell: string, at: number): boolean =>
+      uses[at] === "status"
+        ? /^gifted/i.test(cell) || (NOT_OWNED.test(cell) && !readStatus(cell))
+        : cell.length < 30 && NOT_OWNED.test(cell)
     const at =
-      sales.find((one) => {
-        const cell = cells[one] ?? ""
-        return cell && !NO_VALUE.test(cell) && !ZERO.test(cell) && !isNo(one)
-      }) ??
+      sales.find((one) => saysSomething(cells[one])) ??
       owns.find(isNo) ??
-      cells.findIndex((cell) => cell.length < 30 && NOT_OWNED.test(cell))
-    return at < 0 ? section : `${header[at] ?? ""}: ${cells[at]}`
+      cells.findIndex(isMark)
+    return at < 0 ? [section] : [cells[at], header[at]]
+  }
+
+  /** Outside a status column, only "sold" and "given away" are sure: a pair can come by a trade. */
+  function notOwned(row: TableRow, cells: Cells): string | undefined {
+    const field = cells.model ? "model" : "name"
+    const inName = SOLD_IN_NAME.exec(cells[field] ?? "")?.[0]
+    const [text, column] = inName
+      ? [inName.replace(/^\W+|\W+$/g, "")]
+      : markOf(row)
+    if (!text) return undefined
+    if (readStatus(text)?.how === "sold" || /away$/i.test(text)) {
+      if (inName) cells[field] = cells[field]?.replace(inName, "").trim()
+      cells.gone = text
+    }
+    const isSure =
+      readStatus(cells.gone ?? "") ||
+      saysSomething(cells.partingPrice) ||
+      saysSomething(cells.partingDate)
+    return isSure ? undefined : labelled(column, text).slice(0, 80)
   }
 
   function doubt(row: TableRow, cells: Cells): Message | undefined {
@@ -90,7 +111,7 @@ export function createRowContext(
     if (!cells.overflow && SPLIT_PRICE.test(amount)) {
       return { key: "spreadsheet.row.splitPrice", values: { amount } }
     }
-    const why = (SOLD_IN_NAME.exec(name)?.[0] ?? notOwned(row))?.slice(0, 80)
+    const why = notOwned(row, cells)
     return why
       ? { key: "spreadsheet.row.notOwned", values: { why } }
       : undefined
@@ -115,7 +136,7 @@ export function createRowContext(
 
     judge(row, cells) {
       const flaws: Flaw[] = []
-      if (isOwnExport) return flaws
+      if (isLiteral) return flaws
       if (otherHeader) {
         const values = { line: otherHeader }
         const problem: Message = { key: "spreadsheet.row.otherTable", values }

@@ -6,14 +6,25 @@ import {
   TOTAL_LABEL,
   ZERO,
 } from "@/constants/spreadsheet/column-names"
-import type { ColumnUse, Skipped, TableRow } from "@/types/transfer/spreadsheet"
+import {
+  type ColumnUse,
+  type Skipped,
+  type TableRow,
+  PRICE_USES,
+} from "@/types/transfer/spreadsheet"
 import { foldText } from "@/utils/text"
 import { splitName } from "../cells/name"
 import { namedFields } from "../heading"
 
 const NAMING: ColumnUse[] = ["name", "brand", "model"]
 /** A sum may stand under these. */
-const SUMMED: ColumnUse[] = ["price", "quantity", "extra", "skip"]
+const SUMMED: ColumnUse[] = [
+  ...PRICE_USES,
+  "quantity",
+  "wearCount",
+  "extra",
+  "skip",
+]
 const FIGURE = /^\D{0,4}\d[\d.,' \u00a0\u202f]*(?:\D{0,4}| ?pairs?)$/i
 const LONGEST_LABEL = 60
 

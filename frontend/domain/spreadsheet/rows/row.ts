@@ -1,13 +1,17 @@
 import { plainNames, PAIR_FIELDS } from "@sneakers/contract/fields"
 import { SPREADSHEET_LIMITS } from "@/constants/limits"
-import { NO, YES } from "@/constants/spreadsheet/column-names"
 import type { Failure, Outcome } from "@/types/outcome"
 import type { Flaw, ColumnField, RowPair } from "@/types/transfer/spreadsheet"
 import { checkText } from "@/domain/editor/text-field"
 import { fail, succeed } from "@/utils/outcome"
 import { foldText } from "@/utils/text"
-import type { CellReaders, Cells } from "../cells/readers"
-import { INSTANT } from "../contents"
+import type { CellReaders } from "../cells/readers"
+import { readMark } from "../cells/words"
+import { readDetails } from "./details"
+import { readWears, readParting } from "./life"
+import { readPurchase, readAdded } from "./purchase"
+import type { Cells } from "./row-cells"
+import { createRowReader } from "./row-reader"
 
 const OPTIONAL_TEXTS = plainNames(PAIR_FIELDS, "text").filter(
   (name) => !("required" in PAIR_FIELDS[name])
@@ -19,26 +23,10 @@ export type RowReading = { pair: RowPair; copies: number; flaws: Flaw[] }
 
 /** Text that fits no field goes into the story, after its column's name. */
 export function readRow(cells: Cells, readers: CellReaders): RowReading {
-  const flaws: Flaw[] = []
-  const notes: string[] = []
-  const note = (field: ColumnField, text: string): void => {
-    if (text) notes.push(readers.labelled(field, text))
-  }
+  const row = createRowReader(cells, readers)
+  const { flaws, notes, note, take } = row
   const block = (field: ColumnField, text: string, { problem }: Failure) =>
     void flaws.push({ field, text, problem, effect: "blocked" })
-
-  function take<T>(
-    field: ColumnField,
-    read: (text: string) => Outcome<T>
-  ): T | undefined {
-    const text = cells[field]
-    if (!text) return undefined
-    const outcome = read(text)
-    if (outcome.ok) return outcome.value
-    flaws.push({ field, text, problem: outcome.problem, effect: "story" })
-    note(field, text)
-    return undefined
-  }
 
   const name = readName(cells, readers)
   for (const field of ["brand", "model"] as const) {
@@ -70,21 +58,11 @@ export function readRow(cells: Cells, readers: CellReaders): RowReading {
     note("condition", rest)
   }
 
-  const day = take("purchaseDate", readers.day)
-  if (day) pair.purchaseDate = day
-
-  const price = take("price", (text) => readers.price(text, cells.currency))
-  if (price) {
-    pair.purchasePrice = price.amount
-    pair.currency = price.currency
-  } else if (flaws.some(({ field }) => field === "price")) {
-    note("currency", cells.currency ?? "")
-  }
-
-  const added = cells.added ?? ""
-  if (INSTANT.test(added) && new Date(added).toJSON() === added) {
-    pair.createdAt = added
-  } else note("added", added)
+  readPurchase(row, pair)
+  readDetails(row, pair)
+  readWears(row, pair)
+  readParting(row, pair)
+  readAdded(row, pair)
 
   const copies = readQuantity(cells.quantity || "1")
   if (!copies.ok) block("quantity", cells.quantity ?? "", copies)
@@ -119,12 +97,6 @@ function readName(
     model: split.model,
     isFromName: !model,
   }
-}
-
-function readMark(text: string): Outcome<boolean> {
-  const word = foldText(text)
-  if (NO.test(word)) return succeed(false)
-  return YES.test(word) ? succeed(true) : fail("spreadsheet.row.mark")
 }
 
 function readQuantity(text: string): Outcome<number> {
