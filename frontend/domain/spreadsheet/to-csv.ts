@@ -10,6 +10,7 @@ import {
   STATUS_WORDS,
 } from "@/constants/spreadsheet/detail-words"
 import type { Condition, Pair } from "@/types/pair"
+import { purchaseDateText } from "../dates/purchase-date"
 import { priceText } from "../money/price"
 import { formatSize } from "../size/size"
 import { joinList } from "./cells/lists"
@@ -29,19 +30,12 @@ const CONDITION_NAMES: Record<Condition, string> = {
   beat: "Beat",
 }
 
-/** "2019", "2019-05" or "2019-05-04". */
-const DATE_LENGTHS = { year: 4, month: 7, day: 10 }
-
 type Cell = (pair: Pair, locale: string) => string | undefined
 
 const SPELLED: Partial<Record<keyof PairTable, Cell>> = {
   sizeValue: formatSize,
   condition: ({ condition }) => condition && CONDITION_NAMES[condition],
-  purchaseDate: (pair) =>
-    pair.purchaseDate?.slice(
-      0,
-      DATE_LENGTHS[pair.purchaseDatePrecision ?? "day"]
-    ),
+  purchaseDate: purchaseDateText,
   tags: ({ tags }) => tags && defuse(joinList(tags)),
   box: ({ box }) => exportedWord(BOX_WORDS, box),
   fit: ({ fit }) => exportedWord(FIT_WORDS, fit),

@@ -2,12 +2,12 @@ import fc from "fast-check"
 import Papa from "papaparse"
 
 import { PARTING_WAYS, BOXES, FITS } from "@sneakers/contract/values"
+import { tidyTags } from "@/domain/tags/tags"
 import { cases } from "@/testing/depth"
 import { addPair, seedPairs, valueOf } from "@/testing/pairs"
 import { spreadsheetRig } from "@/testing/spreadsheets"
 import { CONDITIONS } from "@/types/pair"
 import { minorDigits } from "@/domain/money/currency"
-import { foldText } from "@/utils/text"
 
 async function exported(rig) {
   valueOf(await rig.spreadsheets.export())
@@ -97,11 +97,9 @@ const pair = fc
         storageLocation: text(4),
         story: text(20, "\n", "\t", "\n=", "\n- "),
         condition: fc.constantFrom(...CONDITIONS),
-        tags: fc.uniqueArray(text(4), {
-          minLength: 1,
-          maxLength: 4,
-          selector: foldText,
-        }),
+        tags: fc
+          .array(text(4), { maxLength: 4 })
+          .map((tags) => tidyTags([...tags, "gym"])),
         box: fc.constantFrom(...BOXES),
         fit: fc.constantFrom(...FITS),
         wears: fc.uniqueArray(day, { minLength: 1 }).map((days) => days.sort()),

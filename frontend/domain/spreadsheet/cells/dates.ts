@@ -1,5 +1,4 @@
 import type { Outcome } from "@/types/outcome"
-import type { PairDetails } from "@/types/pair"
 import type { DateOrder, Question } from "@/types/transfer/spreadsheet"
 import { readDay } from "@/domain/dates/day"
 import { dayOrderOf } from "@/domain/dates/day-locale"
@@ -8,7 +7,6 @@ import { succeed } from "@/utils/outcome"
 
 type Day = Outcome<string | undefined>
 
-const PERIOD = /^(?:(\d\d?|[^\d\s]{3,12})[\s./-]+)?(\d{4})(?:[/-](\d\d?))?$/
 const YEAR_FIRST = /^\d{4}/
 /** An unformatted date is a count of days, here from 1982 to 2064. */
 const SERIAL = /^[3-5]\d{4}$/
@@ -94,20 +92,5 @@ export function createDateColumn(column: string, locale: string): DateColumn {
         },
       }
     },
-  }
-}
-
-type Period = Pick<PairDetails, "purchaseDate" | "purchaseDatePrecision">
-
-/** A year, or a month with its year in full. "May-19" could as well be a day. */
-export function readPeriod(text: string, locale: string): Period | undefined {
-  const [, before, year, after] = PERIOD.exec(text) ?? []
-  const month = before ?? after
-  if (!year || (before && after)) return undefined
-  const first = readDay(`${year} ${month ?? 1} 1`, { locale })
-  if (!first.ok) return undefined
-  return {
-    purchaseDate: first.value,
-    purchaseDatePrecision: month ? "month" : "year",
   }
 }

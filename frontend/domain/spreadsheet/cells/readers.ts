@@ -7,21 +7,24 @@ import {
   type Choices,
   DATE_USES,
   PRICE_USES,
+  type RowPair,
 } from "@/types/transfer/spreadsheet"
 import { memoByText } from "@/utils/memo"
 import { succeed, fail } from "@/utils/outcome"
+import { readPurchaseDate } from "../../dates/purchase-date"
 import type { Habits } from "../../editor/habits"
 import { readCurrency } from "../../money/currency"
 import type { Price } from "../../money/price"
 import { readHeading, isOwnExport } from "../heading"
 import { type Cells, createCellSorter, labelled } from "../rows/row-cells"
 import { readCondition } from "./condition"
-import { readPeriod, createDateColumn } from "./dates"
+import { createDateColumn } from "./dates"
 import { splitDays } from "./lists"
 import { createNameSplitter } from "./name"
 import { createPriceColumn } from "./prices"
 import { type SizeCell, createSizeColumn } from "./sizes"
 
+const THREE_NUMBERS = /^\d+\D\d+\D\d/
 const LIST_MARK = /^(?:\d{1,4}[.)]|[•*]) /
 
 export type CellReaders = {
@@ -31,7 +34,8 @@ export type CellReaders = {
   size(text: string, cells: Cells): Outcome<SizeCell>
   condition: typeof readCondition
   day(text: string): Outcome<string | undefined>
-  period(text: string): ReturnType<typeof readPeriod>
+  /** Undefined unless the text is a year or a month. */
+  period(text: string): Partial<RowPair> | undefined
   price(
     use: PriceUse,
     text: string,
@@ -145,7 +149,13 @@ export function createColumns(
           },
           condition: memoByText(readCondition),
           day: days.read,
-          period: (text) => readPeriod(text, habits.locale),
+          period(text) {
+            if (THREE_NUMBERS.test(text)) return undefined
+            const read = readPurchaseDate(text, habits)
+            return read.ok && read.value?.purchaseDatePrecision
+              ? read.value
+              : undefined
+          },
           price(use, text, currency = "") {
             const code = currencyOf(headed.get(use) ?? currency)
             if (!code.ok) return code

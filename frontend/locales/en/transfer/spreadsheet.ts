@@ -123,7 +123,6 @@ export const spreadsheet = {
     mark: "Use yes or no.",
     box: "Use complete, damaged, replacement or no box.",
     fit: "Use runs small, true to size or runs large.",
-    tags: "A pair can have {{limit}} tags of up to {{length}} characters each.",
     oneCurrency:
       "A pair's prices share one currency, and this pair's is {{currency}}.",
     wearCount: "Use a whole number, such as 14.",
