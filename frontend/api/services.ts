@@ -28,6 +28,7 @@ import { createThumbnailService } from "./media/thumbnail-service"
 import { createOutboxService } from "./outbox-service"
 import { createFactService } from "./pair/fact-service"
 import { createPairFilesService } from "./pair/pair-files-service"
+import { createPartingService } from "./pair/parting-service"
 import { createShareService } from "./pair/share-service"
 import { createStoryService } from "./pair/story-service"
 import { createPlanService } from "./plan/plan-service"
@@ -121,6 +122,7 @@ function wire(options: ServiceOptions) {
     undo,
     browse,
     facts,
+    parting: createPartingService(wiring, collection, pairs, undo),
     story: createStoryService(wiring, drafts, facts),
     share: createShareService(wiring),
     drafts,

@@ -5,6 +5,7 @@ import {
   type FilterLabels,
   type Asked,
   type Layout,
+  type Side,
 } from "@/types/collection/browse"
 import type { AccountState, CloudState } from "@/types/transfer/cloud"
 import type { UndoOffer } from "@/types/collection/undo"
@@ -47,7 +48,8 @@ type PlanState = {
 export type BrowseState = Asked & {
   /** A filter outlives the last pair that had its value. */
   labels: FilterLabels
-  /** The collection when the search or the filters last changed. */
+  side: Side
+  /** That side's pairs when the search or the filters last changed. */
   known: readonly Pair[]
   layout: Layout
 }
@@ -91,6 +93,7 @@ function emptyStores() {
       query: "",
       filters: {},
       labels: {},
+      side: "owned",
       known: [],
       layout: "grid",
       sort: NEWEST_FIRST,

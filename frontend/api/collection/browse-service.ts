@@ -1,4 +1,5 @@
 import { createResults } from "@/domain/browse/results"
+import { pairsOn, otherSide, pastPairs, isPast } from "@/domain/parting/past"
 import {
   NEWEST_FIRST,
   SORT_FIELDS,
@@ -8,6 +9,7 @@ import {
   type Layout,
   type Asked,
   LAYOUTS,
+  type Side,
 } from "@/types/collection/browse"
 import { labelsOf } from "@/domain/browse/filter"
 import type { Pair } from "@/types/pair"
@@ -18,8 +20,12 @@ export type BrowseService = {
   load(): Promise<void>
   search(query: string): void
   filter(filters: Filters): void
-  /** Drops the search and every other filter. */
-  showOnly(filters: Filters): void
+  /** Drops the search and every other filter. It shows owned pairs unless told. */
+  showOnly(filters: Filters, side?: Side): void
+  /** Changes between owned and past pairs. The search stays, and the filters go. */
+  turn(): void
+  /** What the search finds on the side that is not shown. */
+  elsewhere(): Results
   /** Null is the newest first, or the best match first in a search. */
   sort(sort: Sort | null): void
   layOut(layout: Layout): void
@@ -35,12 +41,15 @@ export function createBrowseService({
   stores: { browse, collection, reveal },
   report,
 }: Wiring): BrowseService {
-  const resultsOf = createResults()
-  const results = () =>
-    resultsOf(collection.getState().pairs, browse.getState())
-  function ask(change: Partial<Asked>): void {
-    const { pairs } = collection.getState()
-    const { filters, labels } = { ...browse.getState(), ...change }
+  const steps = { owned: createResults(), past: createResults() }
+  const resultsOn = (side: Side) =>
+    steps[side](pairsOn(side, collection.getState().pairs), browse.getState())
+  const results = () => resultsOn(browse.getState().side)
+  const hiddenSide = () => otherSide(browse.getState().side)
+
+  function ask(change: Partial<Asked & { side: Side }>): void {
+    const { filters, labels, side } = { ...browse.getState(), ...change }
+    const pairs = pairsOn(side, collection.getState().pairs)
     reveal.setState({ pairId: null })
     browse.setState({
       ...change,
@@ -52,16 +61,21 @@ export function createBrowseService({
   const show = (sort: Sort | null) =>
     ask({ sort: sort ?? NEWEST_FIRST, isSortPicked: sort !== null })
 
-  // The sort may put a new pair anywhere.
+  const showOnly: BrowseService["showOnly"] = (filters, side = "owned") =>
+    ask({ filters, side, query: "" })
+
   collection.subscribe(({ pairs }, { pairs: before }) => {
     const newest = pairs.at(-1)
+    const isAdded =
+      newest && pairs.length === before.length + 1 && newest !== before.at(-1)
     if (
-      newest &&
-      pairs.length === before.length + 1 &&
-      newest !== before.at(-1)
+      browse.getState().side === "past" &&
+      (pastPairs(pairs).length === 0 || (isAdded && !isPast(newest)))
     ) {
-      reveal.setState({ pairId: newest.id })
+      showOnly({})
     }
+    // The sort may put a new pair anywhere.
+    if (isAdded) reveal.setState({ pairId: newest.id })
   })
 
   return {
@@ -82,7 +96,9 @@ export function createBrowseService({
     reveal: (pairId) => reveal.setState({ pairId }),
     search: (query) => ask({ query }),
     filter: (filters) => ask({ filters }),
-    showOnly: (filters) => ask({ filters, query: "" }),
+    showOnly,
+    turn: () => ask({ side: hiddenSide(), filters: {} }),
+    elsewhere: () => resultsOn(hiddenSide()),
     sort(sort) {
       show(sort)
       settings.write("sort", sort).catch(report)

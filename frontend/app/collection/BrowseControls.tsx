@@ -8,15 +8,16 @@ import { LayoutSwitch } from "@/components/collection/controls/LayoutSwitch"
 import { QuickFilters } from "@/components/collection/controls/QuickFilters"
 import { SearchBar } from "@/components/collection/controls/SearchBar"
 import { SortPanel } from "@/components/collection/controls/SortPanel"
-import { PairCount } from "@/components/plan/PairCount"
 import { useSheet } from "@/components/sheet/useSheet"
 import { SPACE } from "@/constants/theme"
 import type { Browse } from "@/hooks/collection/useBrowse"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
-import { useServices, useIsPro } from "@/hooks/useServices"
+import { useServices } from "@/hooks/useServices"
 import type { Pair } from "@/types/pair"
 import { facetOptions, filterPairs } from "@/domain/browse/filter"
+import { OtherSideHint } from "./OtherSideHint"
 import { ShopHints } from "./ShopHints"
+import { SideCount } from "./SideCount"
 
 type Props = { browse: Browse; searchBox: Ref<TextInput> }
 
@@ -29,7 +30,6 @@ export function BrowseControls({
   const { browse } = useServices()
   const navigation = useAppNavigation()
   const sheet = useSheet()
-  const isPro = useIsPro()
   const { view, pairs, found, shown, near, activeFilters, isSearching } = state
 
   const matches = (activeFilters > 0 || isSearching) && shown.length > 0 && (
@@ -73,18 +73,25 @@ export function BrowseControls({
           filters={view.filters}
           labels={view.labels}
           onChange={browse.filter}
-          onShelves={() => navigation.navigate("Shelves")}
+          onShelves={
+            view.side === "owned"
+              ? () => navigation.navigate("Shelves")
+              : undefined
+          }
         />
         <View style={styles.summary}>
           <View style={styles.counts}>
-            <PairCount held={pairs.length} isPro={isPro} />
+            <SideCount side={view.side} />
             {!near && matches}
           </View>
-          <LayoutSwitch layout={view.layout} onLayOut={browse.layOut} />
+          {pairs.length > 0 && (
+            <LayoutSwitch layout={view.layout} onLayOut={browse.layOut} />
+          )}
         </View>
         {near && matches}
       </View>
-      <ShopHints browse={state} />
+      {isSearching && <OtherSideHint browse={state} />}
+      {view.side === "owned" && <ShopHints browse={state} />}
     </View>
   )
 }

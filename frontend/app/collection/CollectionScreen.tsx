@@ -1,14 +1,12 @@
 import { useCallback, useState, type ReactElement, useRef } from "react"
 import { useTranslation } from "react-i18next"
 import { StyleSheet, View, TextInput } from "react-native"
-import { Button } from "@/components/base/Button"
 import {
   SelectionBar,
   type BulkJob,
 } from "@/components/collection/SelectionBar"
 import { PairGrid } from "@/components/collection/grid/PairGrid"
 import { AddButton } from "@/components/layout/AddButton"
-import { EmptyState } from "@/components/layout/EmptyState"
 import { Page } from "@/components/layout/Page"
 import { TOUCH_TARGET } from "@/constants/theme"
 import { useBrowse } from "@/hooks/collection/useBrowse"
@@ -16,14 +14,16 @@ import { useBulkActions } from "@/hooks/collection/useBulkActions"
 import { useGridPlace } from "@/hooks/collection/useGridPlace"
 import { usePairActions } from "@/hooks/collection/usePairActions"
 import { useSelection } from "@/hooks/collection/useSelection"
+import { useAndroidBack } from "@/hooks/useAndroidBack"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
-import { useServices, usePairRoom } from "@/hooks/useServices"
+import { useServices, usePairRoom, usePairs } from "@/hooks/useServices"
 import type { Pair } from "@/types/pair"
 import { ArrivalNotice } from "./ArrivalNotice"
 import { BrowseControls } from "./BrowseControls"
 import { CollectionNotices } from "./CollectionNotices"
 import { CollectionTitle } from "./CollectionTitle"
 import { EmptyCollection } from "./EmptyCollection"
+import { EmptyGrid } from "./EmptyGrid"
 import { UndoNotice } from "./UndoNotice"
 
 const NOTICES = <CollectionNotices />
@@ -43,9 +43,11 @@ export function CollectionScreen(): ReactElement {
   const searchBox = useRef<TextInput>(null)
   const [busy, setBusy] = useState<BulkJob>()
   const [isScrolled, setIsScrolled] = useState(false)
-  const isEmpty = pairs.length === 0
+  const isEmpty = usePairs().length === 0
+  const showsPast = browse.view.side === "past"
   const isSelecting = ids !== null
-  if (isEmpty && isSelecting) end()
+  useAndroidBack(showsPast && !isSelecting, services.browse.turn)
+  if (pairs.length === 0 && isSelecting) end()
   if (isEmpty && isScrolled) setIsScrolled(false)
 
   const onPress = useCallback(
@@ -104,25 +106,14 @@ export function CollectionScreen(): ReactElement {
                 {NOTICES}
               </>
             }
-            empty={
-              <EmptyState
-                title={t("collection.noMatchTitle")}
-                body={t("collection.noMatchBody")}
-              >
-                <Button
-                  look="soft"
-                  label={t("collection.clearAll")}
-                  onPress={() => services.browse.showOnly({})}
-                />
-              </EmptyState>
-            }
+            empty={<EmptyGrid browse={browse} />}
             onScroll={(offset) => setIsScrolled(offset > TOUCH_TARGET)}
             onPress={onPress}
             onLongPress={onLongPress}
           />
         )}
         <UndoNotice kind="pair" />
-        {!isSelecting && (
+        {!isSelecting && !showsPast && (
           <AddButton
             testID="add-pair"
             needsPro={room === 0}
@@ -137,6 +128,7 @@ export function CollectionScreen(): ReactElement {
           count={selection.pairs.length}
           hidden={hidden}
           busy={busy}
+          without={showsPast ? "move" : undefined}
           onRun={runBulk}
         />
       )}

@@ -5,11 +5,12 @@ import { Button } from "@/components/base/Button"
 import { Copy } from "@/components/base/Copy"
 import { IconButton } from "@/components/base/IconButton"
 import { useColours } from "@/components/base/useColours"
-import { TabTitle } from "@/components/layout/Bar"
+import { TabTitle, Bar } from "@/components/layout/Bar"
 import { TOUCH_TARGET, SPACE } from "@/constants/theme"
 import type { Browse } from "@/hooks/collection/useBrowse"
 import type { Selection } from "@/hooks/collection/useSelection"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
+import { useServices } from "@/hooks/useServices"
 
 type Props = {
   browse: Browse
@@ -28,6 +29,7 @@ export function CollectionTitle({
 }: Props): ReactElement {
   const { t } = useTranslation()
   const navigation = useAppNavigation()
+  const { turn } = useServices().browse
   const borderColor = useColours()[isScrolled ? "divider" : "background"]
   const { shown, isSearching, activeFilters } = browse
   const { ids, pairs, hidden, select, end } = selection
@@ -46,6 +48,15 @@ export function CollectionTitle({
         />
       )}
     </View>
+  )
+
+  const toSelect = browse.pairs.length > 0 && (
+    <IconButton
+      testID="select"
+      icon="checkmark-circle-outline"
+      label={t("collection.selectPairs")}
+      onPress={() => select([])}
+    />
   )
 
   return (
@@ -79,6 +90,11 @@ export function CollectionTitle({
             />
           </View>
         </View>
+      ) : browse.view.side === "past" ? (
+        <Bar title={t("parting.title")} onExit={turn}>
+          {toSearch}
+          {toSelect}
+        </Bar>
       ) : (
         <TabTitle title={t("common.tabs.Collection")}>
           {toSearch}
@@ -88,12 +104,7 @@ export function CollectionTitle({
             label={t("glance.title")}
             onPress={() => navigation.navigate("Glance")}
           />
-          <IconButton
-            testID="select"
-            icon="checkmark-circle-outline"
-            label={t("collection.selectPairs")}
-            onPress={() => select([])}
-          />
+          {toSelect}
         </TabTitle>
       )}
     </View>

@@ -6,6 +6,7 @@ import { PairFields } from "@/components/editor/PairFields"
 import { Notice } from "@/components/layout/Notice"
 import { Page } from "@/components/layout/Page"
 import { toast } from "@/components/layout/Toasts"
+import { isPast } from "@/domain/parting/past"
 import { useEditor } from "@/hooks/editor/useEditor"
 import { useSession } from "@/hooks/editor/useSession"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
@@ -123,7 +124,7 @@ function PairEditor({ session }: { session: PairSession }): ReactElement {
           twin && (
             <Notice
               testID="twin-hint"
-              text={t("editor.twin", {
+              text={t(isPast(twin) ? "parting.twin" : "editor.twin", {
                 name: [titleOf(twin), twin.colourway, formatSize(twin)]
                   .filter(Boolean)
                   .join(", "),

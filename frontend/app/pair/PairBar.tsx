@@ -6,6 +6,7 @@ import { Bar } from "@/components/layout/Bar"
 import { useSheet } from "@/components/sheet/useSheet"
 import { titleOf } from "@/domain/entries"
 import { usePairActions } from "@/hooks/collection/usePairActions"
+import { useParting } from "@/hooks/pair/useParting"
 import { useSharePair } from "@/hooks/pair/useSharePair"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { usePairRoom } from "@/hooks/useServices"
@@ -20,6 +21,7 @@ export function PairBar({ pair, onDelete }: Props): ReactElement {
   const actions = usePairActions()
   const share = useSharePair()
   const room = usePairRoom()
+  const parting = useParting()
 
   const openMenu = () =>
     sheet.menu(titleOf(pair), [
@@ -30,6 +32,7 @@ export function PairBar({ pair, onDelete }: Props): ReactElement {
         needsPro: room <= 0,
         run: () => actions.add({ job: "duplicate", pairId: pair.id }),
       },
+      parting.menuItem(pair),
       {
         testID: "delete",
         label: t("common.delete"),

@@ -9,11 +9,13 @@ import { FactLine } from "@/components/pair/facts/FactLine"
 import { FactRows } from "@/components/pair/facts/FactRows"
 import type { FactsProps } from "@/components/pair/facts/pair-facts"
 import { StorySection } from "@/components/pair/story/StorySection"
+import { PartingCard } from "@/components/parting/PartingCard"
 import { SPACE } from "@/constants/theme"
 import { formatDayOf } from "@/domain/dates/clock"
 import { storyDraftOf } from "@/domain/pair/story"
 import { usePairActions } from "@/hooks/collection/usePairActions"
 import { useChangeFact } from "@/hooks/pair/useChangeFact"
+import { useParting } from "@/hooks/pair/useParting"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useClock } from "@/hooks/useClock"
 import { useStore } from "zustand"
@@ -33,6 +35,7 @@ export function PairBody({ pair }: { pair: Pair }): ReactElement {
   const clock = useClock()
   const actions = usePairActions()
   const changeFact = useChangeFact()
+  const parting = useParting()
   const facts: FactsProps = {
     pair,
     locale: clock.locale,
@@ -42,6 +45,12 @@ export function PairBody({ pair }: { pair: Pair }): ReactElement {
     <View style={styles.body}>
       <View style={styles.top}>
         <PairHeading pair={pair} />
+        <PartingCard
+          pair={pair}
+          locale={clock.locale}
+          onCorrect={() => parting.open(pair)}
+          onTakeBack={() => parting.takeBack(pair)}
+        />
         <View>
           <FactLine {...facts} />
           <MarkChips

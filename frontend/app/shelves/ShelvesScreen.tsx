@@ -10,6 +10,7 @@ import { Page, COLUMN } from "@/components/layout/Page"
 import { ShelfRow } from "@/components/shelves/ShelfRow"
 import { COLUMN_WIDTH } from "@/constants/theme"
 import { valuesOf } from "@/domain/browse/facets"
+import { ownedPairs } from "@/domain/parting/past"
 import { useServices, usePairs } from "@/hooks/useServices"
 import { type FacetValue, BLANK } from "@/types/collection/browse"
 import type { ScreenProps } from "@/types/routes"
@@ -24,7 +25,7 @@ export function ShelvesScreen({
   const { t } = useTranslation()
   const { browse } = useServices()
   const rename = useRenameShelf()
-  const shelves = valuesOf(usePairs(), "location")
+  const shelves = valuesOf(ownedPairs(usePairs()), "location")
   const marginBottom = useSafeAreaInsets().bottom
   const { width } = useWindowDimensions()
   const places = Math.max(

@@ -3,9 +3,11 @@ import { useSheet } from "@/components/sheet/useSheet"
 import { RenameForm } from "@/components/shelves/RenameForm"
 import { valuesOf } from "@/domain/browse/facets"
 import { toggleFilter } from "@/domain/browse/filter"
+import { ownedPairs } from "@/domain/parting/past"
 import { useOutcomeToast } from "@/hooks/useOutcomeToast"
 import { useServices } from "@/hooks/useServices"
 import type { FacetValue } from "@/types/collection/browse"
+import type { Pair } from "@/types/pair"
 import { groupKey } from "@/utils/text"
 
 /** Asks for a shelf's new name, and asks again before it merges two shelves. */
@@ -15,10 +17,9 @@ export function useRenameShelf(): (shelf: FacetValue) => Promise<void> {
   const sheet = useSheet()
   const toastOutcome = useOutcomeToast()
 
-  const shelfAt = (key: string) =>
-    valuesOf(stores.collection.getState().pairs, "location").find(
-      (one) => one.key === key
-    )
+  const all = () => stores.collection.getState().pairs
+  const shelfAt = (key: string, among: readonly Pair[]) =>
+    valuesOf(among, "location").find((one) => one.key === key)
 
   function askToMerge(from: FacetValue, into: FacetValue) {
     const values = {
@@ -51,10 +52,13 @@ export function useRenameShelf(): (shelf: FacetValue) => Promise<void> {
     )
     if (name === undefined) return
     const isRespelling = groupKey(name) === shelf.key
-    const other = isRespelling ? undefined : shelfAt(groupKey(name))
+    const other = isRespelling
+      ? undefined
+      : shelfAt(groupKey(name), ownedPairs(all()))
     if (other && !(await askToMerge(shelf, other))) return
 
-    const ids = shelfAt(shelf.key)?.pairs.map(({ id }) => id) ?? []
+    // Past pairs follow, so that one that comes back finds its shelf.
+    const ids = shelfAt(shelf.key, all())?.pairs.map(({ id }) => id) ?? []
     const done = other ? "shelves.merged" : "shelves.renamed"
     if (!toastOutcome(await pairs.move(ids, other?.label ?? name, done))) return
 

@@ -38,6 +38,8 @@ type Props = {
   hidden: number
   /** The job that is being written, if any. */
   busy?: BulkJob
+  /** A job that does not apply to these pairs. */
+  without?: BulkJob
   onRun(job: BulkJob): void
 }
 
@@ -45,6 +47,7 @@ export function SelectionBar({
   count,
   hidden,
   busy,
+  without,
   onRun,
 }: Props): ReactElement {
   const { t } = useTranslation()
@@ -68,6 +71,7 @@ export function SelectionBar({
       )}
       <View style={styles.jobs}>
         {(Object.keys(JOBS) as BulkJob[]).map((job) => {
+          if (job === without) return null
           const { icon, label, atWork } = JOBS[job]
           const ink = job === "delete" ? "danger" : "accent"
           return (

@@ -8,7 +8,7 @@ import { Row } from "../layout/Row"
 import { SheetBody } from "./Sheet"
 import { SheetContext, type OpenSheet } from "./SheetHost"
 
-type MenuItem = {
+export type MenuItem = {
   label: string
   detail?: string
   icon?: IconName

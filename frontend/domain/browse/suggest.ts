@@ -3,6 +3,7 @@ import type { Pair } from "@/types/pair"
 import { memoByIdentity, memoByText } from "@/utils/memo"
 import { groupKey } from "@/utils/text"
 import { groupBy } from "@/utils/lists"
+import { ownedPairs } from "../parting/past"
 import { storedKey, usualSpelling } from "./spellings"
 import { needleFor, phraseOf, wordsOf } from "../search/words"
 
@@ -19,7 +20,13 @@ const MOST_SUGGESTIONS = 6
 const FADING_PAIRS = 10
 
 const listsOf = memoByIdentity((pairs: readonly Pair[]) =>
-  memoByText((field) => buildLists(pairs, field as SuggestField))
+  memoByText((field) =>
+    // A past pair still teaches a name, but it is on no shelf.
+    buildLists(
+      field === "storageLocation" ? ownedPairs(pairs) : pairs,
+      field as SuggestField
+    )
+  )
 )
 
 /** `pairs` is oldest first. `brand` is what the form's brand field holds. */

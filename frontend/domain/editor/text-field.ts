@@ -8,7 +8,11 @@ import type { Outcome } from "@/types/outcome"
 import { fail, succeed, failAs } from "@/utils/outcome"
 import { isBlank, countCharacters } from "@/utils/text"
 
-const FIELDS = { ...PAIR_FIELDS, ...WISH_FIELDS }
+const FIELDS = {
+  ...PAIR_FIELDS,
+  ...WISH_FIELDS,
+  note: PAIR_FIELDS.parting.fields.note,
+}
 
 export type TextField = PlainName<typeof FIELDS, "text" | "prose">
 

@@ -1,5 +1,6 @@
 import type { Pair, PairDetails, Size } from "@/types/pair"
 import { memoByIdentity } from "@/utils/memo"
+import { ownedPairs, pastPairs } from "../parting/past"
 import { heldKeys, soughtKeys } from "./same-shoe"
 
 /** Wide enough for 42.67 to be 42 2/3. */
@@ -7,19 +8,18 @@ const SAME_SIZE = 0.04
 
 const keysOf = memoByIdentity(heldKeys)
 
-/** The newest pair that `details` probably repeats: the same shoe, and no differing size. */
+/** The newest pair that `details` probably repeats: the same shoe, and no differing size. An owned one comes first. */
 export function findTwin(
   pairs: readonly Pair[],
   details: Partial<PairDetails>,
   exceptId?: string
 ): Pair | undefined {
   const sought = soughtKeys(details)
-  return pairs.findLast(
-    (pair) =>
-      keysOf(pair).some((key) => sought.includes(key)) &&
-      pair.id !== exceptId &&
-      !sizesDiffer(pair, details)
-  )
+  const isTwin = (pair: Pair) =>
+    keysOf(pair).some((key) => sought.includes(key)) &&
+    pair.id !== exceptId &&
+    !sizesDiffer(pair, details)
+  return ownedPairs(pairs).findLast(isTwin) ?? pastPairs(pairs).findLast(isTwin)
 }
 
 /** What is not given cannot differ, but a size with no category is a men's. */

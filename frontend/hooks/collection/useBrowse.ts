@@ -1,9 +1,11 @@
 import { useEffect, useMemo } from "react"
 import { useStore } from "zustand"
 import { useWording } from "@/components/collection/useWording"
+import { usePartingWords } from "@/components/parting/usePartingWords"
 import { hiddenArrivals } from "@/domain/browse/results"
 import { runsOf } from "@/domain/browse/sort"
 import { SORT_RULES } from "@/domain/browse/sort-rules"
+import { pairsOn } from "@/domain/parting/past"
 import type { BrowseState } from "@/stores"
 import type { Results, Run } from "@/types/collection/browse"
 import type { Pair } from "@/types/pair"
@@ -16,7 +18,7 @@ const WARM_SLICE = 250
 
 export type Browse = Results & {
   view: BrowseState
-  /** Every pair, oldest first. */
+  /** Every pair on the side that is shown, oldest first. */
   pairs: readonly Pair[]
   activeFilters: number
   isSearching: boolean
@@ -32,17 +34,18 @@ export type Browse = Results & {
 export function useBrowse(): Browse {
   const { stores, browse } = useServices()
   const view = useStore(stores.browse)
-  const pairs = usePairs()
+  const pairs = pairsOn(view.side, usePairs())
   const results = browse.results()
   useWarmSearch(results.sorted)
   const activeFilters = Object.values(view.filters).flat().length
   const { shown } = results
-  const { known, layout } = view
+  const { known, layout, side } = view
   const { by } = view.sort
   const isSearching = view.query.trim() !== ""
   const isRanked = isSearching && !view.isSortPicked
   const clock = useClock()
   const wordsOf = useWording()
+  const { summary } = usePartingWords(clock.locale)
 
   const arrivals = useMemo(
     () => hiddenArrivals(pairs, known, shown),
@@ -55,8 +58,9 @@ export function useBrowse(): Browse {
   )
   const noteOf = useMemo(() => {
     const { note } = SORT_RULES[by]
-    return note && ((pair: Pair) => wordsOf(note(pair, clock)))
-  }, [by, clock, wordsOf])
+    if (note) return (pair: Pair) => wordsOf(note(pair, clock))
+    return side === "past" ? summary : undefined
+  }, [by, clock, wordsOf, side, summary])
 
   return {
     ...results,

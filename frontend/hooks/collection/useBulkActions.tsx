@@ -10,13 +10,14 @@ import { Notice } from "@/components/layout/Notice"
 import { Row } from "@/components/layout/Row"
 import { SheetBody } from "@/components/sheet/Sheet"
 import { useSheet } from "@/components/sheet/useSheet"
-import { titleOf } from "@/domain/entries"
-import { lossOnDelete } from "@/domain/plan/allowance"
+import { ownedPairs } from "@/domain/parting/past"
 import type { Message, Outcome } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
 import { sentences } from "@/utils/sentences"
+import { useParting } from "../pair/useParting"
 import { useOutcomeToast } from "../useOutcomeToast"
 import { useServices } from "../useServices"
+import { useDeleteQuestion } from "./useDeleteQuestion"
 
 type Occasion = {
   /** How many of the pairs a search or a filter is hiding. */
@@ -77,6 +78,8 @@ export function useBulkActions(): Record<BulkJob, BulkAction> {
   const services = useServices()
   const sheet = useSheet()
   const toastOutcome = useOutcomeToast()
+  const askToDelete = useDeleteQuestion()
+  const parting = useParting()
 
   return useMemo(() => {
     const all = () => services.stores.collection.getState().pairs
@@ -167,7 +170,7 @@ export function useBulkActions(): Record<BulkJob, BulkAction> {
           t("collection.moveTitle", { count: pairs.length }),
           (close) => (
             <MoveForm
-              pairs={all()}
+              pairs={ownedPairs(all())}
               warning={warningOf(occasion)}
               onMove={write}
               onClear={() => close(true)}
@@ -185,30 +188,12 @@ export function useBulkActions(): Record<BulkJob, BulkAction> {
 
       async delete(pairs, occasion = {}) {
         const [first] = pairs
-        const count = pairs.length
-        const loss = lossOnDelete(services.plan.isPro(), all().length, pairs)
-        const hasDraft = services.stores.drafts
-          .getState()
-          .waiting.some(({ recordId }) =>
-            pairs.some(({ id }) => id === recordId)
-          )
-        const confirmed = await sheet.confirm({
-          title:
-            first && count === 1
-              ? t("pair.deleteTitle", { name: titleOf(first) })
-              : t("pair.deleteManyTitle", { count }),
-          body: sentences(
-            warningOf(occasion),
-            t("pair.deleteBody", { count }),
-            hasDraft && t("pair.deleteDraft"),
-            loss && t(`plan.noWayBack.${loss}`, { count })
-          ),
-          action: t("common.delete"),
-        })
-        if (!confirmed) return false
+        const answer = await askToDelete(pairs, warningOf(occasion))
+        if (answer === "part" && first) return parting.open(first)
+        if (answer !== "delete") return false
         occasion.onWait?.()
         return toastOutcome(await services.pairs.remove(idsOf(pairs)))
       },
     }
-  }, [t, services, sheet, toastOutcome])
+  }, [t, services, sheet, askToDelete, parting, toastOutcome])
 }

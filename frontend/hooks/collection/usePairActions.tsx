@@ -2,9 +2,11 @@ import { useMemo } from "react"
 import { useTranslation } from "react-i18next"
 
 import { useSheet } from "@/components/sheet/useSheet"
+import { isPast } from "@/domain/parting/past"
 import type { Pair } from "@/types/pair"
 import type { PairRequest } from "@/types/routes"
 import { titleOf } from "@/domain/entries"
+import { useParting } from "../pair/useParting"
 import { useAppNavigation } from "../useAppNavigation"
 import { useServices } from "../useServices"
 import { useOutcomeToast } from "../useOutcomeToast"
@@ -27,6 +29,7 @@ export function usePairActions(): PairActions {
   const toastOutcome = useOutcomeToast()
 
   const bulk = useBulkActions()
+  const parting = useParting()
 
   return useMemo(() => {
     const actions: PairActions = {
@@ -68,7 +71,7 @@ export function usePairActions(): PairActions {
             needsPro: !services.pairs.canAdd(),
             run: () => actions.add({ job: "duplicate", pairId: pair.id }),
           },
-          {
+          !isPast(pair) && {
             label: t("collection.moveTo"),
             icon: "cube-outline",
             run: () => bulk.move([pair]),
@@ -78,6 +81,7 @@ export function usePairActions(): PairActions {
             icon: "checkmark-circle-outline",
             run: onSelect,
           },
+          parting.menuItem(pair),
           {
             label: t("common.delete"),
             icon: "trash-outline",
@@ -87,5 +91,5 @@ export function usePairActions(): PairActions {
         ]),
     }
     return actions
-  }, [t, services, navigation, sheet, toastOutcome, bulk])
+  }, [t, services, navigation, sheet, toastOutcome, parting, bulk])
 }

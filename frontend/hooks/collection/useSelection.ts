@@ -1,7 +1,6 @@
-import { useFocusEffect } from "@react-navigation/native"
 import { useCallback, useState, useMemo } from "react"
-import { BackHandler, Platform } from "react-native"
 import type { Pair } from "@/types/pair"
+import { useAndroidBack } from "../useAndroidBack"
 
 export type Selection = {
   /** Null unless pairs are being selected. */
@@ -19,18 +18,8 @@ export function useSelection(
   shown: readonly Pair[]
 ): Selection {
   const [ids, setIds] = useState<ReadonlySet<string> | null>(null)
-  const isSelecting = ids !== null
-
-  useFocusEffect(
-    useCallback(() => {
-      if (!isSelecting || Platform.OS !== "android") return
-      const back = BackHandler.addEventListener("hardwareBackPress", () => {
-        setIds(null)
-        return true
-      })
-      return () => back.remove()
-    }, [isSelecting])
-  )
+  const end = useCallback(() => setIds(null), [])
+  useAndroidBack(ids !== null, end)
 
   const ticked = useMemo(() => {
     const among = (list: readonly Pair[]) =>
@@ -52,6 +41,6 @@ export function useSelection(
         }),
       []
     ),
-    end: useCallback(() => setIds(null), []),
+    end,
   }
 }

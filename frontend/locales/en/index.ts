@@ -10,6 +10,7 @@ import { glance } from "./glance"
 import { input } from "./input"
 import { network } from "./transfer/network"
 import { pairPage } from "./pair-page"
+import { parting } from "./parting"
 import { places } from "./places"
 import { plan } from "./plan"
 import { restore } from "./transfer/restore"
@@ -33,6 +34,7 @@ export const en = {
   pair,
   pairPage,
   network,
+  parting,
   places,
   plan,
   restore,

@@ -58,6 +58,9 @@ export type Sort = {
 
 export const NEWEST_FIRST: Sort = { by: "added", descending: true }
 
+/** The grid shows the pairs that are owned, or those that have gone. */
+export type Side = "owned" | "past"
+
 /** What the grid is asked to show. */
 export type Asked = {
   query: string

@@ -7,7 +7,9 @@ import { filesArrived } from "@/testing/pairs"
 
 const DAY = 24 * 60 * 60 * 1000
 const RUNS = cases(80)
-const STEPS = 130
+const STEPS = 150
+
+const SOLD = { how: "sold", date: "", price: "", currency: "USD", note: "" }
 
 const which = fc.nat(30)
 const photos = fc.oneof({ weight: 8, arbitrary: fc.nat(3) }, fc.constant(22))
@@ -25,6 +27,13 @@ const step = fc.oneof(
     weight: 6,
     arbitrary: fc.record({
       do: fc.constantFrom("edit", "duplicate", "dropPhoto", "delete", "delete"),
+      which,
+    }),
+  },
+  {
+    weight: 4,
+    arbitrary: fc.record({
+      do: fc.constantFrom("part", "part", "takeBack"),
       which,
     }),
   },
@@ -51,7 +60,10 @@ class Model {
   storeDown = false
   cachedExpiry: number | null = null
   photos: number[] = []
-  deleted: { at: number; photos: number } | null = null
+  past: boolean[] = []
+  deleted: { at: number; photos: number; isPast: boolean } | null = null
+  /** The pair whose parting or return can be undone. */
+  turned: number | null = null
 
   get isPro() {
     return this.cachedExpiry !== null && this.now <= this.cachedExpiry + 7 * DAY
@@ -66,7 +78,12 @@ class Model {
   add(photos) {
     if (!this.isPro && this.photos.length >= 8) return
     this.photos.push(Math.min(photos, this.mostPhotos))
-    this.deleted = null
+    this.past.push(false)
+    this.endOffer()
+  }
+
+  endOffer() {
+    this.deleted = this.turned = null
   }
 }
 
@@ -119,21 +136,43 @@ async function play(rig, model: Model, move) {
       model.photos[at] = Math.max(0, model.photos[at] - 1)
       await edit(rig, editing, (one) => one.removeFile(pair.photos[0]?.id))
       break
+    case "part":
+    case "takeBack":
+      if (model.past[at] !== (move.do === "part")) {
+        model.past[at] = !model.past[at]
+        model.endOffer()
+        model.turned = at
+      }
+      valueOf(
+        await (move.do === "part"
+          ? rig.parting.part(pair.id, SOLD)
+          : rig.parting.takeBack(pair.id))
+      )
+      break
     case "delete":
-      model.deleted = { at, photos: model.photos.splice(at, 1)[0] }
+      model.endOffer()
+      model.deleted = {
+        at,
+        photos: model.photos.splice(at, 1)[0],
+        isPast: model.past.splice(at, 1)[0],
+      }
       await rig.pairs.remove([pair.id])
       break
     case "undo":
-      if (model.deleted)
+      if (model.deleted) {
         model.photos.splice(model.deleted.at, 0, model.deleted.photos)
-      model.deleted = null
+        model.past.splice(model.deleted.at, 0, model.deleted.isPast)
+      }
+      if (model.turned !== null)
+        model.past[model.turned] = !model.past[model.turned]
+      model.endOffer()
       await rig.undo.undo()
       break
     case "wait":
       model.now += move.days * DAY
       break
     case "restart":
-      model.deleted = null
+      model.endOffer()
       rig = await relaunch(rig)
       await rig.launch.tidy()
       await askStore(rig, model)
@@ -161,7 +200,13 @@ function askStore(rig, model: Model) {
 beforeAll(() => jest.useFakeTimers())
 
 it("never adds past the limit, and no change of plan removes anything", async () => {
-  const seen = { steps: 0, lapsedOverLimit: 0, freeAtLimit: 0 }
+  const seen = {
+    steps: 0,
+    lapsedOverLimit: 0,
+    freeAtLimit: 0,
+    refusedWithPast: 0,
+    backAtLimit: 0,
+  }
   await fc.assert(
     fc.asyncProperty(
       fc.array(step, { minLength: STEPS, maxLength: STEPS }),
@@ -170,6 +215,8 @@ it("never adds past the limit, and no change of plan removes anything", async ()
         const model = new Model()
         model.now = rig.device.controls.now.getTime()
         for (const move of moves) {
+          const wasPast = model.past.filter(Boolean).length
+          const wasFull = !model.isPro && model.past.length >= 8
           rig = await play(rig, model, move)
           rig.device.controls.now = new Date(++model.now)
 
@@ -181,6 +228,12 @@ it("never adds past the limit, and no change of plan removes anything", async ()
           expect(named.filter(({ file }) => !files.has(file))).toEqual([])
           expect(files.size).toBe(named.length + (model.deleted?.photos ?? 0))
 
+          expect(pairs.map((pair) => "parting" in pair)).toEqual(model.past)
+          const past = model.past.filter(Boolean).length
+          if (wasFull && move.do === "add" && pairs.length - past < 8)
+            seen.refusedWithPast++
+          if (wasFull && move.do !== "delete" && past < wasPast)
+            seen.backAtLimit++
           seen.steps++
           if (!model.isPro && pairs.length > 8) seen.lapsedOverLimit++
           if (!model.isPro && pairs.length === 8) seen.freeAtLimit++
@@ -192,4 +245,6 @@ it("never adds past the limit, and no change of plan removes anything", async ()
   expect(seen.steps).toBeGreaterThanOrEqual(cases(10_000))
   expect(seen.lapsedOverLimit).toBeGreaterThan(cases(500))
   expect(seen.freeAtLimit).toBeGreaterThan(cases(500))
+  expect(seen.refusedWithPast).toBeGreaterThan(cases(100))
+  expect(seen.backAtLimit).toBeGreaterThan(cases(50))
 }, 180_000)

@@ -20,7 +20,7 @@ type Props = {
   filters: Filters
   labels: FilterLabels
   onChange(filters: Filters): void
-  onShelves(): void
+  onShelves?(): void
 }
 
 /** The chosen filters, then a shortcut to each feature that the collector uses. */
@@ -79,7 +79,7 @@ export function QuickFilters({
           )
         )
       })}
-      {uses.includes("storageLocation") && (
+      {onShelves && uses.includes("storageLocation") && (
         <Chip
           testID="shelves"
           label={t("shelves.title")}

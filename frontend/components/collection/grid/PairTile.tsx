@@ -1,6 +1,7 @@
 import { memo, type ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { titleOf } from "@/domain/entries"
+import { isPast } from "@/domain/parting/past"
 import { formatSize } from "@/domain/size/size"
 import type { Layout } from "@/types/collection/browse"
 import type { Pair } from "@/types/pair"
@@ -32,7 +33,7 @@ export const PairTile = memo(function PairTile({
     titleOf(pair),
     pair.colourway,
     size,
-    layout === "list" && pair.storageLocation,
+    layout === "list" && !isPast(pair) && pair.storageLocation,
     note,
     pair.isFavorite && t("pair.favourite"),
     pair.isGrail && t("pair.grail"),

@@ -2,6 +2,7 @@ import type { ReactElement } from "react"
 import { View, StyleSheet } from "react-native"
 import { SPACE, RADIUS } from "@/constants/theme"
 import { titleOf } from "@/domain/entries"
+import { isPast } from "@/domain/parting/past"
 import type { Pair } from "@/types/pair"
 import { Copy } from "../../base/Copy"
 import { Icon } from "../../base/Icon"
@@ -80,7 +81,9 @@ export function ListFace({
   selected,
 }: FaceProps): ReactElement {
   const borderColor = useColours().divider
-  const facts = [size, pair.storageLocation, note].filter(Boolean).join(" · ")
+  const facts = [size, !isPast(pair) && pair.storageLocation, note]
+    .filter(Boolean)
+    .join(" · ")
   return (
     <View style={[styles.line, { borderColor }]}>
       <Cover photo={pair.photos[0]} of={pair} style={styles.thumbnail}>
