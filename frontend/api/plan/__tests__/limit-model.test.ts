@@ -3,7 +3,7 @@ import fc from "fast-check"
 import { fakeImage } from "@/device/fakes"
 import { launch, relaunch } from "@/testing/app-rig"
 import { cases } from "@/testing/depth"
-import { filesArrived } from "@/testing/pairs"
+import { filesArrived, valueOf } from "@/testing/pairs"
 
 const DAY = 24 * 60 * 60 * 1000
 const RUNS = cases(80)
