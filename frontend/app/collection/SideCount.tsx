@@ -1,10 +1,8 @@
 import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
-import { View, StyleSheet } from "react-native"
 import { Copy } from "@/components/base/Copy"
 import { PastLink } from "@/components/parting/PastLink"
 import { PairCount } from "@/components/plan/PairCount"
-import { SPACE } from "@/constants/theme"
 import { pastPairs } from "@/domain/parting/past"
 import { useServices, useIsPro, usePairs } from "@/hooks/useServices"
 import type { Side } from "@/types/collection/browse"
@@ -22,18 +20,14 @@ export function SideCount({ side }: { side: Side }): ReactElement {
       {t("parting.count", { count })}
     </Copy>
   ) : (
-    <View style={styles.line}>
-      <View style={styles.held}>
-        <PairCount held={pairs.length - (isPro ? count : 0)} isPro={isPro} />
-      </View>
-      {count > 0 && (
-        <PastLink count={count} onPress={() => browse.showOnly({}, "past")} />
-      )}
-    </View>
+    <PairCount
+      held={pairs.length - (isPro ? count : 0)}
+      isPro={isPro}
+      beside={
+        count > 0 && (
+          <PastLink count={count} onPress={() => browse.showOnly({}, "past")} />
+        )
+      }
+    />
   )
 }
-
-const styles = StyleSheet.create({
-  line: { flexDirection: "row", alignItems: "center", columnGap: SPACE.md },
-  held: { flexShrink: 1 },
-})

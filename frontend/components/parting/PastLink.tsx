@@ -1,6 +1,7 @@
 import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { StyleSheet } from "react-native"
+import { SPACE } from "@/constants/theme"
 import { Copy } from "../base/Copy"
 import { Icon } from "../base/Icon"
 import { Touch } from "../base/Touch"
@@ -27,5 +28,5 @@ export function PastLink({ count, onPress }: Props): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  link: { flexDirection: "row", alignItems: "center" },
+  link: { flexDirection: "row", alignItems: "center", paddingLeft: SPACE.xs },
 })

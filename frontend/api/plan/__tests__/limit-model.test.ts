@@ -62,8 +62,8 @@ class Model {
   photos: number[] = []
   past: boolean[] = []
   deleted: { at: number; photos: number; isPast: boolean } | null = null
-  /** The pair whose parting or return can be undone. */
-  turned: number | null = null
+  /** The pair whose parting or return can be undone. The offer holds its files. */
+  turned: { at: number; photos: { file: string }[] } | null = null
 
   get isPro() {
     return this.cachedExpiry !== null && this.now <= this.cachedExpiry + 7 * DAY
@@ -141,7 +141,7 @@ async function play(rig, model: Model, move) {
       if (model.past[at] !== (move.do === "part")) {
         model.past[at] = !model.past[at]
         model.endOffer()
-        model.turned = at
+        model.turned = { at, photos: pair.photos }
       }
       valueOf(
         await (move.do === "part"
@@ -163,8 +163,8 @@ async function play(rig, model: Model, move) {
         model.photos.splice(model.deleted.at, 0, model.deleted.photos)
         model.past.splice(model.deleted.at, 0, model.deleted.isPast)
       }
-      if (model.turned !== null)
-        model.past[model.turned] = !model.past[model.turned]
+      if (model.turned)
+        model.past[model.turned.at] = !model.past[model.turned.at]
       model.endOffer()
       await rig.undo.undo()
       break
@@ -226,7 +226,10 @@ it("never adds past the limit, and no change of plan removes anything", async ()
           const files = new Set(await rig.mediaFiles())
           const named = pairs.flatMap((pair) => pair.photos)
           expect(named.filter(({ file }) => !files.has(file))).toEqual([])
-          expect(files.size).toBe(named.length + (model.deleted?.photos ?? 0))
+          const held = [...named, ...(model.turned?.photos ?? [])]
+          const needed = new Set(held.map(({ file }) => file))
+          expect(new Set(named.map(({ file }) => file)).size).toBe(named.length)
+          expect(files.size).toBe(needed.size + (model.deleted?.photos ?? 0))
 
           expect(pairs.map((pair) => "parting" in pair)).toEqual(model.past)
           const past = model.past.filter(Boolean).length

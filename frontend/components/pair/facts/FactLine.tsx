@@ -3,6 +3,7 @@ import { useTranslation } from "react-i18next"
 import { StyleSheet, View } from "react-native"
 import { Touch } from "@/components/base/Touch"
 import { SPACE, RADIUS } from "@/constants/theme"
+import { isPast } from "@/domain/parting/past"
 import { Copy } from "../../base/Copy"
 import { useColours } from "../../base/useColours"
 import { Invitations } from "./Invitations"
@@ -28,7 +29,7 @@ export function FactLine({ pair, locale, onChange }: FactsProps): ReactElement {
           </View>
         </Touch>
       ))}
-      <Invitations facts={lacking} onChange={onChange} />
+      <Invitations facts={isPast(pair) ? [] : lacking} onChange={onChange} />
     </View>
   )
 }
