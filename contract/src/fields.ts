@@ -78,7 +78,11 @@ export const PAIR_FIELDS = {
   condition: { type: "choice", of: CONDITIONS, column: "Condition" },
   purchaseDate: { type: "day", reader: "date", column: "Purchase date" },
   /** With this, `purchaseDate` is the first day of that period, and is never shown as a day. */
-  purchaseDatePrecision: { type: "choice", of: DATE_PRECISIONS, noForm: true },
+  purchaseDatePrecision: {
+    type: "choice",
+    of: DATE_PRECISIONS,
+    reader: "date",
+  },
   purchasePrice: { type: "price", reader: "price", column: "Price" },
   currency: { type: "currency", reader: "price", column: "Currency" },
   store: { type: "text", limit: 200, column: "Store" },
@@ -86,12 +90,12 @@ export const PAIR_FIELDS = {
   story: { type: "prose", limit: 5000, column: "Story" },
   isFavorite: { type: "flag", required: true, column: "Favourite" },
   isGrail: { type: "flag", required: true, column: "Holy Grail" },
-  tags: { type: "tags", noForm: true, column: "Tags" },
+  tags: { type: "tags", reader: "tags", column: "Tags" },
   box: { type: "choice", of: BOXES, column: "Box" },
   fit: { type: "choice", of: FITS, column: "Fit" },
-  retailPrice: { type: "price", noForm: true, column: "Retail price" },
+  retailPrice: { type: "price", reader: "price", column: "Retail price" },
   /** The collector's own. Like the other prices, it is in `currency`. */
-  estimatedValue: { type: "price", noForm: true, column: "Estimated value" },
+  estimatedValue: { type: "price", reader: "price", column: "Estimated value" },
   wears: { type: "days", noForm: true, column: "Wear dates" },
   /** Wears that have no date. Their column counts the dated ones too. */
   earlierWears: { type: "count", noForm: true, column: "Times worn" },

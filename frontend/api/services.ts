@@ -31,6 +31,7 @@ import { createPairFilesService } from "./pair/pair-files-service"
 import { createPartingService } from "./pair/parting-service"
 import { createShareService } from "./pair/share-service"
 import { createStoryService } from "./pair/story-service"
+import { createTagService } from "./pair/tag-service"
 import { createPlanService } from "./plan/plan-service"
 import { createSpreadsheetService } from "./spreadsheet/spreadsheet-service"
 import type { Wiring } from "./wiring"
@@ -124,6 +125,7 @@ function wire(options: ServiceOptions) {
     facts,
     parting: createPartingService(wiring, collection, pairs, undo),
     story: createStoryService(wiring, drafts, facts),
+    tags: createTagService(wiring, collection, undo),
     share: createShareService(wiring),
     drafts,
     pairEditor: createPairEditorService(wiring, drafts, pairs, wishes),

@@ -20,12 +20,21 @@ export type PairTextField =
   | PlainName<PairTable, "text" | "prose">
   | "size"
   | "purchaseDate"
+  | "newTag"
+  | "retailPrice"
+  | "estimatedValue"
   | "price"
   | "currency"
 
 /** The pair editor's fields, as typed. */
 export type PairForm = PlainInputs<PairTable> &
-  Record<PairTextField, string> & { sizeSystem: SizeSystem }
+  Record<PairTextField, string> & {
+    sizeSystem: SizeSystem
+    /** One on each line. What stands in `newTag` is saved with them. */
+    tags: string
+    /** The day on which a `purchaseDate` such as "today" was typed. */
+    typedOn?: string
+  }
 
 export type WishTextField =
   | PlainName<WishTable, "text" | "prose">

@@ -31,6 +31,7 @@ export type Routes = {
   Frame: undefined
   Glance: undefined
   Shelves: undefined
+  Tags: undefined
   SpreadsheetImport: undefined
   Account: undefined
   Cloud: undefined

@@ -2,7 +2,7 @@ import type { Draft, PairForm } from "@/types/draft"
 import type { Receipt } from "@/types/media"
 import type { Message, Outcome } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
-import { pairForm, readPairForm } from "@/domain/editor/pair-form"
+import { pairForm, readPairForm, readersClash } from "@/domain/editor/pair-form"
 import { checkText } from "@/domain/editor/text-field"
 import { nextUpdate, pairEntry } from "@/domain/entries"
 import { applyEdits } from "@/utils/objects"
@@ -84,6 +84,7 @@ export function createPairService(
     save: (draft) =>
       saveDraft(draft, {
         read: readPairForm,
+        alsoClashes: readersClash,
         formOf: (pair, habits) =>
           pairForm(pair, { ...habits, ...draft.start.form }),
         replaces() {

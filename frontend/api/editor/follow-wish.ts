@@ -1,3 +1,4 @@
+import { withOwnCurrencies } from "@/domain/editor/pair-prices"
 import type { PairForm } from "@/types/draft"
 import type { Wish } from "@/types/wish"
 import { type FormDefaults, PAIR_FORM } from "@/domain/editor/pair-form"
@@ -33,7 +34,11 @@ export function followWish(
     if (differ(given, now.form) && differ(wished, now.form)) clashes = true
     else Object.assign(taken, { [name]: wished[name] })
   }
-  session.setFields(taken)
+  const merged = { ...now.form, ...taken }
+  session.setFields({
+    ...taken,
+    ...withOwnCurrencies(merged, given, [now.form, wished]),
+  })
   session.setWish({
     id,
     form: { ...given, ...taken },

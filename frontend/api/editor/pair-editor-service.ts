@@ -1,3 +1,6 @@
+import { dayOf } from "@/domain/dates/clock"
+import { isRelativeDay, readPurchaseDate } from "@/domain/dates/purchase-date"
+import { withOwnCurrencies } from "@/domain/editor/pair-prices"
 import type { PairForm } from "@/types/draft"
 import type { PairRequest } from "@/types/routes"
 import { habitsOf } from "@/domain/editor/habits"
@@ -32,6 +35,7 @@ export function createPairEditorService(
       const resumed = await drafts.resumeFor<PairForm>("pair", request, {
         formOf: (id = "") => pairForm(pairs.find(id) ?? {}, usual),
         readers: PAIR_FORM.readers,
+        mend: withOwnCurrencies,
       })
       const withWish = (session: PairSession, wishId = "") => {
         const wish = wishes.find(wishId)
@@ -39,7 +43,19 @@ export function createPairEditorService(
         return session
       }
       if (resumed) {
-        return withWish(resumed, resumed.store.getState().draft.fromWish?.id)
+        const { now, fromWish, touchedAt } = resumed.store.getState().draft
+        withWish(resumed, fromWish?.id)
+        const zone = device.system.timeZone()
+        const { purchaseDate, typedOn = dayOf(touchedAt, zone) } = now.form
+        if (isRelativeDay(purchaseDate)) {
+          // On a later day the word would mislead, so it gives way to its date.
+          const read = readPurchaseDate(purchaseDate, {
+            ...usual,
+            today: typedOn,
+          })
+          if (read.ok) resumed.setFields({ ...read.value, typedOn: undefined })
+        }
+        return resumed
       }
 
       if (pair && request.job === "edit") {
@@ -57,7 +73,9 @@ export function createPairEditorService(
           ...pairForm(pair, usual),
           purchaseDate: "",
           price: "",
-          currency: usual.currency,
+          // The prices that it keeps stay in their currency.
+          ...(!pair.retailPrice &&
+            !pair.estimatedValue && { currency: usual.currency }),
         })
         void session.copyPhotos(pair.photos)
       }

@@ -10,6 +10,8 @@ export type Readers<Form> = Record<string, { inputs: readonly (keyof Form)[] }>
 export type FormSource<Form> = {
   /** The form of a stored record as it is now, or a blank one. */
   formOf(recordId?: string): Form
+  /** Inputs to correct in a form that was put together from `sources`. */
+  mend?(merged: Form, start: Form, sources: Form[]): Partial<Form>
   readers: Readers<Form>
 }
 
@@ -32,7 +34,7 @@ export function overDefaults<Form>(
 export function overRecord<Form extends object>(
   draft: Draft<Form>,
   entry: Entry | undefined,
-  { formOf, readers }: FormSource<Form>
+  { formOf, readers, mend }: FormSource<Form>
 ): Draft<Form> {
   if (draft.isNew || !entry) return draft
   const { start, now } = draft
@@ -42,13 +44,14 @@ export function overRecord<Form extends object>(
     if (!differsIn<Form>(name, readers)(start.form, now.form))
       untouched[name] = present[name]
   }
+  const merged = { ...now.form, ...untouched }
   const { photos } = entry.record
   const receipts = entry.kind === "pair" ? entry.record.receipts : []
   return {
     ...draft,
     start: { form: { ...start.form, ...untouched }, photos, receipts },
     now: {
-      form: { ...now.form, ...untouched },
+      form: { ...merged, ...mend?.(merged, start.form, [now.form, present]) },
       photos: mergeList(start.photos, now.photos, photos),
       receipts: mergeList(start.receipts, now.receipts, receipts),
     },

@@ -24,6 +24,8 @@ type Particulars<Form, Stored> = {
     habits: Habits
   ): Reading<Stored, keyof Form>
   formOf(stored: Stored, habits: Habits): Form
+  /** A clash with the stored record that no single input shows. */
+  alsoClashes?(draft: Draft<Form>, present: Form): boolean
   /** What a new record has unless its form says otherwise. */
   defaults?: Partial<Stored>
   /** The records that go in the same step. */
@@ -46,7 +48,7 @@ export function createSaveDraft(
 
   return <Form extends object, Stored extends Pair | Wish>(
     draft: Draft<Form>,
-    { read, formOf, defaults, replaces }: Particulars<Form, Stored>
+    { read, formOf, alsoClashes, defaults, replaces }: Particulars<Form, Stored>
   ) =>
     collection.write(async (commit) => {
       const { kind, recordId: id, start, now } = draft
@@ -68,7 +70,11 @@ export function createSaveDraft(
       if (addsPair) orRefuse(plan.checkPairs(1))
 
       // A field that was changed elsewhere is overwritten only by a second Save.
-      if (isEdit && clashes(draft, formOf(stored, habits))) {
+      const present = isEdit && formOf(stored, habits)
+      if (
+        present &&
+        (clashes(draft, present) || alsoClashes?.(draft, present))
+      ) {
         const clash = draft.id + stored.updatedAt
         if (!warned.has(clash)) {
           warned.add(clash)

@@ -73,11 +73,10 @@ export function BrowseControls({
           filters={view.filters}
           labels={view.labels}
           onChange={browse.filter}
-          onShelves={
-            view.side === "owned"
-              ? () => navigation.navigate("Shelves")
-              : undefined
-          }
+          {...(view.side === "owned" && {
+            onShelves: () => navigation.navigate("Shelves"),
+            onTags: () => navigation.navigate("Tags"),
+          })}
         />
         <View style={styles.summary}>
           <View style={styles.counts}>

@@ -2,7 +2,7 @@ import { useMemo, type ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import type { PairSession } from "@/api/editor/pair-editor-service"
 import { Button } from "@/components/base/Button"
-import { PairFields } from "@/components/editor/PairFields"
+import { PairFields, PAIR_INPUT_IDS } from "@/components/editor/PairFields"
 import { Notice } from "@/components/layout/Notice"
 import { Page } from "@/components/layout/Page"
 import { toast } from "@/components/layout/Toasts"
@@ -24,19 +24,7 @@ import { EditorFrame } from "../editor/EditorFrame"
 import { BoughtNotice } from "../wishlist/BoughtNotice"
 
 const RULES = {
-  fields: {
-    brand: "field-brand",
-    model: "field-model",
-    colourway: "field-colourway",
-    size: "field-size",
-    styleCode: "field-style-code",
-    storageLocation: "field-location",
-    price: "field-price",
-    currency: "field-currency",
-    purchaseDate: "field-purchase-date",
-    store: "field-store",
-    story: "field-story",
-  },
+  fields: PAIR_INPUT_IDS,
   errorsOf: ({ start, now, isNew }: Draft<PairForm>, habits: Habits) =>
     readPairForm(now.form, isNew ? null : start.form, habits).errors,
 }

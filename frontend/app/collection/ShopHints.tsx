@@ -31,7 +31,7 @@ export function ShopHints({ browse }: { browse: Browse }): ReactElement {
 }
 
 function SizeHint({
-  usual: { brand, sizes, sized },
+  usual: { brand, sizes, sized, fits },
 }: {
   usual: UsualSize
 }): ReactElement {
@@ -49,7 +49,12 @@ function SizeHint({
       testID="usual-size"
       lead={<Icon name="footsteps-outline" colour="accent" />}
       text={t(text, { brand, size })}
-      detail={t(detail, { count, sized })}
+      detail={[
+        t(detail, { count, sized }),
+        ...fits.map((one) =>
+          t(`details.fits.${one.fit}`, { count: one.count })
+        ),
+      ].join(" · ")}
     />
   )
 }

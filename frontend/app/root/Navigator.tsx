@@ -81,6 +81,7 @@ export function Navigator(): ReactElement {
         />
         <Stack.Screen name="Glance" component={LazyScreen} />
         <Stack.Screen name="Shelves" component={LazyScreen} />
+        <Stack.Screen name="Tags" component={LazyScreen} />
         <Stack.Screen name="WishEditor" component={LazyScreen} />
         <Stack.Screen name="SpreadsheetImport" component={LazyScreen} />
         <Stack.Screen name="Account" component={LazyScreen} />

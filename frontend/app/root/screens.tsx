@@ -15,6 +15,7 @@ export { StoryScreen as PairStory } from "../pair/StoryScreen"
 export { UpgradeScreen as Upgrade } from "../plan/UpgradeScreen"
 export { SettingsScreen as Settings } from "../settings/SettingsScreen"
 export { ShelvesScreen as Shelves } from "../shelves/ShelvesScreen"
+export { TagsScreen as Tags } from "../shelves/TagsScreen"
 export { SpreadsheetImportScreen as SpreadsheetImport } from "../spreadsheet/SpreadsheetImportScreen"
 export { WishlistScreen as Wishlist } from "../wishlist/WishlistScreen"
 export const Frame = withGestures(() => FrameScreen)

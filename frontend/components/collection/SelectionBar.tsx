@@ -14,8 +14,13 @@ const JOBS = {
     atWork: "collection.moving",
   },
   condition: {
-    icon: "pricetag-outline",
+    icon: "sparkles-outline",
     label: "browse.bulk.condition",
+    atWork: "browse.bulk.saving",
+  },
+  tag: {
+    icon: "pricetags-outline",
+    label: "tags.title",
     atWork: "browse.bulk.saving",
   },
   mark: {

@@ -18,12 +18,16 @@ type Money = { price: string; currency: string }
 type Props = {
   label: string
   control: Omit<FormControl<Money>, "active"> & { active: unknown }
+  /** Where other amounts share the currency: the one that they all name, if any. */
+  shared?: { named?: string }
 }
 
-export function MoneyFields({ label, control }: Props): ReactElement {
+export function MoneyFields({ label, control, shared }: Props): ReactElement {
   const { t } = useTranslation()
   const { form, set, bind, active, activate, pairs, habits } = control
-  const { read, named } = readMoney(form, habits)
+  const money = readMoney(form, habits)
+  const { read } = money
+  const { named } = shared ?? money
   const currency = named ?? form.currency
   const price = read.ok ? read.value : undefined
   const reading =

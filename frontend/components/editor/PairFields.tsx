@@ -1,19 +1,39 @@
 import type { ReactElement, ReactNode } from "react"
 import { useTranslation } from "react-i18next"
+import type { PairTextField } from "@/types/draft"
 import { Group, Section } from "../layout/Page"
 import { MarkChips } from "../pair/MarkChips"
 import {
   type PairInputProps,
   StyleCodeField,
-  ConditionField,
   LocationField,
-  PriceFields,
   PurchaseDateField,
   StoreField,
 } from "./PairInputs"
 import { NameFields } from "./NameFields"
 import { ProseField } from "./ProseField"
 import { SizeField } from "./SizeField"
+import { ChoiceField } from "./pair/ChoiceField"
+import { MoreDetails } from "./pair/MoreDetails"
+import { PriceFields } from "./pair/PriceFields"
+
+/** The text inputs from top to bottom, each with its test id. */
+export const PAIR_INPUT_IDS: Record<PairTextField, string> = {
+  brand: "field-brand",
+  model: "field-model",
+  colourway: "field-colourway",
+  size: "field-size",
+  styleCode: "field-style-code",
+  storageLocation: "field-location",
+  price: "field-price",
+  currency: "field-currency",
+  purchaseDate: "field-purchase-date",
+  store: "field-store",
+  newTag: "field-tags",
+  retailPrice: "field-retail-price",
+  estimatedValue: "field-estimated-value",
+  story: "field-story",
+}
 
 type Props = PairInputProps & {
   /** Shown under the fields that identify the pair. */
@@ -33,7 +53,7 @@ export function PairFields({ control, hint }: Props): ReactElement {
       </Group>
 
       <Section title={t("editor.section.keeping")}>
-        <ConditionField control={control} />
+        <ChoiceField control={control} name="condition" />
         <LocationField control={control} />
         <MarkChips marks={form} onChange={set} />
       </Section>
@@ -44,6 +64,7 @@ export function PairFields({ control, hint }: Props): ReactElement {
         <StoreField control={control} />
       </Section>
 
+      <MoreDetails control={control} />
       <ProseField
         {...bind("story")}
         label={t("pair.field.story")}

@@ -1,74 +1,85 @@
 import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
-import { View } from "react-native"
-import { CONDITIONS } from "@sneakers/contract/values"
-import { Field } from "@/components/base/Field"
+import type { PlainName, PairTable } from "@sneakers/contract/fields"
+import { Field, type FieldProps } from "@/components/base/Field"
 import { suggest } from "@/domain/browse/suggest"
+import { dayOf } from "@/domain/dates/clock"
+import {
+  readPurchaseDate,
+  formatPurchaseDate,
+} from "@/domain/dates/purchase-date"
+import { typedDate } from "@/domain/editor/pair-form"
 import type { PairForm, PairTextField } from "@/types/draft"
-import { ChipWrap, Chip } from "../base/Chip"
-import { Copy } from "../base/Copy"
+import { TagInput } from "../tags/TagInput"
 import { DayField } from "./DayField"
-import { MoneyFields } from "./MoneyFields"
 import { Offers } from "./Offers"
 import type { FormControl } from "./form-control"
 
 /** Each of these stands in the editor, and alone when its fact is changed in place. */
 export type PairInputProps = { control: FormControl<PairForm, PairTextField> }
 
+/** Any one-line text of the table. */
+export function PlainField({
+  control,
+  name,
+  ...field
+}: PairInputProps &
+  Partial<FieldProps> & { name: PlainName<PairTable, "text"> }): ReactElement {
+  const { t } = useTranslation()
+  return (
+    <Field {...control.bind(name)} label={t(`pair.field.${name}`)} {...field} />
+  )
+}
+
 export function StyleCodeField({ control }: PairInputProps): ReactElement {
   const { t } = useTranslation()
   return (
-    <Field
-      {...control.bind("styleCode")}
-      label={t("pair.field.styleCode")}
+    <PlainField
+      control={control}
+      name="styleCode"
       placeholder={t("editor.example.styleCode")}
       autoCapitalize="characters"
     />
   )
 }
 
-export function ConditionField({
-  control: { form, set },
-}: PairInputProps): ReactElement {
-  const { t } = useTranslation()
-  return (
-    <View>
-      <Copy kind="smallStrong" colour="muted">
-        {t("pair.field.condition")}
-      </Copy>
-      <ChipWrap>
-        {CONDITIONS.map((condition) => {
-          const chosen = condition === form.condition
-          return (
-            <Chip
-              key={condition}
-              role="radio"
-              label={t(`pair.condition.${condition}`)}
-              chosen={chosen}
-              onPress={() => set({ condition: chosen ? null : condition })}
-            />
-          )
-        })}
-      </ChipWrap>
-    </View>
-  )
-}
-
-export function PriceFields({ control }: PairInputProps): ReactElement {
-  const { t } = useTranslation()
-  return <MoneyFields label={t("pair.field.price")} control={control} />
-}
-
 export function PurchaseDateField({
-  control: { bind, habits },
+  control: { form, set, bind, habits },
 }: PairInputProps): ReactElement {
   const { t } = useTranslation()
+  const { locale, timeZone } = habits
+  const read = readPurchaseDate(form.purchaseDate, {
+    locale,
+    today: form.typedOn,
+  })
+  const date = (read.ok && read.value) || {}
   return (
     <DayField
       {...bind("purchaseDate")}
       label={t("pair.field.purchaseDate")}
-      locale={habits.locale}
-      timeZone={habits.timeZone}
+      placeholder={t("editor.example.purchaseDate")}
+      locale={locale}
+      timeZone={timeZone}
+      reading={{
+        day: date.purchaseDate,
+        words: formatPurchaseDate(date, locale),
+      }}
+      onChangeText={(text) => set(typedDate(text, dayOf(new Date(), timeZone)))}
+    />
+  )
+}
+
+export function TagsField({
+  control: { form, set, bind, pairs },
+}: PairInputProps): ReactElement {
+  const { t } = useTranslation()
+  return (
+    <TagInput
+      {...bind("newTag")}
+      label={t("pair.field.tags")}
+      tags={form.tags.split("\n").filter(Boolean)}
+      pairs={pairs}
+      onTags={(tags, newTag) => set({ tags: tags.join("\n"), newTag })}
     />
   )
 }

@@ -1,4 +1,4 @@
-import type { ReactElement } from "react"
+import type { ReactElement, ComponentProps } from "react"
 import { useTranslation } from "react-i18next"
 import { View, StyleSheet } from "react-native"
 import { SPACE, TOUCH_TARGET, RADIUS } from "@/constants/theme"
@@ -11,19 +11,21 @@ import { useFacetLabel } from "../collection/useFacetLabel"
 import { Cover } from "../media/Cover"
 import { Plate } from "../media/Plate"
 
+export type ShelfAction = ComponentProps<typeof IconButton>
+
 type Props = {
   shelf: FacetValue
   /** How many thumbnails fit. */
   places: number
   onOpen(): void
-  onRename(): void
+  action: ShelfAction
 }
 
 export function ShelfRow({
   shelf,
   places,
   onOpen,
-  onRename,
+  action,
 }: Props): ReactElement {
   const { t } = useTranslation()
   const borderColor = useColours().divider
@@ -66,14 +68,7 @@ export function ShelfRow({
         </View>
       </Touch>
       {isNamed && (
-        <IconButton
-          testID="rename-shelf"
-          icon="create-outline"
-          colour="accent"
-          label={t("shelves.renameOne", { name: label })}
-          onPress={onRename}
-          style={styles.rename}
-        />
+        <IconButton colour="accent" {...action} style={styles.rename} />
       )}
     </View>
   )

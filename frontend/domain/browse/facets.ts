@@ -21,6 +21,11 @@ type FacetRule = {
   order?(a: FacetValue, b: FacetValue): number
 }
 
+const UNTAGGED = [BLANK]
+const tagKeys = memoByIdentity((tags: readonly string[]) =>
+  tags.map((tag) => storedKey(tag))
+)
+
 export const byCondition = inOrder(CONDITIONS)
 
 export const FACET_RULES: Record<Facet, FacetRule> = {
@@ -30,6 +35,10 @@ export const FACET_RULES: Record<Facet, FacetRule> = {
       grail: (pair) => pair.isGrail,
     }),
     always: ["favourite", "grail"],
+  },
+  tag: {
+    keysOf: ({ tags }) => (tags?.length ? tagKeys(tags) : UNTAGGED),
+    spellingOf: ({ tags }, key) => tags?.[tagKeys(tags).indexOf(key)],
   },
   brand: typedIn("brand"),
   condition: {

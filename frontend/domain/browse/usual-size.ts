@@ -1,6 +1,7 @@
+import { FITS } from "@sneakers/contract/values"
 import { type FacetValue, type Asked, BLANK } from "@/types/collection/browse"
 import type { Pair } from "@/types/pair"
-import { sum } from "@/utils/lists"
+import { sum, groupBy } from "@/utils/lists"
 import { wordsOf, phraseOf } from "../search/words"
 import { valuesOf } from "./facets"
 import { storedKey } from "./spellings"
@@ -11,6 +12,8 @@ export type UsualSize = {
   sizes: FacetValue[]
   /** How many of the brand's pairs have a size. */
   sized: number
+  /** How the pairs in those sizes fit, the commonest first. */
+  fits: { fit: (typeof FITS)[number]; count: number }[]
 }
 
 /** Counted over all the pairs of the brand that is being asked about, if one is. */
@@ -24,9 +27,17 @@ export function usualSize(
   const all = valuesOf(brand.pairs, "size").filter(({ key }) => key !== BLANK)
   if (all.length === 0) return undefined
   const most = Math.max(...all.map((size) => size.pairs.length))
+  const sizes = all.filter((size) => size.pairs.length === most)
+  const byFit = groupBy(
+    sizes.flatMap((size) => size.pairs),
+    (pair) => pair.fit
+  )
   return {
     brand: brand.label,
-    sizes: all.filter((size) => size.pairs.length === most),
+    sizes,
+    fits: FITS.map((fit) => ({ fit, count: byFit.get(fit)?.length ?? 0 }))
+      .filter(({ count }) => count > 0)
+      .sort((a, b) => b.count - a.count),
     sized: sum(all, (size) => size.pairs.length),
   }
 }

@@ -5,6 +5,7 @@ import {
   type Price,
   type PriceHabits,
   priceText,
+  formatPriceInFull,
 } from "../money/price"
 import { fail, succeed } from "@/utils/outcome"
 import { isBlank } from "@/utils/text"
@@ -32,6 +33,21 @@ export function readMoney(form: MoneyForm, habits: PriceHabits): MoneyReading {
   const read = readPrice(form.price, { ...habits, currency })
   const named = read.ok ? read.value?.currency : undefined
   return { field: "price", read, named: named === currency ? undefined : named }
+}
+
+/** How a price was read, unless it is a bare amount, which reads as it was typed. */
+export function priceReading(
+  form: MoneyForm,
+  habits: PriceHabits
+): string | undefined {
+  const { read } = readMoney(form, habits)
+  if (!read.ok || !read.value || /^\d+([.,]\d\d?)?$/.test(form.price.trim()))
+    return undefined
+  return formatPriceInFull(
+    read.value.amount,
+    read.value.currency,
+    habits.locale
+  )
 }
 
 /** The named reader of a price that is stored under `name`. */

@@ -3,11 +3,16 @@ import {
   PAIR_FIELDS,
   type ReaderName,
 } from "@sneakers/contract/fields"
-import type { PairForm } from "@/types/draft"
+import type { PairForm, Draft } from "@/types/draft"
 import type { Pair } from "@/types/pair"
-import { readDay } from "../dates/day"
+import {
+  purchaseDateText,
+  readPurchaseDate,
+  isRelativeDay,
+} from "../dates/purchase-date"
 import type { PriceHabits } from "../money/price"
 import { sizeText, readSize } from "../size/size"
+import { checkTags, splitTags } from "../tags/tags"
 import {
   type FormRules,
   readingOf,
@@ -16,7 +21,7 @@ import {
   readForm,
 } from "./form-reader"
 import type { Habits } from "./habits"
-import { priceReader } from "./money-fields"
+import { PRICES_READER, pricesClash } from "./pair-prices"
 
 export type FormDefaults = Omit<Habits, "homeCurrencies">
 
@@ -48,16 +53,53 @@ export const PAIR_FORM: FormRules<
     },
     date: {
       inputs: ["purchaseDate"],
-      show: ({ purchaseDate = "" }) => ({ purchaseDate }),
-      read: (form, habits) =>
+      show: (pair) => ({ purchaseDate: purchaseDateText(pair) ?? "" }),
+      read: (form, { locale }) =>
         readingOf(
           "purchaseDate",
-          readDay(form.purchaseDate, habits),
-          (purchaseDate) => ({ purchaseDate })
+          readPurchaseDate(form.purchaseDate, { locale, today: form.typedOn }),
+          (date) => ({
+            purchaseDate: date?.purchaseDate,
+            purchaseDatePrecision: date?.purchaseDatePrecision,
+          })
         ),
     },
-    price: priceReader("purchasePrice"),
+    price: PRICES_READER,
+    tags: {
+      inputs: ["tags"],
+      follows: ["newTag"],
+      show: ({ tags = [] }) => ({ tags: tags.join("\n"), newTag: "" }),
+      read: (form) =>
+        readingOf(
+          "newTag",
+          checkTags([...form.tags.split("\n"), ...splitTags(form.newTag)]),
+          (tags) => ({ tags })
+        ),
+    },
   },
+}
+
+/** The inputs for a purchase date that is typed on this day. */
+export function typedDate(
+  purchaseDate: string,
+  today: string
+): Partial<PairForm> {
+  return {
+    purchaseDate,
+    typedOn: isRelativeDay(purchaseDate) ? today : undefined,
+  }
+}
+
+/** Whether saving would overwrite a change made elsewhere to an input that is saved with a touched one. */
+export function readersClash(
+  draft: Draft<PairForm>,
+  present: PairForm
+): boolean {
+  const addsTag = draft.now.form.newTag !== ""
+  return (
+    pricesClash(draft, present) ||
+    (addsTag && present.tags !== draft.start.form.tags)
+  )
 }
 
 export function pairForm(pair: Partial<Pair>, usual: FormDefaults): PairForm {

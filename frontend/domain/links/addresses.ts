@@ -13,6 +13,7 @@ const ADDRESSES: Record<string, [keyof Routes | keyof TabRoutes, Params?]> = {
   "/": ["Collection"],
   "/glance": ["Glance"],
   "/shelves": ["Shelves"],
+  "/tags": ["Tags"],
   "/upgrade": ["Upgrade", { reason: "pairs" }],
   "/drafts/:draftId": ["PairEditor", { job: "resume" }],
   "/pairs/:pairId": ["PairDetail"],

@@ -45,7 +45,8 @@ const traitText = memoByText((names) =>
 
 /** Whether one of the pair's fields holds this text, with its points and spaces. */
 export function hasWritten(pair: Pair, text: string): boolean {
-  return WRITTEN.some((field) => foldText(pair[field] ?? "").includes(text))
+  const holds = (written = "") => foldText(written).includes(text)
+  return WRITTEN.some((field) => holds(pair[field])) || !!pair.tags?.some(holds)
 }
 
 export const searchableOf = memoByIdentity((pair: Pair): Searchable => {
@@ -58,6 +59,11 @@ export const searchableOf = memoByIdentity((pair: Pair): Searchable => {
     phrases.push(phrase)
     details += phrase.text
   }
+  pair.tags?.forEach((tag) => {
+    const phrase = phraseOf(tag)
+    phrases.push(phrase)
+    details += phrase.text
+  })
   if (pair.styleCode) details += codeText(pair.styleCode)
   if (pair.condition) details += traitText(TRAIT_WORDS[pair.condition])
   if (pair.isFavorite) details += traitText(TRAIT_WORDS.favourite)

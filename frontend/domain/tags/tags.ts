@@ -1,7 +1,7 @@
 import { TAGS_PER_PAIR, TAG_LENGTH } from "@sneakers/contract/limits"
 import type { Outcome } from "@/types/outcome"
 import { groupBy } from "@/utils/lists"
-import { failAs, succeed } from "@/utils/outcome"
+import { failAs, succeed, fail } from "@/utils/outcome"
 import { countCharacters, groupKey, isBlank } from "@/utils/text"
 
 /** A comma or a line break ends a typed tag. */
@@ -34,4 +34,12 @@ export function checkTags(
   if (over > 0)
     return failAs("tooLong", "input.tags.tooLong", { limit: TAG_LENGTH, over })
   return succeed(tags.length > 0 ? tags : undefined)
+}
+
+/** One tag, as it is typed to rename another. */
+export function checkTagName(typed: string): Outcome<string> {
+  if (splitTags(typed.trim()).length > 1) return fail("tags.noComma")
+  const read = checkTags([typed])
+  if (!read.ok) return read
+  return read.value?.[0] ? succeed(read.value[0]) : fail("tags.needsName")
 }

@@ -10,7 +10,9 @@ import { Notice } from "@/components/layout/Notice"
 import { Row } from "@/components/layout/Row"
 import { SheetBody } from "@/components/sheet/Sheet"
 import { useSheet } from "@/components/sheet/useSheet"
+import { TagForm } from "@/components/tags/TagForm"
 import { ownedPairs } from "@/domain/parting/past"
+import type { TagChange } from "@/domain/tags/retag"
 import type { Message, Outcome } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
 import { sentences } from "@/utils/sentences"
@@ -155,6 +157,23 @@ export function useBulkActions(): Record<BulkJob, BulkAction> {
           pairs,
           occasion
         ),
+
+      async tag(pairs, occasion = {}) {
+        const change = await sheet.open<TagChange>(
+          t("tags.onPairs", { count: pairs.length }),
+          (answer) => (
+            <TagForm
+              selected={pairs}
+              pairs={all()}
+              warning={warningOf(occasion)}
+              onChange={answer}
+            />
+          )
+        )
+        if (!change) return false
+        occasion.onWait?.()
+        return toastOutcome(await services.tags.change(idsOf(pairs), change))
+      },
 
       async move(pairs, occasion = {}) {
         let isOpen = true

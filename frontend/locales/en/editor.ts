@@ -18,6 +18,7 @@ export const editor = {
     styleCode: "On the box or the size tag",
     size: "Such as 10.5, 8W or EU 42 2/3",
     day: "YYYY-MM-DD",
+    purchaseDate: "2019, May 2019 or today",
     store: "Where you bought them",
     storageLocation: "Shelf, box or room",
     story: "How you got them, where they have been, why they matter",

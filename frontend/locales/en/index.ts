@@ -3,6 +3,7 @@ import { backup } from "./transfer/backup"
 import { cloud } from "./transfer/cloud"
 import { collection, pair } from "./collection"
 import { common } from "./common"
+import { details, tags } from "./details"
 import { editor, media, viewer } from "./editor"
 import { frame } from "./frame"
 import { files } from "./files"
@@ -25,6 +26,7 @@ export const en = {
   cloud,
   collection,
   common,
+  details,
   editor,
   frame,
   files,
@@ -42,6 +44,7 @@ export const en = {
   shelves,
   spreadsheet,
   storage,
+  tags,
   viewer,
   wishlist,
 }

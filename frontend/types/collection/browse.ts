@@ -3,6 +3,7 @@ import type { Pair } from "../pair"
 
 export const FACETS = [
   "mark",
+  "tag",
   "brand",
   "condition",
   "size",

@@ -21,6 +21,7 @@ type Props = {
   labels: FilterLabels
   onChange(filters: Filters): void
   onShelves?(): void
+  onTags?(): void
 }
 
 /** The chosen filters, then a shortcut to each feature that the collector uses. */
@@ -30,6 +31,7 @@ export function QuickFilters({
   labels,
   onChange,
   onShelves,
+  onTags,
 }: Props): ReactElement {
   const { t } = useTranslation()
   const labelOf = useFacetLabel()
@@ -40,6 +42,7 @@ export function QuickFilters({
       ),
     [pairs]
   )
+  const hasTags = useMemo(() => pairs.some(({ tags }) => tags?.length), [pairs])
   const spellings = labelsOf(pairs, filters, labels)
   const chosen = FACETS.filter((facet) => facet !== "mark").flatMap((facet) =>
     (filters[facet] ?? []).map((key) => ({ facet, key }))
@@ -85,6 +88,14 @@ export function QuickFilters({
           label={t("shelves.title")}
           icon="cube-outline"
           onPress={onShelves}
+        />
+      )}
+      {onTags && hasTags && (
+        <Chip
+          testID="tags"
+          label={t("tags.title")}
+          icon="pricetags-outline"
+          onPress={onTags}
         />
       )}
     </ChipLine>

@@ -5,6 +5,7 @@ import { readPairForm } from "@/domain/editor/pair-form"
 import type { PairForm, PairTextField } from "@/types/draft"
 import type { Outcome, Problem } from "@/types/outcome"
 import { useMessageText } from "../../base/useMessageText"
+import { PAIR_INPUT_IDS } from "../../editor/PairFields"
 import type { FormControl } from "../../editor/form-control"
 import { useFormControl } from "../../editor/useFormControl"
 import { Notice } from "../../layout/Notice"
@@ -31,7 +32,7 @@ export function FactForm({
   const [form, setForm] = useState(start)
   const [busy, setBusy] = useState(false)
   const [problem, setProblem] = useState<Problem>()
-  const [first = null] = Object.keys(inputs) as PairTextField[]
+  const [first = null] = inputs
   const { errors } = readPairForm(form, start, habits)
 
   async function save(latest: PairForm): Promise<void> {
@@ -53,7 +54,9 @@ export function FactForm({
     set,
     pairs,
     habits,
-    fields: inputs,
+    fields: Object.fromEntries(
+      inputs.map((name) => [name, PAIR_INPUT_IDS[name]])
+    ),
     errors,
     first,
   })

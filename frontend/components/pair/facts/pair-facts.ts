@@ -1,20 +1,29 @@
 import type { ParseKeys, TFunction } from "i18next"
-import type { FunctionComponent } from "react"
+import { type FunctionComponent, createElement } from "react"
+import type { PlainName, PairTable } from "@sneakers/contract/fields"
 import { formatPurchaseDate } from "@/domain/dates/purchase-date"
+import { type PriceInput, PRICE_FIELDS } from "@/domain/editor/pair-prices"
 import { formatPrice } from "@/domain/money/price"
 import { formatSize } from "@/domain/size/size"
+import { en } from "@/locales/en"
 import type { PairTextField } from "@/types/draft"
 import type { Pair } from "@/types/pair"
 import {
   type PairInputProps,
-  ConditionField,
   LocationField,
-  PriceFields,
   PurchaseDateField,
   StoreField,
   StyleCodeField,
+  PlainField,
+  TagsField,
 } from "../../editor/PairInputs"
 import { SizeField } from "../../editor/SizeField"
+import {
+  type ChoiceName,
+  choiceKey,
+  ChoiceField,
+} from "../../editor/pair/ChoiceField"
+import { PriceFields } from "../../editor/pair/PriceFields"
 
 export type PairFact = {
   /** Its control's test id is `fact-<name>`. */
@@ -26,70 +35,88 @@ export type PairFact = {
   text(pair: Pair, words: { t: TFunction; locale: string }): string | undefined
   /** The editor's own field. */
   Input: FunctionComponent<PairInputProps>
-  /** Its text inputs, each with its test id. A fact with none is saved as soon as it is chosen. */
-  inputs: Partial<Record<PairTextField, string>>
+  /** Its text inputs. A fact with none is saved as soon as it is chosen. */
+  inputs: PairTextField[]
+  /** Its invitation waits behind "More details". */
+  isExtra?: true
+}
+
+const dashed = (name: string) => name.replace(/[A-Z]/g, "-$&").toLowerCase()
+
+/** What every fact of one stored field has. */
+function rowOf(field: keyof typeof en.pair.field) {
+  return {
+    name: dashed(field),
+    place: "rows",
+    label: `pair.field.${field}`,
+  } as const
+}
+
+function textFact(name: PlainName<PairTable, "text">): PairFact {
+  return {
+    ...rowOf(name),
+    text: (pair) => pair[name],
+    Input: (props) => createElement(PlainField, { ...props, name }),
+    inputs: [name],
+  }
+}
+
+function choiceFact(name: ChoiceName): PairFact {
+  return {
+    ...rowOf(name),
+    text: ({ [name]: value }, { t }) => value && t(choiceKey(name, value)),
+    Input: (props) => createElement(ChoiceField, { ...props, name }),
+    inputs: [],
+  }
+}
+
+function priceFact(name: PriceInput): PairFact {
+  return {
+    ...rowOf(name),
+    text: ({ [PRICE_FIELDS[name]]: amount, currency }, { locale }) =>
+      amount && formatPrice(amount, currency, locale),
+    Input: (props) => createElement(PriceFields, { ...props, name }),
+    inputs: [name, "currency"],
+  }
 }
 
 /** What a pair's page shows and changes in place, in order. */
 const PAIR_FACTS: PairFact[] = [
   {
-    name: "size",
+    ...rowOf("size"),
     place: "line",
-    label: "pair.field.size",
     text: (pair) => formatSize(pair),
     Input: SizeField,
-    inputs: { size: "field-size" },
+    inputs: ["size"],
   },
+  { ...choiceFact("condition"), place: "line" },
   {
-    name: "condition",
-    place: "line",
-    label: "pair.field.condition",
-    text: ({ condition }, { t }) =>
-      condition && t(`pair.condition.${condition}`),
-    Input: ConditionField,
-    inputs: {},
-  },
-  {
+    ...textFact("storageLocation"),
     name: "location",
     place: "line",
     label: "pairPage.location",
-    text: (pair) => pair.storageLocation,
     Input: LocationField,
-    inputs: { storageLocation: "field-location" },
   },
+  priceFact("price"),
   {
-    name: "price",
-    place: "rows",
-    label: "pair.field.price",
-    text: ({ purchasePrice, currency }, { locale }) =>
-      purchasePrice && formatPrice(purchasePrice, currency, locale),
-    Input: PriceFields,
-    inputs: { price: "field-price", currency: "field-currency" },
-  },
-  {
-    name: "purchase-date",
-    place: "rows",
-    label: "pair.field.purchaseDate",
+    ...rowOf("purchaseDate"),
     text: (pair, { locale }) => formatPurchaseDate(pair, locale),
     Input: PurchaseDateField,
-    inputs: { purchaseDate: "field-purchase-date" },
+    inputs: ["purchaseDate"],
   },
+  { ...textFact("store"), Input: StoreField },
+  { ...textFact("styleCode"), Input: StyleCodeField },
   {
-    name: "store",
-    place: "rows",
-    label: "pair.field.store",
-    text: (pair) => pair.store,
-    Input: StoreField,
-    inputs: { store: "field-store" },
+    ...rowOf("tags"),
+    text: (pair) => pair.tags?.join(", "),
+    Input: TagsField,
+    inputs: ["newTag"],
+    isExtra: true,
   },
-  {
-    name: "style-code",
-    place: "rows",
-    label: "pair.field.styleCode",
-    text: (pair) => pair.styleCode,
-    Input: StyleCodeField,
-    inputs: { styleCode: "field-style-code" },
-  },
+  { ...choiceFact("box"), isExtra: true },
+  { ...choiceFact("fit"), isExtra: true },
+  { ...priceFact("retailPrice"), isExtra: true },
+  { ...priceFact("estimatedValue"), isExtra: true },
 ]
 
 export type FactsProps = {
