@@ -83,7 +83,8 @@ export function createPairService(
     canAdd: () => plan.checkPairs(1).ok,
     save: (draft) =>
       saveDraft(draft, {
-        read: readPairForm,
+        read: (form, start, habits) =>
+          readPairForm(form, start, habits, find(draft.recordId)?.parting),
         alsoClashes: readersClash,
         formOf: (pair, habits) =>
           pairForm(pair, { ...habits, ...draft.start.form }),

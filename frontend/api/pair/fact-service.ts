@@ -42,7 +42,12 @@ export function createFactService(
           stores.collection.getState().pairs,
           device.system.region()
         )
-        const { edits, errors } = readPairForm(now, start, habits)
+        const { edits, errors } = readPairForm(
+          now,
+          start,
+          habits,
+          stored.parting
+        )
         const [problem] = Object.values<Problem | undefined>(errors)
         if (problem) return { ok: false, problem }
 

@@ -11,23 +11,15 @@ import { useEditor } from "@/hooks/editor/useEditor"
 import { useSession } from "@/hooks/editor/useSession"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useIsPro, useServices } from "@/hooks/useServices"
-import type { Draft, PairForm } from "@/types/draft"
 import type { ScreenProps } from "@/types/routes"
 import { findTwin } from "@/domain/pair/twin"
 import { pairRoom } from "@/domain/plan/allowance"
-import type { Habits } from "@/domain/editor/habits"
 import { readPairForm } from "@/domain/editor/pair-form"
 import { titleOf } from "@/domain/entries"
 import { formatSize, readSize } from "@/domain/size/size"
 import { EditorPhotos, EditorReceipts } from "../editor/Attachments"
 import { EditorFrame } from "../editor/EditorFrame"
 import { BoughtNotice } from "../wishlist/BoughtNotice"
-
-const RULES = {
-  fields: PAIR_INPUT_IDS,
-  errorsOf: ({ start, now, isNew }: Draft<PairForm>, habits: Habits) =>
-    readPairForm(now.form, isNew ? null : start.form, habits).errors,
-}
 
 export function PairEditorScreen({
   route,
@@ -41,7 +33,16 @@ function PairEditor({ session }: { session: PairSession }): ReactElement {
   const { t } = useTranslation()
   const { pairs } = useServices()
   const navigation = useAppNavigation()
-  const editor = useEditor(session, RULES)
+  const editor = useEditor(session, {
+    fields: PAIR_INPUT_IDS,
+    errorsOf: ({ start, now, isNew, recordId }, habits) =>
+      readPairForm(
+        now.form,
+        isNew ? null : start.form,
+        habits,
+        pairs.find(recordId)?.parting
+      ).errors,
+  })
   const { isNew, recordId, fromWish, copyOf } = editor.draft
   const { brand, model, colourway, styleCode, size, sizeSystem } =
     editor.control.form

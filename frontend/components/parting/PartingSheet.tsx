@@ -4,7 +4,6 @@ import { View, StyleSheet } from "react-native"
 import { PARTING_WAYS } from "@sneakers/contract/values"
 import { SPACE } from "@/constants/theme"
 import type { Clock } from "@/domain/dates/clock"
-import { formatDay } from "@/domain/dates/day"
 import { titleOf } from "@/domain/entries"
 import {
   type PartingForm,
@@ -142,7 +141,7 @@ export function PartingSheet({
           {...control.bind("date")}
           label={t("parting.field.date")}
           placeholder={t("parting.dateExample")}
-          note={parting.date && formatDay(parting.date, locale)}
+          reading={{ day: parting.date }}
           locale={locale}
           timeZone={timeZone}
         />

@@ -4,7 +4,9 @@ import {
   type ReaderName,
 } from "@sneakers/contract/fields"
 import type { PairForm, Draft } from "@/types/draft"
-import type { Pair } from "@/types/pair"
+import type { Pair, Parting } from "@/types/pair"
+import { fail } from "@/utils/outcome"
+import { formatDay } from "../dates/day"
 import {
   purchaseDateText,
   readPurchaseDate,
@@ -106,10 +108,18 @@ export function pairForm(pair: Partial<Pair>, usual: FormDefaults): PairForm {
   return showForm(PAIR_FORM, pair, usual)
 }
 
+/** With the pair's `parting`, a purchase date that is entered may not follow it. */
 export function readPairForm(
   form: PairForm,
   start: PairForm | null,
-  habits: PriceHabits
+  habits: PriceHabits,
+  parting?: Parting
 ): Reading<Pair, keyof PairForm> {
-  return readForm(PAIR_FORM, form, start, habits)
+  const reading = readForm(PAIR_FORM, form, start, habits)
+  const bought = reading.edits.purchaseDate
+  if (bought && parting?.date && bought > parting.date) {
+    const day = formatDay(parting.date, habits.locale)
+    reading.errors.purchaseDate = fail("parting.afterParting", { day }).problem
+  }
+  return reading
 }

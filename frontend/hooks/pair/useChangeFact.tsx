@@ -36,6 +36,7 @@ export function useChangeFact(): (pair: Pair, fact: PairFact) => Promise<void> {
         <FactForm
           fact={fact}
           start={start}
+          parting={pair.parting}
           pairs={pairs}
           habits={habits}
           onSave={save}

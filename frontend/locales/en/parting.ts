@@ -29,6 +29,7 @@ export const parting = {
   paid: "Paid {{price}}",
   future: "That day is in the future. Enter today or an earlier day.",
   beforePurchase: "That is before the purchase date, {{bought}}.",
+  afterParting: "That is after the pair went, on {{day}}.",
   wholeDay: "Enter a whole date, such as {{today}}, or leave it blank.",
   discardTitle: "Discard what you typed?",
   discardBody: "It has not been saved, and the pair is as it was.",

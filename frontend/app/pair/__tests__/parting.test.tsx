@@ -108,3 +108,21 @@ it("a past pair's duplicate is owned, and the grid shows it", async () => {
   expect(app.browse.order()).toEqual([app.allPairs()[1]])
   expect(app.allPairs()[1].parting).toBeUndefined()
 })
+
+it.each(["edit", "fact-purchase-date"])(
+  "%s refuses a purchase after the parting",
+  async (way) => {
+    const app = await open([{ parting: { how: "sold", date: "2020-03-04" } }])
+    await tap("past-pairs", "pair-tile", way)
+    await fill({ "field-purchase-date": "April 2020" })
+    await tap("save")
+    expect(
+      screen.getByText("That is after the pair went, on 4 March 2020.")
+    ).toBeVisible()
+    await fill({ "field-purchase-date": "2020" })
+    await tap("save")
+    expect(app.allPairs()).toMatchObject([
+      { purchaseDate: "2020-01-01", parting: { date: "2020-03-04" } },
+    ])
+  }
+)

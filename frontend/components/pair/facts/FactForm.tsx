@@ -4,6 +4,7 @@ import { Button } from "@/components/base/Button"
 import { readPairForm } from "@/domain/editor/pair-form"
 import type { PairForm, PairTextField } from "@/types/draft"
 import type { Outcome, Problem } from "@/types/outcome"
+import type { Parting } from "@/types/pair"
 import { useMessageText } from "../../base/useMessageText"
 import { PAIR_INPUT_IDS } from "../../editor/PairFields"
 import type { FormControl } from "../../editor/form-control"
@@ -16,6 +17,7 @@ import type { PairFact } from "./pair-facts"
 type Props = Pick<FormControl<PairForm>, "pairs" | "habits"> & {
   fact: PairFact
   start: PairForm
+  parting?: Parting
   onSave(form: PairForm): Promise<Outcome>
 }
 
@@ -25,6 +27,7 @@ export function FactForm({
   start,
   pairs,
   habits,
+  parting,
   onSave,
 }: Props): ReactElement {
   const { t } = useTranslation()
@@ -33,7 +36,7 @@ export function FactForm({
   const [busy, setBusy] = useState(false)
   const [problem, setProblem] = useState<Problem>()
   const [first = null] = inputs
-  const { errors } = readPairForm(form, start, habits)
+  const { errors } = readPairForm(form, start, habits, parting)
 
   async function save(latest: PairForm): Promise<void> {
     setBusy(true)
