@@ -10,6 +10,7 @@ export const FREE_SPACE_FLOOR_BYTES = 50 * MEGABYTE
 
 export const SPREADSHEET_LIMITS = {
   bytes: 20 * MEGABYTE,
+  unpackedBytes: 100 * MEGABYTE,
   pairs: 50_000,
   quantity: 100,
   columns: 200,

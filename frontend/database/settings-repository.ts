@@ -9,6 +9,7 @@ import type {
 import type { KeyValueStore } from "@/types/device"
 import type { CachedEntitlement } from "@/types/plan"
 import type { RestoreNote } from "@/types/transfer/restore"
+import type { SheetMemory } from "@/types/transfer/spreadsheet"
 import { parseJson } from "@/utils/json"
 
 type Settings = {
@@ -21,6 +22,7 @@ type Settings = {
   installationId: string
   exportLog: ExportLog
   importing: true
+  spreadsheets: SheetMemory[]
   /** Picks under way on pairs' pages, by pair id. */
   pairPicks: Record<string, PickNote>
   restoring: RestoreNote

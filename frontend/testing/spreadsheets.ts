@@ -19,7 +19,7 @@ export async function spreadsheetRig({
   return withSpreadsheets(rig)
 }
 
-function withSpreadsheets(rig: Rig) {
+export function withSpreadsheets(rig: Rig) {
   const state = () => rig.stores.spreadsheetImport.getState()
   function draft(): SpreadsheetDraft {
     const { draft: shown, problem } = state()

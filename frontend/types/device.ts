@@ -71,7 +71,7 @@ export interface Pickers {
   documents(): Promise<PickedFile[]>
   /** Files of any type, which stay readable until they are released. */
   backups(): Promise<PickedFile[]>
-  /** One file of any type, so that a workbook can be told how to become a CSV. */
+  /** One file of any type, since apps label CSV files and workbooks in many ways. */
   spreadsheet(): Promise<PickedFile[]>
   /** What was picked while Android had the app killed. */
   pending(): Promise<PickedFile[]>

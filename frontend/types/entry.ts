@@ -8,4 +8,9 @@ export type Entry =
 export type Kind = Entry["kind"]
 
 /** Stored whole or not at all. A record in both lists is put. */
-export type Change = { put?: readonly Entry[]; remove?: readonly Entry[] }
+export type Change = {
+  put?: readonly Entry[]
+  remove?: readonly Entry[]
+  /** Hears how many records of a large change have been written. */
+  onProgress?(done: number, total: number): void
+}

@@ -1,36 +1,40 @@
-import { MEGABYTE, SPREADSHEET_LIMITS } from "@/constants/limits"
 import { dayOf } from "@/domain/dates/clock"
+import { recalledChoices } from "@/domain/spreadsheet/memory"
 import type { PickedFile } from "@/types/device"
 import type { Outcome } from "@/types/outcome"
-import type { Pair } from "@/types/pair"
 import type {
   Choices,
   ColumnUse,
   ColumnField,
   Table,
+  SpreadsheetDraft,
+  Tab,
 } from "@/types/transfer/spreadsheet"
 import { habitsOf } from "@/domain/editor/habits"
-import { pairEntry } from "@/domain/entries"
 import { DONE, fail, orRefuse, Refusal, succeed } from "@/utils/outcome"
 import { createPace } from "@/utils/async/pace"
-import { pairRoom } from "@/domain/plan/allowance"
-import { withUse } from "@/domain/spreadsheet/columns"
-import { firstChoices } from "@/domain/spreadsheet/first-choices"
+import {
+  firstChoices,
+  firstTable,
+  choicesWithUse,
+} from "@/domain/spreadsheet/first-choices"
 import { buildPreview } from "@/domain/spreadsheet/preview"
-import { isUndecided, tickedOf } from "@/domain/spreadsheet/ticks"
-import { readTable } from "@/domain/spreadsheet/table"
+import { isUndecided } from "@/domain/spreadsheet/ticks"
 import { whileNoted } from "../backup/interruption"
 import type { CollectionService } from "../collection/collection-service"
-import { CANCELLED, PAIR_LIMIT } from "../failures"
-import { checkSpace } from "../free-space"
+import { CANCELLED } from "../failures"
 import type { UndoService } from "../collection/undo-service"
 import type { OutboxService } from "../outbox-service"
 import type { PlanService } from "../plan/plan-service"
 import { attempt, type Wiring } from "../wiring"
 import { exportSpreadsheet } from "./spreadsheet-export"
+import { openTabs } from "./spreadsheet-file"
+import { saveSpreadsheet, isOutdated } from "./spreadsheet-save"
 
-/** A stored pair and its recovery copy, which takes a block of the disk. */
-const BYTES_PER_PAIR = 6000
+type Reading = Pick<
+  SpreadsheetDraft,
+  "tabs" | "table" | "choices" | "isRecalled"
+>
 
 type Answers = Partial<
   Pick<Choices, "sizeSystem" | "currency" | "dateOrder" | "decimalMark">
@@ -41,6 +45,9 @@ export type SpreadsheetService = {
   export(): Promise<Outcome<string[]>>
   /** Asks for a file and previews it. `onPicked` runs unless the picker is cancelled. */
   choose(onPicked?: () => void): Promise<void>
+  setTab(name: string): Promise<void>
+  /** Drops the choices and fixes of an earlier import. */
+  startAfresh(): Promise<void>
   answer(answers: Answers): Promise<void>
   setHasHeader(hasHeader: boolean): Promise<void>
   setUse(column: number, use: ColumnUse): Promise<void>
@@ -51,7 +58,7 @@ export type SpreadsheetService = {
     text: string
   ): Promise<Outcome>
   tick(keys: readonly string[], isTicked: boolean): void
-  /** Adds the ticked pairs in one step, and gives their number. */
+  /** Stores what is ticked, and gives the number of pairs added. */
   confirm(): Promise<Outcome<number>>
   close(): void
 }
@@ -63,16 +70,21 @@ export function createSpreadsheetService(
   undo: UndoService,
   outbox: OutboxService
 ): SpreadsheetService {
-  const { pickers, files, crypto, system } = wiring.device
+  const { pickers, system } = wiring.device
   const store = wiring.stores.spreadsheetImport
   const owned = () => wiring.stores.collection.getState().pairs
-  const usual = () => habitsOf(owned(), system.region())
+  const usual = () => ({
+    ...habitsOf(owned(), system.region()),
+    brands: [...new Set(owned().map(({ brand }) => brand))],
+  })
+  /** How each tab was left, for a return to it. */
+  const visited = new WeakMap<Table, Reading>()
   /** The latest request. An earlier one stops when it sees that it is not. */
-  let wanted: { table?: Table; choices?: Choices } = {}
+  let wanted: { reading?: Reading } = {}
 
   async function show(
     request: typeof wanted,
-    find: () => Promise<{ table: Table; choices: Choices }>
+    find: () => Promise<Reading>
   ): Promise<void> {
     wanted = request
     const pace = createPace()
@@ -82,9 +94,8 @@ export function createSpreadsheetService(
       wiring,
       "spreadsheet.fault.unopened",
       async () => {
-        const { table, choices } = Object.assign(request, await find())
-        const preview = await buildPreview(table, choices, {
-          habits: usual(),
+        const reading = (request.reading = await find())
+        const preview = await buildPreview(reading.table, reading.choices, {
           owned: owned(),
           today: dayOf(system.now(), system.timeZone()),
           async onProgress(done, total) {
@@ -94,72 +105,57 @@ export function createSpreadsheetService(
             await pause
           },
         })
-        return succeed({ table, choices, preview: orRefuse(preview) })
+        return succeed({ reading, preview: orRefuse(preview) })
       }
     )
     if (wanted !== request) return
     const { draft } = store.getState()
     if (read.ok) {
-      const ticks = draft?.ticks ?? new Map()
-      const isChanged = draft !== null
-      store.setState({ work: null, draft: { ...read.value, ticks, isChanged } })
+      const { reading, preview } = read.value
+      const isSameTab = draft?.table === reading.table
+      const ticks = isSameTab ? draft.ticks : new Map()
+      const isChanged = isSameTab || !!draft?.isChanged
+      visited.set(reading.table, reading)
+      store.setState({
+        work: null,
+        draft: { ...reading, preview, ticks, isChanged },
+      })
     } else {
-      wanted = { table: draft?.table, choices: draft?.choices }
+      wanted = { reading: draft ? visited.get(draft.table) : undefined }
       store.setState({ work: null, problem: read.problem })
     }
   }
 
+  const editable = () =>
+    store.getState().work?.job === "saving" ? undefined : wanted.reading
+
   async function change(
-    edit: (choices: Choices, table: Table) => Choices
+    edit: (choices: Choices, table: Table) => Choices,
+    also?: Partial<Reading>
   ): Promise<void> {
-    const { table, choices: before } = wanted
-    if (!table || !before || store.getState().work?.job === "saving") return
-    const next = { table, choices: edit(before, table) }
-    await show(next, async () => next)
+    const before = editable()
+    if (!before) return
+    const reading = {
+      ...before,
+      ...also,
+      choices: edit(before.choices, before.table),
+    }
+    await show({ reading }, async () => reading)
   }
 
-  async function open(file: PickedFile): Promise<Table> {
-    try {
-      if (file.size > SPREADSHEET_LIMITS.bytes) {
-        const limit = SPREADSHEET_LIMITS.bytes / MEGABYTE
-        throw new Refusal("spreadsheet.fault.size", { limit })
-      }
-      return orRefuse(readTable(await file.read(0, file.size)))
-    } finally {
-      await file.release().catch(wiring.report)
-    }
+  async function firstReading(tabs: Tab[], table: Table): Promise<Reading> {
+    const memories = await wiring.database.settings
+      .read("spreadsheets")
+      .catch(wiring.report)
+    const recalled = recalledChoices(table, memories ?? [])
+    const choices = recalled ?? firstChoices(table, usual())
+    return { tabs, table, choices, isRecalled: !!recalled }
   }
 
   function close(): void {
     wanted = {}
     store.setState(store.getInitialState())
   }
-
-  const save = (): Promise<Outcome<number>> =>
-    collection.write(async (commit) => {
-      const { draft } = store.getState()
-      if (!draft || isUndecided(draft)) return fail("spreadsheet.undecided")
-      const room = pairRoom(plan.isPro(), owned().length)
-      const ticked = tickedOf(draft, room)
-      if (ticked.length > room) return PAIR_LIMIT
-      if (ticked.length === 0) return fail("spreadsheet.noneTicked")
-      orRefuse(await checkSpace(files, ticked.length * BYTES_PER_PAIR))
-
-      // A millisecond apart, so that the grid keeps the file's order.
-      const first = system.now().getTime() - ticked.length + 1
-      const updatedAt = system.now().toISOString()
-      const pairs = ticked.map(({ pair }, at): Pair => ({
-        ...pair,
-        id: crypto.newId(),
-        photos: [],
-        receipts: [],
-        createdAt: pair.createdAt ?? new Date(first + at).toISOString(),
-        updatedAt,
-      }))
-      await commit({ put: pairs.map(pairEntry) })
-      undo.endOffer()
-      return succeed(pairs.length)
-    })
 
   return {
     export: () => exportSpreadsheet(wiring, outbox),
@@ -175,12 +171,25 @@ export function createSpreadsheetService(
       const file = picked.ok ? picked.value : undefined
       store.setState({ fileName: file?.name ?? "" })
       const reading = show({}, async () => {
-        const table = await open(orRefuse(picked) as PickedFile)
-        return { table, choices: firstChoices(table, usual()) }
+        const tabs = await openTabs(wiring, orRefuse(picked) as PickedFile)
+        return firstReading(tabs, orRefuse(firstTable(tabs)))
       })
       onPicked?.()
       await reading
     },
+
+    async setTab(name) {
+      const tabs = editable()?.tabs
+      const tab = tabs?.find((one) => one.name === name)
+      if (!tabs || !tab) return
+      await show({}, async () => {
+        const table = orRefuse(tab.table)
+        return visited.get(table) ?? firstReading(tabs, table)
+      })
+    },
+
+    startAfresh: () =>
+      change((_, table) => firstChoices(table, usual()), { isRecalled: false }),
 
     answer: (answers) => change((choices) => ({ ...choices, ...answers })),
 
@@ -188,24 +197,12 @@ export function createSpreadsheetService(
       change((choices) => ({ ...choices, hasHeader })),
 
     setUse: (column, use) =>
-      change((choices, table) => {
-        const uses = withUse(choices.uses, column, use)
-        const fresh = firstChoices(table, usual(), choices.hasHeader, uses)
-        // What was decided about a column does not hold for the one in its place.
-        return {
-          ...choices,
-          uses,
-          ...(use === "size" && { sizeSystem: fresh.sizeSystem }),
-          ...(use === "purchaseDate" && { dateOrder: undefined }),
-          ...(use === "price" && {
-            currency: fresh.currency,
-            decimalMark: undefined,
-          }),
-        }
-      }),
+      change((choices, table) =>
+        choicesWithUse(table, choices, usual(), column, use)
+      ),
 
     async fix(rows, field, text) {
-      const before = wanted.choices?.fixes ?? {}
+      const before = wanted.reading?.choices.fixes ?? {}
       const fixes = { ...before }
       for (const row of rows) {
         fixes[row] = { ...fixes[row], [field]: text.trim() }
@@ -232,14 +229,28 @@ export function createSpreadsheetService(
     },
 
     async confirm() {
-      if (store.getState().work) return fail("spreadsheet.busy")
+      const { draft, work } = store.getState()
+      if (work) return fail("spreadsheet.busy")
+      if (!draft || isUndecided(draft)) return fail("spreadsheet.undecided")
       const request = wanted
-      const work = { job: "saving", done: 0, total: 0 } as const
-      store.setState({ work, problem: null })
-      const saved = await whileNoted(wiring, save)
+      function onProgress(done: number, total: number): void {
+        if (wanted === request)
+          store.setState({
+            work: { job: "saving", done, total },
+            problem: null,
+          })
+      }
+      onProgress(0, 0)
+      const saved = await whileNoted(wiring, () =>
+        saveSpreadsheet(wiring, { collection, plan, undo }, draft, onProgress)
+      )
       if (wanted !== request) return saved
       if (saved.ok) close()
-      else store.setState({ work: null, problem: saved.problem })
+      else {
+        store.setState({ work: null })
+        if (isOutdated(draft, wiring)) await change((choices) => choices)
+        store.setState({ problem: saved.problem })
+      }
       return saved
     },
 

@@ -4,6 +4,7 @@ import { StyleSheet, View } from "react-native"
 import { useStore } from "zustand"
 import { Copy } from "@/components/base/Copy"
 import { Notice } from "@/components/layout/Notice"
+import { Row } from "@/components/layout/Row"
 import { Ask } from "@/components/spreadsheet/Ask"
 import { SPACE } from "@/constants/theme"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
@@ -30,7 +31,7 @@ export function PreviewHeader({ draft, room }: Props): ReactElement {
   const isNamed = hasNames(choices.uses)
   const { fresh, hasCopies } = useMemo(
     () => ({
-      fresh: candidates.filter((one) => !one.isKnown && !one.isDoubtful).length,
+      fresh: candidates.filter((one) => !one.match && !one.isDoubtful).length,
       hasCopies: candidates.some(({ copies }) => copies > 1),
     }),
     [candidates]
@@ -52,6 +53,15 @@ export function PreviewHeader({ draft, room }: Props): ReactElement {
           {fileName}
         </Copy>
       </View>
+      {draft.tabs.length > 1 && (
+        <Ask
+          name="tab"
+          question={t("spreadsheet.tabQuestion")}
+          options={draft.tabs.map(({ name }) => ({ value: name, label: name }))}
+          answer={table.tab}
+          onAnswer={spreadsheet.setTab}
+        />
+      )}
       {!isNamed && <Notice text={t("spreadsheet.noNames")} />}
       {isNamed && candidates.length === 0 && (
         <Notice text={t("spreadsheet.noRows")} />
@@ -109,8 +119,17 @@ export function PreviewHeader({ draft, room }: Props): ReactElement {
         />
       )}
       <View>
-        <ColumnMatches draft={draft} />
+        <ColumnMatches key={table.tab} draft={draft} />
         <Assumptions draft={draft} />
+        {draft.isRecalled && (
+          <Row
+            testID="sheet-afresh"
+            icon="refresh"
+            label={t("spreadsheet.recalled")}
+            detail={t("spreadsheet.recalledDetail")}
+            onPress={spreadsheet.startAfresh}
+          />
+        )}
       </View>
       {table.isWestern && (
         <Copy kind="small" colour="muted">

@@ -19,7 +19,7 @@ import type { SpreadsheetDraft } from "@/types/transfer/spreadsheet"
 import { pairRoom } from "@/domain/plan/allowance"
 import { hasNames } from "@/domain/spreadsheet/columns"
 import { listingOf } from "@/domain/spreadsheet/listing"
-import { isUndecided, tickedOf } from "@/domain/spreadsheet/ticks"
+import { isUndecided, tickedOf, updatesOf } from "@/domain/spreadsheet/ticks"
 import { PreviewHeader } from "./PreviewHeader"
 
 export function SpreadsheetPreview({
@@ -45,16 +45,25 @@ export function SpreadsheetPreview({
     () => (isNamed ? listingOf(preview) : []),
     [isNamed, preview]
   )
-  const ticked = useMemo(
-    () => new Set(tickedOf(draft, room).map(({ key }) => key)),
-    [draft, room]
-  )
+  const { ticked, adding, updating } = useMemo(() => {
+    const [pairs, updates] = [tickedOf(draft, room), updatesOf(draft)]
+    const all = [...pairs, ...updates.flatMap(({ changes }) => changes)]
+    return {
+      ticked: new Set(all.map(({ key }) => key)),
+      adding: pairs.length,
+      updating: updates.length,
+    }
+  }, [draft, room])
+  const action =
+    updating === 0
+      ? t("spreadsheet.confirm", { count: adding })
+      : adding === 0
+        ? t("spreadsheet.update", { count: updating })
+        : t("spreadsheet.addAndUpdate", { adding, updating })
   const isWaiting = isNamed && isUndecided(draft)
 
   function tick(keys: string[], isTicked: boolean): void {
-    const fitting = isTicked
-      ? keys.slice(0, Math.max(0, room - ticked.size))
-      : keys
+    const fitting = isTicked ? keys.slice(0, Math.max(0, room - adding)) : keys
     if (fitting.length === 0) toast(t("spreadsheet.noPlace"), true)
     else spreadsheet.tick(fitting, isTicked)
   }
@@ -66,15 +75,15 @@ export function SpreadsheetPreview({
         ticked={ticked}
         locale={locale}
         header={<PreviewHeader draft={draft} room={room} />}
-        onTick={({ key }, isTicked) => tick([key], isTicked)}
-        onTickAll={tick}
+        onTickPairs={tick}
+        onTickChanges={spreadsheet.tick}
         onFix={actions.fix}
       />
       <View style={[styles.foot, { borderColor, paddingBottom }]}>
         <View style={[COLUMN, styles.column]}>
           {problem && <Notice isError text={messageText(problem)} />}
-          {work?.job === "reading" && work.total > 0 && (
-            <Progress label={t("spreadsheet.reading")} {...work} />
+          {work && (work.job === "saving" || work.total > 0) && (
+            <Progress label={t(`spreadsheet.${work.job}`)} {...work} />
           )}
           {isWaiting && (
             <Copy kind="small" colour="muted" style={styles.hint}>
@@ -83,11 +92,7 @@ export function SpreadsheetPreview({
           )}
           <Button
             testID="import-sheet-confirm"
-            label={
-              work?.job === "saving"
-                ? t("spreadsheet.saving")
-                : t("spreadsheet.confirm", { count: ticked.size })
-            }
+            label={action}
             busy={work?.job === "saving"}
             disabled={isWaiting || ticked.size === 0 || work !== null}
             onPress={actions.confirm}

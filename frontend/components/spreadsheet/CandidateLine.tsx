@@ -2,155 +2,115 @@ import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { StyleSheet, View } from "react-native"
 import { SPACE } from "@/constants/theme"
-import type { Candidate, Flaw } from "@/types/transfer/spreadsheet"
 import { titleOf } from "@/domain/entries"
-import { formatDay } from "@/domain/dates/day"
-import { formatPrice } from "@/domain/money/price"
-import { formatSize } from "@/domain/size/size"
-import { sentences } from "@/utils/sentences"
-import { Button } from "../base/Button"
+import type { ColumnField, Candidate, Flaw } from "@/types/transfer/spreadsheet"
 import { Copy } from "../base/Copy"
-import { Icon } from "../base/Icon"
-import { Touch } from "../base/Touch"
 import { useColours } from "../base/useColours"
-import { useMessageText } from "../base/useMessageText"
+import { FlawLines } from "./FlawLines"
+import { TickRow } from "./TickRow"
 import { useSpreadsheetWords } from "./useSpreadsheetWords"
+import { dotted, useValueText } from "./useValueText"
 
-const ICON = 24
-/** Enough to know a cell by. The fix shows all of it. */
-const QUOTED = 40
+const FACTS: ColumnField[] = [
+  "colourway",
+  "styleCode",
+  "size",
+  "condition",
+  "price",
+  "purchaseDate",
+  "store",
+  "storageLocation",
+]
+/** These mean nothing without their names. */
+const NAMED_FACTS: ColumnField[] = [
+  "retailPrice",
+  "estimatedValue",
+  "box",
+  "fit",
+  "tags",
+]
 
-type Props = {
+export type LineProps = {
   candidate: Candidate
-  isTicked: boolean
+  /** The keys of the ticked pairs and changes. */
+  ticked: ReadonlySet<string>
   locale: string
-  onTick(candidate: Candidate, isTicked: boolean): void
+  onTickPairs(keys: string[], isTicked: boolean): void
+  onTickChanges(keys: string[], isTicked: boolean): void
   onFix(candidate: Candidate, flaw: Flaw): void
 }
-
-const dotted = (...parts: (string | false | undefined)[]): string =>
-  parts.filter(Boolean).join(" · ")
 
 /** One pair as it will be stored, with whatever its row needs. */
 export function CandidateLine({
   candidate,
-  isTicked,
+  ticked,
   locale,
-  onTick,
+  onTickPairs,
   onFix,
-}: Props): ReactElement {
+}: LineProps): ReactElement {
   const { t } = useTranslation()
-  const messageText = useMessageText()
   const words = useSpreadsheetWords()
+  const valueText = useValueText(locale)
   const borderColor = useColours().divider
-  const { pair, flaws, copy, copies, isBlocked } = candidate
-  const { condition, purchaseDate, purchasePrice } = pair
-  const place = words.place(candidate)
+  const { key, pair, flaws, copy, copies, isBlocked } = candidate
+
+  const named = (field: ColumnField, value = valueText(pair, field)) =>
+    value && t("spreadsheet.named", { name: words.use(field), value })
+  const wears = (pair.wears?.length ?? 0) + (pair.earlierWears ?? 0)
   const facts = dotted(
-    pair.colourway,
-    pair.styleCode,
-    formatSize(pair),
-    condition && t(`pair.condition.${condition}`),
-    purchasePrice && formatPrice(purchasePrice, pair.currency, locale),
-    purchaseDate && formatDay(purchaseDate, locale),
-    pair.store,
-    pair.storageLocation,
+    ...FACTS.map((field) => valueText(pair, field)),
     pair.isFavorite && t("pair.favourite"),
-    pair.isGrail && t("pair.grail")
+    pair.isGrail && t("pair.grail"),
+    ...NAMED_FACTS.map((field) => named(field)),
+    wears > 0 && named("wearCount", String(wears))
   )
 
-  function explain({ field, text, problem, effect }: Flaw): string {
-    const quoted = text.length > QUOTED ? `${text.slice(0, QUOTED)}…` : text
-    return sentences(
-      field && text && `${words.use(field)} “${quoted}”:`,
-      messageText(problem),
-      effect === "story" && t("spreadsheet.row.kept")
+  function press(): void {
+    const flaw = flaws.find(
+      ({ effect, field }) => effect === "blocked" && field
     )
+    if (flaw) onFix(candidate, flaw)
+    else if (!isBlocked) onTickPairs([key], !ticked.has(key))
   }
 
   return (
     <View testID="sheet-pair" style={[styles.line, { borderColor }]}>
-      <Touch
-        role="checkbox"
-        aria-checked={isTicked}
-        repeats={!isBlocked && candidate.key}
-        onPress={() => {
-          const flaw = flaws.find(
-            ({ effect, field }) => effect === "blocked" && field
-          )
-          if (flaw) onFix(candidate, flaw)
-          else if (!isBlocked) onTick(candidate, !isTicked)
-        }}
-        style={styles.main}
+      <TickRow
+        id={key}
+        isTicked={ticked.has(key)}
+        isBlocked={isBlocked}
+        onPress={press}
       >
-        <View style={styles.tick}>
-          <Icon
-            size={ICON}
-            name={
-              isBlocked
-                ? "alert-circle"
-                : isTicked
-                  ? "checkmark-circle"
-                  : "ellipse-outline"
-            }
-            colour={isBlocked ? "danger" : isTicked ? "accent" : "outline"}
-          />
-        </View>
-        <View style={styles.words}>
-          <Copy kind="meta" colour="muted" numberOfLines={2}>
-            {dotted(
-              place,
-              pair.model && pair.brand,
-              copies > 1 && t("spreadsheet.copy", { copy, copies })
-            )}
-          </Copy>
-          <Copy kind="strong" numberOfLines={3}>
-            {pair.model || titleOf(pair) || t("spreadsheet.unnamed")}
-          </Copy>
-          {!!facts && <Copy kind="small">{facts}</Copy>}
-          {!!pair.story && (
-            <Copy kind="small" colour="muted" numberOfLines={3}>
-              {pair.story.slice(0, 300).replace(/\n+/g, "\n")}
-            </Copy>
+        <Copy kind="meta" colour="muted" numberOfLines={2}>
+          {dotted(
+            words.place(candidate),
+            pair.model && pair.brand,
+            copies > 1 && t("spreadsheet.copy", { copy, copies })
           )}
-        </View>
-      </Touch>
-      {flaws.map((flaw) => (
-        <View key={flaw.problem.key + flaw.field} style={styles.flaw}>
-          <Copy kind="small" colour="danger" style={styles.cause}>
-            {explain(flaw)}
+        </Copy>
+        <Copy kind="strong" numberOfLines={3}>
+          {pair.model || titleOf(pair) || t("spreadsheet.unnamed")}
+        </Copy>
+        {!!facts && <Copy kind="small">{facts}</Copy>}
+        {pair.parting && (
+          <Copy kind="small" colour="accent">
+            {valueText(pair, "status")}
           </Copy>
-          {flaw.field && (
-            <Button
-              testID={`fix-${flaw.field}`}
-              look="soft"
-              label={t("spreadsheet.fix")}
-              aria-label={t("spreadsheet.fixLabel", {
-                field: words.use(flaw.field),
-                place,
-              })}
-              onPress={() => onFix(candidate, flaw)}
-            />
-          )}
-        </View>
-      ))}
+        )}
+        {!!pair.story && (
+          <Copy kind="small" colour="muted" numberOfLines={3}>
+            {pair.story.slice(0, 300).replace(/\n+/g, "\n")}
+          </Copy>
+        )}
+      </TickRow>
+      <FlawLines candidate={candidate} onFix={onFix} />
     </View>
   )
 }
 
 const styles = StyleSheet.create({
-  line: { borderBottomWidth: StyleSheet.hairlineWidth },
-  main: { flexDirection: "row", gap: SPACE.md, paddingVertical: SPACE.md },
-  tick: { width: ICON, paddingTop: SPACE.sm },
-  words: { flex: 1 },
-  flaw: {
-    flexDirection: "row",
-    flexWrap: "wrap",
-    alignItems: "center",
-    justifyContent: "flex-end",
-    gap: SPACE.sm,
-    paddingLeft: ICON + SPACE.md,
-    paddingBottom: SPACE.md,
+  line: {
+    paddingVertical: SPACE.xs,
+    borderBottomWidth: StyleSheet.hairlineWidth,
   },
-  cause: { flexGrow: 1, flexShrink: 1, flexBasis: 150 },
 })

@@ -1,38 +1,34 @@
 import { FlashList } from "@shopify/flash-list"
-import type { ComponentProps, ReactElement } from "react"
+import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { StyleSheet, View } from "react-native"
 import { SPACE, TOUCH_TARGET } from "@/constants/theme"
 import type { Skipped } from "@/types/transfer/spreadsheet"
-import type { GroupHead, Listed } from "@/domain/spreadsheet/listing"
+import {
+  type GroupHead,
+  type Listed,
+  groupOf,
+} from "@/domain/spreadsheet/listing"
 import { Button } from "../base/Button"
 import { Copy } from "../base/Copy"
 import { COLUMN } from "../layout/Page"
-import { CandidateLine } from "./CandidateLine"
+import { CandidateLine, type LineProps } from "./CandidateLine"
+import { UpdateLine } from "./UpdateLine"
 import { useSpreadsheetWords } from "./useSpreadsheetWords"
 
 const NO_ANCHOR = { disabled: true }
 
-type Props = Omit<
-  ComponentProps<typeof CandidateLine>,
-  "candidate" | "isTicked"
-> & {
+type Props = Omit<LineProps, "candidate"> & {
   listing: Listed[]
-  ticked: ReadonlySet<string>
   header: ReactElement
-  onTickAll(keys: string[], isTicked: boolean): void
 }
 
-const kindOf = (item: Listed): string =>
-  "group" in item ? "head" : "cause" in item ? "skipped" : "pair"
+function kindOf(item: Listed): string {
+  if ("group" in item) return "head"
+  return "cause" in item ? "skipped" : groupOf(item)
+}
 
-export function PreviewList({
-  listing,
-  ticked,
-  header,
-  onTickAll,
-  ...line
-}: Props): ReactElement {
+export function PreviewList({ listing, header, ...line }: Props): ReactElement {
   return (
     <FlashList
       testID="sheet-preview"
@@ -44,15 +40,19 @@ export function PreviewList({
       renderItem={({ item }) => (
         <View style={[COLUMN, styles.inset]}>
           {"group" in item ? (
-            <Head head={item} ticked={ticked} onTickAll={onTickAll} />
+            <Head
+              head={item}
+              ticked={line.ticked}
+              onTickAll={
+                item.group === "changed" ? line.onTickChanges : line.onTickPairs
+              }
+            />
           ) : "cause" in item ? (
             <SkippedLine skipped={item} />
+          ) : item.match && groupOf(item) === "changed" ? (
+            <UpdateLine candidate={item} match={item.match} {...line} />
           ) : (
-            <CandidateLine
-              candidate={item}
-              isTicked={ticked.has(item.key)}
-              {...line}
-            />
+            <CandidateLine candidate={item} {...line} />
           )}
         </View>
       )}
@@ -68,7 +68,10 @@ function Head({
   head: { group, count, keys },
   ticked,
   onTickAll,
-}: Pick<Props, "ticked" | "onTickAll"> & { head: GroupHead }): ReactElement {
+}: Pick<Props, "ticked"> & {
+  head: GroupHead
+  onTickAll: Props["onTickPairs"]
+}): ReactElement {
   const { t } = useTranslation()
   const hasAny = keys.some((key) => ticked.has(key))
   const title = t(`spreadsheet.group.${group}`)

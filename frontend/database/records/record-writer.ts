@@ -75,10 +75,13 @@ export async function writeChange(
       return older === undefined ? [] : keyOf(slot, older)
     })
     try {
+      let written = 0
       for (const batch of batches(slots, KEYS_PER_CALL)) {
         await keyValue.multiSet(
           batch.map((slot) => [keyOf(slot, generation), textOf(slot)])
         )
+        written += batch.length
+        change.onProgress?.(written, slots.length)
       }
       await keyValue.setItem(HEAD_KEY, JSON.stringify(head))
       state.head = head

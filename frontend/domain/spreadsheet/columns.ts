@@ -112,7 +112,7 @@ function withNamesFound(uses: ColumnUse[], body: TableRow[]): ColumnUse[] {
 }
 
 export function hasNames(uses: readonly ColumnUse[]): boolean {
-  return uses.includes("name") || uses.includes("model")
+  return uses.includes("name") || uses.includes("model") || uses.includes("id")
 }
 
 /** The columns that hold anything, each with a few of its values. */

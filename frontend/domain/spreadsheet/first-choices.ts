@@ -1,20 +1,32 @@
+import { NOT_OWNED } from "@/constants/spreadsheet/column-names"
+import type { Outcome } from "@/types/outcome"
 import type { SizeSystem } from "@/types/pair"
 import {
   type Choices,
   type Table,
   PRICE_USES,
+  type ColumnUse,
+  type Tab,
 } from "@/types/transfer/spreadsheet"
+import { succeed, fail } from "@/utils/outcome"
 import type { Habits } from "../editor/habits"
 import { readPrice, withoutCurrency } from "../money/price"
 import { SMALLEST_ADULT_EU, readSize } from "../size/size"
 import { groupBy } from "@/utils/lists"
-import { bodyOf, matchColumns, headerOf, samplesOf } from "./columns"
-import { readHeading } from "./heading"
+import {
+  bodyOf,
+  matchColumns,
+  headerOf,
+  samplesOf,
+  withUse,
+  hasNames,
+} from "./columns"
+import { readHeading, namedFields } from "./heading"
 
 /** What the file says where it does, and otherwise the collector's habits. */
 export function firstChoices(
   table: Table,
-  usual: Habits,
+  usual: Habits & { brands: readonly string[] },
   hasHeader = table.hasHeader,
   uses = matchColumns(table, hasHeader)
 ): Choices {
@@ -33,7 +45,56 @@ export function firstChoices(
     sizeSystem: fittingSystem(samplesOf(body, uses.indexOf("size")), usual),
     currency: heading.currency ?? signedCurrency(samplesOf(body, price), usual),
     fixes: {},
+    locale: usual.locale,
+    homeCurrencies: usual.homeCurrencies,
+    brands: usual.brands,
   }
+}
+
+/** Gives a column a use. What was decided about a column does not hold for the one in its place. */
+export function choicesWithUse(
+  table: Table,
+  choices: Choices,
+  usual: Habits,
+  column: number,
+  use: ColumnUse
+): Choices {
+  const uses = withUse(choices.uses, column, use)
+  const fresh = firstChoices(
+    table,
+    { ...usual, brands: [] },
+    choices.hasHeader,
+    uses
+  )
+  return {
+    ...choices,
+    uses,
+    ...(use === "size" && { sizeSystem: fresh.sizeSystem }),
+    ...(use === "purchaseDate" && { dateOrder: undefined }),
+    ...(use === "price" && {
+      currency: fresh.currency,
+      decimalMark: undefined,
+    }),
+  }
+}
+
+/** The first tab that lists pairs under usual column names, and is not for those sold or wished for. */
+export function firstTable(tabs: readonly Tab[]): Outcome<Table> {
+  const tables = tabs.flatMap(({ table }) => (table.ok ? table.value : []))
+  const merit = (table: Table): number => {
+    const { hasHeader, tab = "" } = table
+    const isList =
+      bodyOf(table, hasHeader).length > 0 &&
+      hasNames(matchColumns(table, hasHeader))
+    const isHeaded = namedFields(headerOf(table, hasHeader)) > 1
+    return (
+      4 * Number(isList) + 2 * Number(isHeaded) + Number(!NOT_OWNED.test(tab))
+    )
+  }
+  const [best] = tables.sort((a, b) => merit(b) - merit(a))
+  return best
+    ? succeed(best)
+    : (tabs[0]?.table ?? fail("spreadsheet.fault.empty"))
 }
 
 /**

@@ -10,22 +10,21 @@ import type {
   Table,
   TableRow,
 } from "@/types/transfer/spreadsheet"
-import type { Habits } from "../editor/habits"
 import { fail, succeed } from "@/utils/outcome"
 import { createColumns } from "./cells/readers"
 import { headerOf } from "./columns"
 import { namedFields } from "./heading"
-import { findKnown } from "./known"
 import { readRow } from "./rows/row"
 import type { Cells } from "./rows/row-cells"
 import { createRowContext } from "./rows/row-context"
 import { createRowSorter } from "./rows/row-kind"
+import { changesOf } from "./update/changes"
+import { findMatches } from "./update/matches"
 
 const ROWS_PER_STEP = 100
 const SKIPPED_TEXT = 120
 
 export type Surroundings = {
-  habits: Habits
   owned: readonly Pair[]
   today: string
   /** Hears of progress, and may let the screen draw. */
@@ -36,14 +35,15 @@ export type Surroundings = {
 export async function buildPreview(
   table: Table,
   choices: Choices,
-  { habits, owned, today, onProgress }: Surroundings
+  { owned, today, onProgress }: Surroundings
 ): Promise<Outcome<Preview>> {
   const header = headerOf(table, choices.hasHeader)
-  const brands = [...new Set(owned.map(({ brand }) => brand))]
-  const columns = createColumns(header, choices, { habits, brands, today })
+  const columns = createColumns(header, choices, today)
   const causeOf = createRowSorter(choices.uses)
-  const context = createRowContext(header, choices.uses)
-  const total = 2 * table.rows.length
+  const context = createRowContext(header, choices.uses, table.tab)
+  // The rows are sorted, then read, then compared with the collection.
+  const third = table.rows.length
+  const total = 3 * third
   const skipped: Skipped[] = []
   const kept: { place: TableRow; cells: Cells; doubts: Flaw[] }[] = []
 
@@ -75,7 +75,7 @@ export async function buildPreview(
   const { readers, ...findings } = columns.settle()
   const candidates: Candidate[] = []
   for (const [at, { place, cells, doubts }] of kept.entries()) {
-    const { pair, flaws, copies } = readRow(cells, readers)
+    const { pair, flaws, copies, said } = readRow(cells, readers)
     flaws.unshift(...doubts)
     if (candidates.length + copies > SPREADSHEET_LIMITS.pairs) {
       return fail("spreadsheet.fault.pairs", {
@@ -95,12 +95,22 @@ export async function buildPreview(
         flaws,
         isBlocked,
         isDoubtful,
-        isKnown: false,
+        said,
       })
     }
-    if (at % ROWS_PER_STEP === 0) await onProgress?.(total / 2 + at, total)
+    if (at % ROWS_PER_STEP === 0) await onProgress?.(third + at, total)
   }
-  for (const candidate of findKnown(candidates, owned)) candidate.isKnown = true
+  const matches = await findMatches(candidates, owned, () =>
+    onProgress?.(2 * third, total)
+  )
+  for (const [at, [candidate, found]] of [...matches].entries()) {
+    candidate.match = {
+      ...found,
+      changes: changesOf(candidate, found, choices.uses),
+    }
+    if (at % ROWS_PER_STEP === 0)
+      await onProgress?.(third * (2 + at / matches.size), total)
+  }
   return succeed({ candidates, skipped, ...findings })
 }
 

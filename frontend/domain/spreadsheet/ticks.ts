@@ -1,21 +1,58 @@
-import type { Candidate, SpreadsheetDraft } from "@/types/transfer/spreadsheet"
+import type { Pair } from "@/types/pair"
+import type {
+  Candidate,
+  SpreadsheetDraft,
+  Match,
+  FieldChange,
+} from "@/types/transfer/spreadsheet"
+import { applyEdits } from "@/utils/objects"
+import { PAIR_PRICES } from "./rows/purchase"
+
+type Ticked = Pick<SpreadsheetDraft, "preview" | "ticks">
 
 /**
- * The pairs to import, in the file's order. Until the collector says otherwise
- * they are the first new ones that `room` holds.
+ * The pairs to add, in the file's order. Until the collector says otherwise they
+ * are the first new ones that `room` holds, with owned pairs before past ones.
  */
 export function tickedOf(
-  { preview, ticks }: Pick<SpreadsheetDraft, "preview" | "ticks">,
+  { preview: { candidates }, ticks }: Ticked,
   room: number
 ): Candidate[] {
-  let places = room
-  return preview.candidates.filter(
-    ({ key, isBlocked, isKnown, isDoubtful }) => {
-      if (isBlocked) return false
-      const fits = !isKnown && !isDoubtful && places-- > 0
-      return ticks.get(key) ?? fits
-    }
+  const isSure = (one: Candidate) =>
+    !one.isBlocked && !one.match && !one.isDoubtful
+  const owned = candidates.filter((one) => isSure(one) && !one.pair.parting)
+  const places = { owned: room, past: room - owned.length }
+  return candidates.filter((one) => {
+    const fits =
+      isSure(one) && places[one.pair.parting ? "past" : "owned"]-- > 0
+    return !one.isBlocked && (ticks.get(one.key) ?? fits)
+  })
+}
+
+/** The pairs to update, with their ticked changes. A row that is added as another pair changes none. */
+export function updatesOf({
+  preview,
+  ticks,
+}: Ticked): Pick<Match, "pair" | "changes">[] {
+  return preview.candidates.flatMap(({ key, match, isBlocked }) => {
+    if (!match || isBlocked || ticks.get(key)) return []
+    const changes = match.changes.filter(
+      (change) => ticks.get(change.key) ?? change.startsTicked
+    )
+    return changes.length > 0 ? { pair: match.pair, changes } : []
+  })
+}
+
+export function withFieldChanges(
+  pair: Pair,
+  changes: readonly FieldChange[]
+): Pair {
+  const next = changes.reduce<Pair>(
+    (all, { edits }) => applyEdits<Pair>(all, edits),
+    pair
   )
+  const hasPrice = PAIR_PRICES.some(([, name]) => next[name])
+  return hasPrice ? next : applyEdits(next, { currency: undefined })
 }
 
 /** Whether a column still fits two readings. */

@@ -1,5 +1,6 @@
 import type { Page } from "@playwright/test"
 
+import { workbookOf } from "@/testing/workbooks"
 import {
   choose,
   download,
@@ -88,11 +89,67 @@ test(
   }
 )
 
+const SHELF = [
+  {
+    model: "Dunk Low",
+    store: "GOAT",
+    purchasePrice: "110.00",
+    currency: "USD",
+  },
+  { brand: "Puma", model: "Clyde" },
+]
+const WORKBOOK = [
+  {
+    name: "pairs.xlsx",
+    mimeType: "application/octet-stream",
+    buffer: Buffer.from(
+      workbookOf({
+        Notes: [["Prices are without postage"]],
+        Pairs: [
+          ["Shoe", "Store", "Retail", "Tags", "Status"],
+          ["Nike Dunk Low", "eBay", 120, "gym, rain", "Own"],
+          ["Puma Clyde", "", "", "", "Gave away"],
+          ["Vans Era", "END", 60, "summer", "Own"],
+          ["adidas Gazelle", "", "", "", "Sold - $130"],
+        ],
+      })
+    ),
+  },
+]
+
+offlineTest("a workbook adds and updates pairs, offline", async ({ page }) => {
+  await seedApp(page, { pairs: SHELF })
+  await goOffline(page)
+  await shown(page, "tab-settings").click()
+  await choose(page, "import-sheet", WORKBOOK)
+  await expect(shown(page, "import-sheet-confirm")).toHaveText(
+    "Add 2 and update 1"
+  )
+  await shown(page, "import-sheet-confirm").click()
+  await expect(shown(page, "undo-bar")).toContainText("1 pair updated")
+  await expectModels(page, ["Era", "Clyde", "Dunk Low"])
+})
+
 for (const look of LOOKS) {
+  test(`a workbook's changes are accessible: ${look.name}`, async ({
+    page,
+  }) => {
+    await wear(page, look)
+    await seedApp(page, { pairs: SHELF })
+    await shown(page, "tab-settings").click()
+    await choose(page, "import-sheet", WORKBOOK)
+    await shown(page, "tab-Pairs").click()
+    await audit(page, "tabs")
+    await page.mouse.wheel(0, 330)
+    await shown(page, "change-store").scrollIntoViewIfNeeded()
+    await audit(page, "changes")
+    await page.mouse.wheel(0, 3000)
+    await audit(page, "past")
+  })
   test(`the preview is accessible: ${look.name}`, async ({ page }) => {
     await wear(page, look)
     await openApp(page)
-    await choose(page, "import-sheet-empty", sheet("PK\x03\x04"))
+    await choose(page, "import-sheet-empty", sheet("%PDF-1.7"))
     await expect(shown(page, "sheet-failed")).toContainText("CSV UTF-8")
     await audit(page, "refused")
     await choose(page, "choose-another", sheet(MESSY))

@@ -98,7 +98,8 @@ export function usePreviewActions(draft: SpreadsheetDraft): PreviewActions {
       if (!goesOn) return
       const saved = await spreadsheet.confirm()
       if (!saved.ok) return
-      toast(t("spreadsheet.imported", { count: saved.value }))
+      if (saved.value > 0)
+        toast(t("spreadsheet.imported", { count: saved.value }))
       browse.showOnly({})
       navigation.popTo("Tabs", { screen: "Collection" })
     },

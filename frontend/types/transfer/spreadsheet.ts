@@ -1,5 +1,5 @@
 import { plainNames, PAIR_FIELDS } from "@sneakers/contract/fields"
-import type { Message } from "../outcome"
+import type { Message, Outcome } from "../outcome"
 import type { Pair, SizeSystem } from "../pair"
 
 /** What a column can hold. `name` is brand and model together. */
@@ -72,7 +72,12 @@ export type Table = {
   hasHeader: boolean
   /** The file is not Unicode, and was read as Windows-1252. */
   isWestern: boolean
+  /** Its name in a workbook. */
+  tab?: string
 }
+
+/** A tab that has text. A CSV file is one tab with no name. */
+export type Tab = { name: string; table: Outcome<Table> }
 
 export type DateOrder = "dmy" | "mdy" | "ymd"
 export type DecimalMark = "." | ","
@@ -87,7 +92,21 @@ export type Choices = {
   dateOrder?: DateOrder
   decimalMark?: DecimalMark
   /** Retyped cells, by row number. */
-  fixes: Record<number, Partial<Record<ColumnField, string>>>
+  fixes: Record<number, CellTexts>
+  /** The phone's and the collection's habits when the file was first read. */
+  locale: string
+  homeCurrencies: readonly string[]
+  brands: readonly string[]
+}
+
+export type CellTexts = Partial<Record<ColumnField, string>>
+
+/** How an imported file was read. Its rows are kept only as hashes. */
+export type SheetMemory = {
+  header: string
+  someRows: string[]
+  choices: Omit<Choices, "fixes">
+  fixes: { cells: CellTexts; rows: string[] }[]
 }
 
 /** A column that fits two readings, with one cell read each way. */
@@ -111,6 +130,35 @@ export type RowPair = Omit<
   "id" | "photos" | "receipts" | "createdAt" | "updatedAt"
 > & { createdAt?: string }
 
+/** What a row says that its pair does not show. */
+export type Said = {
+  cells: CellTexts
+  wearCount?: number
+  /** Its status says so. */
+  isOwned: boolean
+  /** Its size names no system, or its prices no currency. */
+  isSizeBare: boolean
+  isPriceBare: boolean
+}
+
+/** One field that a row would change in a pair of the collection. */
+export type FieldChange = {
+  key: string
+  field: ColumnField
+  /** Undefined removes a value. */
+  edits: Partial<RowPair>
+  startsTicked: boolean
+  doubt?: "cleared" | "reformatted" | "relabels" | "unread"
+}
+
+export type Match = {
+  pair: Pair
+  isById: boolean
+  changes: FieldChange[]
+  /** Why none of the changes starts ticked. */
+  doubt?: "editedSince" | "repeated" | "otherPair"
+}
+
 /** One pair of the preview. A row with a quantity gives several. */
 export type Candidate = Place & {
   key: string
@@ -121,8 +169,9 @@ export type Candidate = Place & {
   isBlocked: boolean
   /** It may be no pair that is owned. */
   isDoubtful: boolean
+  said: Said
   /** The collection has it already. */
-  isKnown: boolean
+  match?: Match
 }
 
 export type Skipped = Place & {
@@ -145,7 +194,10 @@ export type SpreadsheetDraft = {
   table: Table
   choices: Choices
   preview: Preview
-  /** The ticks that the collector has set or cleared, by candidate key. */
+  tabs: Tab[]
+  /** The choices began as those of an earlier import. */
+  isRecalled: boolean
+  /** The ticks that the collector has set or cleared, by the key of a candidate or a change. */
   ticks: ReadonlyMap<string, boolean>
   /** Whether the collector has decided anything. */
   isChanged: boolean

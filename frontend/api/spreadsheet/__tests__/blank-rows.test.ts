@@ -1,8 +1,8 @@
 import fc from "fast-check"
 import Papa from "papaparse"
 import { opened } from "@/testing/spreadsheets"
-import { shortenBlankRuns } from "@/domain/spreadsheet/blank-runs"
-import { scan } from "@/domain/spreadsheet/scan"
+import { shortenBlankRuns } from "@/domain/spreadsheet/file/blank-runs"
+import { scan } from "@/domain/spreadsheet/file/scan"
 
 /** Counts the cells that the parser makes, which is what takes the time and the memory. */
 function countCells() {

@@ -195,7 +195,9 @@ it("exports more than the plan holds, and finds them all known on import", async
   await seedPairs(rig, 1200)
   await rig.open(await exported(rig))
   const { candidates } = rig.draft().preview
-  expect(candidates.filter(({ isKnown }) => isKnown)).toHaveLength(1200)
+  expect(
+    candidates.filter(({ match }) => match?.changes.length === 0)
+  ).toHaveLength(1200)
 })
 
 it("says when there is nothing to export, or the file cannot be written", async () => {

@@ -48,7 +48,7 @@ it.each(["no code", "0", "000000-000"])(
     const rig = await opened(column("SKU", code))
     await rig.spreadsheets.confirm()
     await rig.open(`Brand\tModel\tSKU\nVans\tEra\t${code}`)
-    expect(rig.draft().preview.candidates).toMatchObject([{ isKnown: false }])
+    expect(rig.draft().preview.candidates[0].match).toBeUndefined()
   }
 )
 

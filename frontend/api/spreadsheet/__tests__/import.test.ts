@@ -3,6 +3,7 @@ import fc from "fast-check"
 import { launchBeside, relaunch } from "@/testing/app-rig"
 import { seedPairs, valueOf } from "@/testing/pairs"
 import { opened, spreadsheetRig } from "@/testing/spreadsheets"
+import { workbookOf } from "@/testing/workbooks"
 
 const models = (count) =>
   [
@@ -33,7 +34,7 @@ it("adds all or none, whichever write fails, and can be tried again", async () =
     const rig = await opened(models(600))
     let calls = 0
     rig.device.controls.beforeCall = async ({ name, target }) => {
-      if (target === "setting/importing") return
+      if (String(target).startsWith("setting/")) return
       if (/multiSet|setItem/.test(name) && calls++ === failing) {
         throw new Error("Disk error")
       }
@@ -44,6 +45,17 @@ it("adds all or none, whichever write fails, and can be tried again", async () =
     expect(valueOf(await rig.spreadsheets.confirm())).toBe(600)
     expect((await relaunch(rig)).allPairs()).toHaveLength(600)
   }
+})
+
+it("tells how far the save has come", async () => {
+  const rig = await opened(models(600))
+  const seen = []
+  rig.stores.spreadsheetImport.subscribe(
+    ({ work }) => work?.total && seen.push([work.job, work.done / work.total])
+  )
+  await rig.spreadsheets.confirm()
+  expect(seen.length).toBeGreaterThan(1)
+  expect(seen.at(-1)).toEqual(["saving", 1])
 })
 
 it("is refused when storage is nearly full", async () => {
@@ -70,7 +82,7 @@ it("unticks what the collection has, once for each pair that it has", async () =
       "Nike Panda,dd1391 100,9",
     ].join("\n")
   )
-  expect(rig.draft().preview.candidates.map((one) => one.isKnown)).toEqual([
+  expect(rig.draft().preview.candidates.map((one) => !!one.match)).toEqual([
     true,
     false,
     false,
@@ -90,7 +102,7 @@ it("matches the same purchase first, and never a placeholder code", async () => 
   await rig.open(
     "Name,SKU,Date\nNike Cortez,,2024-02-17\nNike Cortez,,2019-05-04\nVans Era,N/A"
   )
-  expect(rig.draft().preview.candidates.map((one) => one.isKnown)).toEqual([
+  expect(rig.draft().preview.candidates.map((one) => !!one.match)).toEqual([
     false,
     true,
     false,
@@ -106,6 +118,14 @@ describe("on the free plan", () => {
     rig.spreadsheets.tick([keysOf(rig)[4]], true)
     await rig.spreadsheets.confirm()
     expect(modelsOf(rig).slice(6)).toEqual(["M1", "M4"])
+  })
+
+  it("gives the places to owned pairs first, and counts past ones", async () => {
+    const rig = await spreadsheetRig({ isPro: false })
+    await seedPairs(rig, 5)
+    await rig.open("Name,Status\nVans A,Sold\nVans B,Sold\nVans C,Own\nVans D,")
+    await rig.spreadsheets.confirm()
+    expect(modelsOf(rig).slice(5)).toEqual(["A", "C", "D"])
   })
 
   it("takes every row after an upgrade", async () => {
@@ -125,18 +145,32 @@ describe("on the free plan", () => {
   })
 
   it("never passes the limit, whatever is ticked", async () => {
+    const rows = [
+      ["Name", "Status", "Shelf"],
+      ...Array.from({ length: 12 }, (_, at) => [
+        `Nike Model ${2 * at}`,
+        at % 3 ? "Own" : "Sold",
+        "Hall",
+      ]),
+    ]
+    const files = fc.constantFrom(rows.join("\n"), workbookOf({ Pairs: rows }))
     const ticks = fc.array(fc.tuple(fc.nat(11), fc.boolean()))
     await fc.assert(
-      fc.asyncProperty(fc.nat(10), ticks, async (held, changes) => {
-        const rig = await spreadsheetRig({ isPro: false })
-        await seedPairs(rig, held)
-        await rig.open(models(12))
-        for (const [at, on] of changes)
-          rig.spreadsheets.tick([keysOf(rig)[at]], on)
-        const saved = await rig.spreadsheets.confirm()
-        expect(rig.allPairs()).toHaveLength(held + (saved.value ?? 0))
-        expect(rig.allPairs().length).toBeLessThanOrEqual(Math.max(8, held))
-      }),
+      fc.asyncProperty(
+        fc.nat(10),
+        ticks,
+        files,
+        async (held, changes, file) => {
+          const rig = await spreadsheetRig({ isPro: false })
+          await seedPairs(rig, held)
+          await rig.open(file)
+          for (const [at, on] of changes)
+            rig.spreadsheets.tick([keysOf(rig)[at]], on)
+          const saved = await rig.spreadsheets.confirm()
+          expect(rig.allPairs()).toHaveLength(held + (saved.value ?? 0))
+          expect(rig.allPairs().length).toBeLessThanOrEqual(Math.max(8, held))
+        }
+      ),
       { seed: 3, numRuns: 60 }
     )
   })

@@ -4,6 +4,7 @@ import { phone } from "@/testing/phone-mocks"
 import { seedPairs } from "@/testing/pairs"
 import { choose, fill, renderApp, tap, tiles } from "@/testing/screen-rig"
 import { bytesOf } from "@/testing/spreadsheets"
+import { workbookOf } from "@/testing/workbooks"
 
 async function importSpreadsheet(app, text, button = "import-sheet-empty") {
   app.offerFiles([{ name: "pairs.csv", bytes: bytesOf(text) }])
@@ -86,9 +87,9 @@ it("lets a free collector pick the rows, or upgrade and go on", async () => {
   expect(screen.getByTestId("pair-count")).toHaveTextContent(/^9/)
 })
 
-it("tells how to save a workbook, then takes another file's columns by hand", async () => {
+it("tells how to save another format, then takes another file's columns by hand", async () => {
   const app = await renderApp()
-  await importSpreadsheet(app, "PK\x03\x04\x14\0")
+  await importSpreadsheet(app, "%PDF-1.7")
   expect(screen.getByTestId("sheet-failed")).toHaveTextContent(/CSV UTF-8/)
   await importSpreadsheet(
     app,
@@ -101,6 +102,33 @@ it("tells how to save a workbook, then takes another file's columns by hand", as
   await choose(/^Malli/)
   await tap("use-model", "import-sheet-confirm")
   expect(app.allPairs()).toMatchObject([{ brand: "Aaltonen", model: "Juoksu" }])
+})
+
+it("picks a workbook's tab, ticks a change, and undoes the update", async () => {
+  const app = await renderApp((opened) =>
+    seedPairs(opened, [{ model: "Dunk", store: "GOAT" }])
+  )
+  const header = ["Name", "Store", "Shelf"]
+  await tap("tab-settings")
+  await importSpreadsheet(
+    app,
+    workbookOf({
+      Old: [header, ["Vans Era"]],
+      New: [header, ["Nike Dunk", "eBay", "Hall"]],
+    }),
+    "import-sheet"
+  )
+  await tap(await screen.findByTestId("tab-New"))
+  expect(screen.getByTestId("change-storageLocation")).toBeChecked()
+  await choose(/GOAT → eBay/)
+  expect(confirmButton()).toHaveTextContent("Update 1 pair")
+  await tap("import-sheet-confirm")
+  expect(app.allPairs()).toMatchObject([
+    { store: "eBay", storageLocation: "Hall" },
+  ])
+  expect(screen.getByText("1 pair updated")).toBeOnTheScreen()
+  await tap("undo")
+  expect(app.allPairs()).toMatchObject([{ store: "GOAT" }])
 })
 
 it("shares the collection as a CSV", async () => {

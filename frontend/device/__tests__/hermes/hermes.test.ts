@@ -6,6 +6,7 @@ import { samplePairs } from "@/bench/sample-pairs"
 import { summarise } from "@/domain/glance/summary"
 import { csvRows } from "@/domain/spreadsheet/to-csv"
 
+import { workbookOf } from "@/testing/workbooks"
 import { loadAsOnPhone } from "./context"
 
 let phone
@@ -53,6 +54,12 @@ test.each([
     ["Brand", "Model"],
     ["Asics", "Gel é"],
   ])
+})
+
+test("a workbook with a large tab is read with no Worker", async () => {
+  const rows = Array.from({ length: 6000 }, (_, at) => ["Asics", `Gel é ${at}`])
+  const [{ table }] = await phone.tabsOf(workbookOf({ Pairs: rows }))
+  expect(table.value.rows.map(({ cells }) => cells)).toEqual(rows)
 })
 
 test("a PNG with a text chunk is decoded", () => {

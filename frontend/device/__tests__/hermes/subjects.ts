@@ -3,9 +3,10 @@ import { BODIES } from "@sneakers/contract/api"
 import { openZip } from "@/api/backup/zip-reader"
 import { writeZip } from "@/api/backup/zip-writer"
 import { hasTransparentPixels } from "@/device/media/transparency"
+import { readWorkbook } from "@/domain/spreadsheet/file/workbook"
 import { createTranslator } from "@/locales"
 import { headerSize } from "@/utils/files/header-size"
-import { readTable } from "@/domain/spreadsheet/table"
+import { readTable } from "@/domain/spreadsheet/file/table"
 
 export { BODIES, RECORDS, createTranslator }
 export { summarise } from "@/domain/glance/summary"
@@ -36,3 +37,5 @@ export async function unzip(bytes, name) {
   })
   return entries.get(name).read({ checkCrc: true })
 }
+
+export const tabsOf = (bytes) => readWorkbook(Uint8Array.from(bytes))

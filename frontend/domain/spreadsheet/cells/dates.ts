@@ -10,7 +10,7 @@ type Day = Outcome<string | undefined>
 const YEAR_FIRST = /^\d{4}/
 /** An unformatted date is a count of days, here from 1982 to 2064. */
 const SERIAL = /^[3-5]\d{4}$/
-const daySerial = (days: number): string =>
+export const daySerial = (days: number): string =>
   new Date(Date.UTC(1899, 11, 30 + days)).toISOString().slice(0, 10)
 /** How a header spells out the order, as in "Bought (dd/mm/yyyy)". */
 const PATTERNS: [DateOrder, RegExp][] = [

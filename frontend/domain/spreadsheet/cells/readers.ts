@@ -12,7 +12,6 @@ import {
 import { memoByText } from "@/utils/memo"
 import { succeed, fail } from "@/utils/outcome"
 import { readPurchaseDate } from "../../dates/purchase-date"
-import type { Habits } from "../../editor/habits"
 import { readCurrency } from "../../money/currency"
 import type { Price } from "../../money/price"
 import { readHeading, isOwnExport } from "../heading"
@@ -24,6 +23,7 @@ import { createNameSplitter } from "./name"
 import { createPriceColumn } from "./prices"
 import { type SizeCell, createSizeColumn } from "./sizes"
 
+const FIGURES_ONLY = /^[\d\s.,']*$/
 const THREE_NUMBERS = /^\d+\D\d+\D\d/
 const LIST_MARK = /^(?:\d{1,4}[.)]|[•*]) /
 
@@ -41,6 +41,8 @@ export type CellReaders = {
     text: string,
     currency?: string
   ): Outcome<Price | undefined>
+  /** Whether nothing in the row or the header names the currency of its prices. */
+  isPriceBare(cells: Cells): boolean
   /** No wear or parting is later. The app's own export is not held to that. */
   today?: string
 }
@@ -57,23 +59,19 @@ export type Columns = {
 export function createColumns(
   header: readonly string[],
   choices: Choices,
-  {
-    habits,
-    brands,
-    today,
-  }: { habits: Habits; brands: readonly string[]; today: string }
+  today: string
 ): Columns {
   const { uses } = choices
   const columnOf = (field: ColumnField) => header[uses.indexOf(field)] ?? ""
   const dateUses = DATE_USES.filter((use) => uses.includes(use))
   const priceUses = PRICE_USES.filter((use) => uses.includes(use))
-  const preferred = [choices.currency, ...habits.homeCurrencies] as const
+  const preferred = [choices.currency, ...choices.homeCurrencies] as const
 
   const sort = createCellSorter(header, choices)
   const namesOf = (some: ColumnField[]) =>
     some.map(columnOf).filter(Boolean).join(", ")
-  const dates = createDateColumn(namesOf(dateUses), habits.locale)
-  const prices = createPriceColumn(namesOf(priceUses), habits)
+  const dates = createDateColumn(namesOf(dateUses), choices.locale)
+  const prices = createPriceColumn(namesOf(priceUses), choices)
   const assumed = { sizeSystem: false, currency: false }
   const sizesUnder = memoByText((column) =>
     createSizeColumn(column, choices.sizeSystem)
@@ -116,7 +114,10 @@ export function createColumns(
     settle() {
       const days = dates.settle(choices.dateOrder)
       const amounts = prices.settle(choices.decimalMark)
-      const split = createNameSplitter(brands)
+      const isHeaded = priceUses.some(
+        (use) => readHeading(columnOf(use)).currency
+      )
+      const split = createNameSplitter(choices.brands)
       const names = memoByText((brand) =>
         memoByText((text) =>
           split(
@@ -131,6 +132,10 @@ export function createColumns(
         prices: amounts.question,
         readers: {
           columnOf,
+          isPriceBare: (cells) =>
+            !isHeaded &&
+            !cells.currency &&
+            priceUses.every((use) => FIGURES_ONLY.test(cells[use] ?? "")),
           today: isOwnExport(header) ? undefined : today,
           labelled: (field, text) => labelled(columnOf(field), text),
           name: (text, brand) => names(brand)(text),
@@ -151,7 +156,7 @@ export function createColumns(
           day: days.read,
           period(text) {
             if (THREE_NUMBERS.test(text)) return undefined
-            const read = readPurchaseDate(text, habits)
+            const read = readPurchaseDate(text, choices)
             return read.ok && read.value?.purchaseDatePrecision
               ? read.value
               : undefined

@@ -1,9 +1,9 @@
 import { DITTO, NO_VALUE } from "@/constants/spreadsheet/column-names"
 import type {
   ColumnUse,
-  ColumnField,
   Choices,
   TableRow,
+  CellTexts,
 } from "@/types/transfer/spreadsheet"
 import { sizeInName } from "../cells/sizes"
 import { boxNamed } from "../cells/words"
@@ -12,7 +12,7 @@ import { isOwnExport, readHeading } from "../heading"
 const KEEPS_LINES: ColumnUse[] = ["story", "tags", "wearDates"]
 
 /** A row by field. A blank cell is absent. */
-export type Cells = Partial<Record<ColumnField, string>> & {
+export type Cells = CellTexts & {
   extras: string[]
   /** The name of the column that gave the size, if that is not the size's own. */
   sizeColumn?: string

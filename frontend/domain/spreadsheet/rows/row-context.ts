@@ -46,7 +46,8 @@ export type RowContext = {
 /** What a row means only in the light of the rows above it. Give it each in turn. */
 export function createRowContext(
   header: readonly string[],
-  uses: readonly ColumnUse[]
+  uses: readonly ColumnUse[],
+  tab = ""
 ): RowContext {
   const columnsNamed = (pattern: RegExp): number[] =>
     header.flatMap((name, at) => (pattern.test(name) ? at : []))
@@ -59,7 +60,7 @@ export function createRowContext(
   const showsSplit =
     price >= 0 &&
     (header.length === 0 || NEVER_A_FIGURE.includes(uses[price + 1] ?? "skip"))
-  let section: string | undefined
+  let section = NOT_OWNED.test(tab) ? tab : undefined
   let headingBrand: string | undefined
   let otherHeader: number | undefined
   let above: Cells | undefined

@@ -1,12 +1,17 @@
 import { plainNames, PAIR_FIELDS } from "@sneakers/contract/fields"
 import { SPREADSHEET_LIMITS } from "@/constants/limits"
 import type { Failure, Outcome } from "@/types/outcome"
-import type { Flaw, ColumnField, RowPair } from "@/types/transfer/spreadsheet"
+import type {
+  Flaw,
+  ColumnField,
+  RowPair,
+  Said,
+} from "@/types/transfer/spreadsheet"
 import { checkText } from "@/domain/editor/text-field"
 import { fail, succeed } from "@/utils/outcome"
 import { foldText } from "@/utils/text"
 import type { CellReaders } from "../cells/readers"
-import { readMark } from "../cells/words"
+import { readMark, readStatus } from "../cells/words"
 import { readDetails } from "./details"
 import { readWears, readParting } from "./life"
 import { readPurchase, readAdded } from "./purchase"
@@ -19,7 +24,12 @@ const OPTIONAL_TEXTS = plainNames(PAIR_FIELDS, "text").filter(
 const SIZE_LABELS = ["sizeSystem", "sizeCategory"] as const
 const QUANTITY = /^x? ?(\d+)(?:[.,]0+)? ?(?:x|pairs?|prs?|pcs?)?$/i
 
-export type RowReading = { pair: RowPair; copies: number; flaws: Flaw[] }
+export type RowReading = {
+  pair: RowPair
+  copies: number
+  flaws: Flaw[]
+  said: Said
+}
 
 /** Text that fits no field goes into the story, after its column's name. */
 export function readRow(cells: Cells, readers: CellReaders): RowReading {
@@ -60,7 +70,7 @@ export function readRow(cells: Cells, readers: CellReaders): RowReading {
 
   readPurchase(row, pair)
   readDetails(row, pair)
-  readWears(row, pair)
+  const wearCount = readWears(row, pair)
   readParting(row, pair)
   readAdded(row, pair)
 
@@ -81,7 +91,14 @@ export function readRow(cells: Cells, readers: CellReaders): RowReading {
   if (!told.ok) block("story", cells.story ?? "", told)
   if (story) pair.story = story
 
-  return { pair, flaws, copies: copies.ok ? copies.value : 1 }
+  const said = {
+    cells,
+    wearCount,
+    isOwned: !!cells.status && !pair.parting && !!readStatus(cells.status),
+    isSizeBare: size?.isAssumed ?? false,
+    isPriceBare: readers.isPriceBare(cells),
+  }
+  return { pair, flaws, said, copies: copies.ok ? copies.value : 1 }
 }
 
 /** A model beside its brand is kept as it is. Any other may start with its brand. */

@@ -1,7 +1,7 @@
 export const spreadsheet = {
   section: "Spreadsheet",
   import: "Import a spreadsheet",
-  importDetail: "Add pairs from a CSV or TSV file",
+  importDetail: "Add or update pairs from an Excel or CSV file",
   export: "Export a spreadsheet",
   exportDetail: "Every pair as a CSV file, without photos or receipts",
   exporting: "Writing the file",
@@ -10,7 +10,7 @@ export const spreadsheet = {
   nothingToExport: "There are no pairs to export yet.",
 
   reading: "Reading the file",
-  saving: "Adding the pairs",
+  saving: "Saving the pairs",
   busy: "Wait until the file has been read.",
   chooseAnother: "Choose another file",
   faultTitle: "This file can't be imported",
@@ -18,7 +18,17 @@ export const spreadsheet = {
     unopened:
       "The file couldn't be opened. Save a copy on this device, then choose that.",
     notTable:
-      "It isn't a CSV or TSV table. In Excel, choose File, Save As, then CSV UTF-8. In Numbers, choose Export To, then CSV. In Google Sheets, choose Download, then CSV.",
+      "It isn't an Excel workbook or a CSV table. In your spreadsheet app, save or export it as .xlsx or CSV UTF-8, with one row for each pair.",
+    blocks:
+      "Its sizes stand in rows of their own, under each name. Give each pair its own row, with its name and its size side by side.",
+    lockedOrOld:
+      "It is locked with a password, or is an old .xls workbook. In Excel, remove any password, choose File, Save As, then Excel Workbook (.xlsx).",
+    damaged:
+      "The workbook is damaged or incomplete. Open it in your spreadsheet app, and save it again.",
+    unpacked:
+      "A workbook can be at most {{limit}} MB once it is unpacked. Copy the pairs into a new workbook, or save their tab as CSV.",
+    farCell:
+      "The workbook reaches as far as {{cell}}, past the limit of 200 columns and 99,999 rows. Copy the pairs into a new workbook, or save their tab as CSV.",
     empty: "The file is empty.",
     size: "A spreadsheet can be at most {{limit}} MB. Split it into smaller files.",
     pairs:
@@ -41,6 +51,9 @@ export const spreadsheet = {
     "The file was read as Western European text. If any letters look wrong, save it as CSV UTF-8 and choose it again.",
   perPair:
     "A row with a quantity makes that many pairs. Its price is per pair.",
+  tabQuestion: "Which tab has the pairs?",
+  recalled: "Read with last time's choices",
+  recalledDetail: "You have imported this file before. Tap to start afresh.",
   dateQuestion: "Which day is {{example}}?",
   priceQuestion: "How much is {{example}}?",
   wholeColumn: "Your answer holds for the whole column.",
@@ -90,7 +103,9 @@ export const spreadsheet = {
 
   group: {
     attention: "Needs attention",
+    changed: "Changes to your pairs",
     ready: "New pairs",
+    past: "Past pairs",
     known: "Already in your collection",
     skipped: "Skipped",
   },
@@ -101,6 +116,41 @@ export const spreadsheet = {
   lineAndRow: "Line {{line}}, row {{row}}",
   copy: "{{copy}} of {{copies}}",
   unnamed: "No name",
+  named: "{{name}}: {{value}}",
+  change: "{{before}} → {{after}}",
+  blank: "Blank",
+  yes: "Yes",
+  no: "No",
+  undated: "{{count, number}} without a date",
+  earlierDays: "{{count, number}} earlier",
+  box: {
+    complete: "Complete",
+    damaged: "Damaged",
+    replacement: "Replacement",
+    none: "None",
+  },
+  fit: { small: "Runs small", true: "True to size", large: "Runs large" },
+  status: {
+    owned: "Owned",
+    sold: "Sold",
+    traded: "Traded",
+    gifted: "Given away",
+    retired: "Retired",
+    lost: "Lost",
+  },
+  addInstead: "Add the row as another pair instead",
+  doubt: {
+    editedSince:
+      "It may have been edited in the app since the export. Tick what the file should replace.",
+    repeated:
+      "Another row has the same Pair ID. Tick the changes that are right.",
+    otherPair:
+      "The row may be about another pair of this shoe. Tick the changes that are right.",
+    cleared: "This removes what the file leaves out.",
+    reformatted: "The spreadsheet app may have changed this by itself.",
+    relabels: "A price that the file lacks would change its currency too.",
+    unread: "This adds a cell that couldn't be read.",
+  },
   skipped: {
     title: "Above the table",
     empty_one: "Empty row",
@@ -120,6 +170,8 @@ export const spreadsheet = {
       "It is under other column names, in line {{line}}. Save that table as a file of its own.",
     splitPrice:
       "The price {{amount}} seems to be split over two cells. In the file, put quotation marks round it.",
+    repeatedId:
+      "Another row has the same Pair ID. Tick this one to add it as a new pair.",
     mark: "Use yes or no.",
     box: "Use complete, damaged, replacement or no box.",
     fit: "Use runs small, true to size or runs large.",
@@ -142,6 +194,13 @@ export const spreadsheet = {
   confirm_zero: "Import",
   confirm_one: "Import {{count, number}} pair",
   confirm_other: "Import {{count, number}} pairs",
+  update_one: "Update {{count, number}} pair",
+  update_other: "Update {{count, number}} pairs",
+  addAndUpdate: "Add {{adding, number}} and update {{updating, number}}",
+  updated_one: "{{count, number}} pair updated",
+  updated_other: "{{count, number}} pairs updated",
+  outdated:
+    "A pair was edited while this was open, so nothing was saved. Check the changes again.",
   noneTicked: "Tick at least one pair.",
   leaveOutTitle_one: "Leave out {{count}} pair?",
   leaveOutTitle_other: "Leave out {{count, number}} pairs?",

@@ -2,7 +2,7 @@ import Papa from "papaparse"
 import type { TableRow } from "@/types/transfer/spreadsheet"
 import { isBlank } from "@/utils/text"
 import { type ShortText, countBreaks } from "./blank-runs"
-import { restore } from "./formula"
+import { restore } from "../formula"
 
 const QUOTED_WORD = /[^\s",;|]" *[^\s",;|]/
 

@@ -7,9 +7,10 @@ import { SPREADSHEET_LIMITS } from "@/constants/limits"
 import type { Outcome } from "@/types/outcome"
 import type { Table, TableRow } from "@/types/transfer/spreadsheet"
 import { fail, succeed } from "@/utils/outcome"
+import { isSize } from "../cells/sizes"
 import { shortenBlankRuns } from "./blank-runs"
-import { namedFields } from "./heading"
-import { splitName } from "./cells/name"
+import { namedFields } from "../heading"
+import { splitName } from "../cells/name"
 import { scan } from "./scan"
 
 const SEPARATORS = [",", ";", "\t", "|"]
@@ -17,13 +18,19 @@ const SEPARATORS = [",", ";", "\t", "|"]
 const TOP_ROWS = 50
 /** Titles, totals and repeated headers are rows but not pairs. */
 const MOST_ROWS = 2 * SPREADSHEET_LIMITS.pairs
-/** Workbooks and images hold control codes. Other documents show in their first characters. */
-const NOT_A_TABLE = /[\0-\x08]|^\s*(?:%PDF|\{\\rtf|<[!?a-z]|[[{]\s*["{])/i
+const OTHER_DOCUMENT = /^\s*(?:%PDF|\{\\rtf|<[!?a-z]|[[{]\s*["{])/i
+/** Images and the like are full of them. Below a header, one is only a stray in a cell. */
+const CONTROL_CODE = /[\0-\x08]/
+const SENTENCE = /(?: [a-z']+){3}[^.!?]{0,200}[.!?]$/
 
 /** Finds the table in a file of separated values. */
 export function readTable(bytes: Uint8Array): Outcome<Table> {
   const { decoded, isWestern } = decode(bytes)
-  if (NOT_A_TABLE.test(decoded.slice(0, 2000))) {
+  const top = decoded.slice(0, 2000)
+  if (
+    OTHER_DOCUMENT.test(top) ||
+    CONTROL_CODE.test(top.split(/[\r\n]/, 1)[0] ?? "")
+  ) {
     return fail("spreadsheet.fault.notTable")
   }
   const file = shortenBlankRuns(decoded)
@@ -33,7 +40,7 @@ export function readTable(bytes: Uint8Array): Outcome<Table> {
     ? [...SEPARATORS, ", "]
     : SEPARATORS
   // A title above the header, or commas in prices, mislead a count of separators.
-  const { separator, start, known } = separators
+  const { separator, known } = separators
     .map((one) => ({
       separator: one,
       ...findHeader(scan(file, one, TOP_ROWS).rows),
@@ -45,21 +52,52 @@ export function readTable(bytes: Uint8Array): Outcome<Table> {
       return lead > 0 || (lead === 0 && winsTie) ? next : best
     })
 
+  if (known === 0 && CONTROL_CODE.test(top))
+    return fail("spreadsheet.fault.notTable")
+
   const limit = SPREADSHEET_LIMITS.columns
   const { rows, fault } = scan(file, separator, MOST_ROWS + 1)
   if (fault) {
     return fail(`spreadsheet.fault.${fault.kind}`, { line: fault.line, limit })
   }
+  return tableOf(rows, { isWestern })
+}
+
+/** Finds the header among the rows of a file or a tab. */
+export function tableOf(
+  rows: TableRow[],
+  source: Pick<Table, "isWestern" | "tab">
+): Outcome<Table> {
+  const limit = SPREADSHEET_LIMITS.columns
   if (rows.length > MOST_ROWS) {
     return fail("spreadsheet.fault.pairs", { limit: SPREADSHEET_LIMITS.pairs })
   }
   const wide = rows.find((row) => row.cells.length > limit)
   if (wide) return fail("spreadsheet.fault.columns", { line: wide.line, limit })
+  const top = rows.slice(0, TOP_ROWS)
+  const { start, known } = findHeader(top)
   const first = rows[start]
   if (!first) return fail("spreadsheet.fault.empty")
+  const shape = known === 0 && otherShape(top)
+  if (shape) return fail(`spreadsheet.fault.${shape}`)
   const isPair = (cell: string) => /\d/.test(cell) || splitName(cell).brand
   const hasHeader = known > 0 || !first.cells.some(isPair)
-  return succeed({ rows, start, hasHeader, isWestern })
+  return succeed({ rows, start, hasHeader, ...source })
+}
+
+/** Text with no header may be no table: sizes in rows under each name, or a letter. */
+function otherShape(rows: TableRow[]): "blocks" | "notTable" | undefined {
+  const texts = rows.map(({ cells }) => cells.filter(Boolean))
+  const sizes = texts.filter(([only = "", other]) => !other && isSize(only))
+  if (sizes.length > 1 && 3 * sizes.length >= rows.length) return "blocks"
+  const sentences = texts.filter(
+    (cells) =>
+      SENTENCE.test(cells.join(" ").slice(-400)) &&
+      !splitName(cells[0] ?? "").brand
+  )
+  return sentences.length > 1 && 2 * sentences.length >= rows.length
+    ? "notTable"
+    : undefined
 }
 
 /** What is not UTF-8 goes by its byte order mark, and without one is Windows-1252. */
