@@ -74,7 +74,6 @@ function wire(options: ServiceOptions) {
     collection,
     plan,
     undo,
-    files,
     saveDraft,
     deleteRecords
   )

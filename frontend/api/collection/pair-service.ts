@@ -1,15 +1,13 @@
 import type { Draft, PairForm } from "@/types/draft"
-import type { Receipt } from "@/types/media"
 import type { Message, Outcome } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
 import { pairForm, readPairForm, readersClash } from "@/domain/editor/pair-form"
 import { checkText } from "@/domain/editor/text-field"
 import { nextUpdate, pairEntry } from "@/domain/entries"
 import { applyEdits } from "@/utils/objects"
-import { DONE, fail, failAs } from "@/utils/outcome"
+import { DONE, fail } from "@/utils/outcome"
 import { keepsWish } from "@/domain/wish/bought"
 import type { SaveDraft } from "../editor/save-draft"
-import type { ReleaseService } from "../media/release-service"
 import type { PlanService } from "../plan/plan-service"
 import type { Wiring } from "../wiring"
 import type { CollectionService } from "./collection-service"
@@ -41,7 +39,6 @@ export type PairService = {
     location: string,
     done?: Message["key"]
   ): Promise<Outcome>
-  removeReceipt(id: string, receiptId: string): Promise<Outcome>
 }
 
 export function createPairService(
@@ -49,7 +46,6 @@ export function createPairService(
   collection: CollectionService,
   plan: PlanService,
   undo: UndoService,
-  files: ReleaseService,
   saveDraft: SaveDraft,
   deleteRecords: DeleteRecords
 ): PairService {
@@ -111,22 +107,6 @@ export function createPairService(
       if (!space.ok) return space
       const done = read.value ? moved : "pair.cleared"
       return update(ids, () => ({ storageLocation: read.value }), done)
-    },
-
-    async removeReceipt(id, receiptId) {
-      const isIt = (receipt: Receipt) => receipt.id === receiptId
-      const remove = () =>
-        update([id], ({ receipts }) => ({
-          receipts: receipts.filter((one) => !isIt(one)),
-        }))
-      const outcome = await remove()
-      const file = find(id)?.receipts.find(isIt)?.file
-      if (outcome.ok || outcome.problem.kind !== "noSpace" || !file)
-        return outcome
-      if (!(await files.makeRoom(file))) return outcome
-      return (await remove()).ok
-        ? DONE
-        : failAs("noSpace", "storage.stillListed")
     },
   }
 }
