@@ -15,12 +15,8 @@ import { shownSize, uncropped } from "@/domain/media/frame"
 import { DONE, fail, succeed, failAs } from "@/utils/outcome"
 import { checkSpace } from "../free-space"
 import { attempt, type Wiring } from "../wiring"
-import { framedJpeg } from "./framed-jpeg"
+import { framedFile } from "./framed-jpeg"
 import { encodePicked, tooLarge } from "./picked-image"
-
-/** One name, so each copy replaces the last. A browser reads it after the save has returned. */
-const TURNED_COPY: FileRef = { folder: "outbox", name: "sneaker-photo.jpg" }
-const TURNED_QUALITY = 0.92
 
 type Store = (
   bytes: Uint8Array,
@@ -71,20 +67,6 @@ export function createMediaService(wiring: Wiring): MediaService {
   ): Promise<Outcome> {
     const size = await files.size(mediaFile(file))
     return size === null ? fail("media.missing") : job()
-  }
-
-  /** The whole photo the way up that its frame has it, or null if it cannot be decoded. */
-  async function upright(photo: Photo): Promise<FileRef | null> {
-    const whole = uncropped(photo)
-    if (!whole.frame) return mediaFile(photo.file)
-    const jpeg = await framedJpeg(
-      wiring.device,
-      whole,
-      shownSize(whole),
-      TURNED_QUALITY
-    )
-    if (jpeg) await files.write(TURNED_COPY, jpeg.bytes)
-    return jpeg && TURNED_COPY
   }
 
   return {
@@ -142,7 +124,7 @@ export function createMediaService(wiring: Wiring): MediaService {
     saveToPhotos: (photo) =>
       attempt(wiring, "viewer.saveFailed", () =>
         ifPresent(photo, async () => {
-          const file = await upright(photo)
+          const file = await framedFile(wiring.device, uncropped(photo))
           if (!file) return fail("media.missing")
           return (await exits.saveToPhotos(file)) === "saved"
             ? DONE

@@ -1,16 +1,16 @@
-import { mediaFile } from "@/database/media-repository"
 import { titleOf } from "@/domain/entries"
 import type { Pair } from "@/types/pair"
 import type { Outcome } from "@/types/outcome"
 import { JPEG } from "@/utils/files/file-type"
 import { succeed } from "@/utils/outcome"
+import { framedFile } from "../media/framed-jpeg"
 import { type Wiring, attempt } from "../wiring"
 
 /** A browser with no share sheet copies a text instead. */
 export type Shared = Outcome<"shared" | "copied">
 
 export type ShareService = {
-  /** The cover photo under the pair's name, or else the name alone. Nothing else of the pair leaves. */
+  /** The cover photo, as framed, under the pair's name, or else the name alone. Nothing else of the pair leaves. */
   pair(pair: Pair): Promise<Shared>
   text(text: string): Promise<Shared>
 }
@@ -28,7 +28,8 @@ export function createShareService(wiring: Wiring): ShareService {
     pair: (pair) =>
       attempt(wiring, "pairPage.shareFailed", async () => {
         const name = [titleOf(pair), pair.colourway].filter(Boolean).join(" ")
-        const cover = pair.photos[0] && mediaFile(pair.photos[0].file)
+        const [photo] = pair.photos
+        const cover = photo && (await framedFile(wiring.device, photo))
         if (!cover || (await files.size(cover)) === null) return text(name)
         await exits.share(cover, { name, mimeType: JPEG })
         return succeed("shared")
