@@ -11,11 +11,11 @@ import { useNeighbours } from "@/hooks/pair/useNeighbours"
 import { useServices } from "@/hooks/useServices"
 import type { Pair } from "@/types/pair"
 import type { ScreenProps } from "@/types/routes"
-import { UndoNotice } from "../collection/UndoNotice"
 import { PairBar } from "./PairBar"
 import { PairBody } from "./PairBody"
 import { PairGone } from "./PairGone"
 import { PairPhotos } from "./PairPhotos"
+import { PairUndo } from "./PairUndo"
 
 /** Lets the page's last line scroll clear of the offer to undo. */
 const UNDO_ROOM = 72
@@ -86,7 +86,7 @@ export function PairDetailScreen({
         </ScrollView>
         {stored && (
           <View style={[styles.over, { bottom }]}>
-            <UndoNotice kind="pair" />
+            <PairUndo pairId={pairId} />
           </View>
         )}
       </View>

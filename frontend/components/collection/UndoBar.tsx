@@ -12,12 +12,15 @@ const UNDOING = { pair: "pair.restoring", wish: "wishlist.restoring" } as const
 
 type Props = {
   offer: UndoOffer
+  /** For a screen with no add button. */
+  isWide?: boolean
   onUndo(): Promise<unknown>
   onDismiss(): void
 }
 
 export function UndoBar({
   offer: { kind, done, before },
+  isWide = false,
   onUndo,
   onDismiss,
 }: Props): ReactElement {
@@ -35,7 +38,11 @@ export function UndoBar({
     <View
       role="status"
       testID="undo-bar"
-      style={[styles.bar, { backgroundColor: colours.text }]}
+      style={[
+        styles.bar,
+        isWide && styles.wide,
+        { backgroundColor: colours.text },
+      ]}
     >
       <Copy
         aria-live="polite"
@@ -88,6 +95,7 @@ const styles = StyleSheet.create({
     borderRadius: RADIUS.control,
     boxShadow: FLOATING_SHADOW,
   },
+  wide: { right: SPACE.lg, bottom: SPACE.sm },
   words: {
     flexGrow: 1,
     flexShrink: 1,

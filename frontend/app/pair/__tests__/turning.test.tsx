@@ -7,7 +7,7 @@ import {
 
 import { touch } from "@/testing/fingers"
 import { addPair, seedPairs } from "@/testing/pairs"
-import { find, renderApp, settle, tap } from "@/testing/screen-rig"
+import { fill, find, renderApp, settle, tap } from "@/testing/screen-rig"
 
 const open = (name) =>
   tap(screen.getByRole("button", { name: new RegExp(`^${name}\\b`) }))
@@ -73,6 +73,18 @@ it("a swipe turns the page, unless it is short or the carousel's", async () => {
   expectAt("Nike Model 1", "2 of 2")
   await swipe("photo-swipe", 150)
   expectAt("Nike Cortez", "1 of 2")
+})
+
+it("offers Undo only under the pair that changed", async () => {
+  const app = await renderApp((app) => seedPairs(app, 2))
+  await open("Nike Model 2")
+  await tap("fact-store")
+  await fill({ "field-store": "Kith" })
+  await tap("save", "next-pair")
+  expect(app.allPairs()[1].store).toBe("Kith")
+  expect(screen.queryByTestId("undo")).toBeNull()
+  await tap("previous-pair", "undo")
+  expect(app.allPairs()[1].store).toBeUndefined()
 })
 
 it("an only pair has nothing to turn to", async () => {
