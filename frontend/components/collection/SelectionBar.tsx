@@ -1,6 +1,6 @@
 import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
-import { View, ActivityIndicator, StyleSheet } from "react-native"
+import { View, ActivityIndicator, ScrollView, StyleSheet } from "react-native"
 import { SPACE } from "@/constants/theme"
 import { Copy } from "../base/Copy"
 import { Icon } from "../base/Icon"
@@ -74,7 +74,14 @@ export function SelectionBar({
           {t("collection.hidden", { count: hidden })}
         </Copy>
       )}
-      <View style={styles.jobs}>
+      {/* One line at any text size, which leaves the screen to the pairs. */}
+      <ScrollView
+        horizontal
+        alwaysBounceHorizontal={false}
+        persistentScrollbar
+        keyboardShouldPersistTaps="handled"
+        contentContainerStyle={styles.jobs}
+      >
         {(Object.keys(JOBS) as BulkJob[]).map((job) => {
           if (job === without) return null
           const { icon, label, atWork } = JOBS[job]
@@ -99,23 +106,20 @@ export function SelectionBar({
             </Touch>
           )
         })}
-      </View>
+      </ScrollView>
     </View>
   )
 }
 
 const styles = StyleSheet.create({
-  bar: {
-    paddingHorizontal: SPACE.sm,
-    borderTopWidth: StyleSheet.hairlineWidth,
-  },
+  bar: { borderTopWidth: StyleSheet.hairlineWidth },
   hidden: { paddingTop: SPACE.sm, textAlign: "center" },
-  jobs: { flexDirection: "row", flexWrap: "wrap" },
+  jobs: { flexGrow: 1, paddingHorizontal: SPACE.xs },
   job: {
     flexGrow: 1,
     alignItems: "center",
     justifyContent: "flex-end",
-    paddingHorizontal: SPACE.xs,
+    paddingHorizontal: SPACE.sm,
     paddingVertical: SPACE.sm,
   },
 })

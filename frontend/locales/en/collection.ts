@@ -54,7 +54,7 @@ export const collection = {
   selectAll: "All",
   selectNone: "None",
   selected: "{{count}} selected",
-  hidden: "{{count}} of them not shown by this search or filter",
+  hidden: "{{count}} of them not shown",
   endSelection: "Stop selecting",
   move: "Move",
   moving: "Moving…",
