@@ -165,6 +165,10 @@ test(
     await page.getByRole("button", { name: "Try again" }).click()
     await expect(shown(page, "price")).toHaveText("$2.99 a month")
     await shown(page, "subscribe").click()
+    await expect(shown(page, "sheet")).toContainText(
+      "still waiting for approval"
+    )
+    await shown(page, "confirm").click()
     await shown(page, "manage").click()
     await expect(shown(page, "plan")).toContainText("Ends on")
   }
