@@ -1,4 +1,4 @@
-import { useRef, useState, type ReactElement, type Ref } from "react"
+import { useEffect, useRef, useState, type ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { StyleSheet, View } from "react-native"
 import { Carousel, type CarouselRef } from "react-native-reanimated-carousel"
@@ -12,24 +12,31 @@ import { Plate } from "./Plate"
 const TAP_SLOP = 10
 
 type Props = {
-  ref: Ref<CarouselRef>
   photos: Photo[]
+  /** The place of the photo to show. */
+  index: number
   fallback: ReactElement
+  onShow(index: number): void
   onOpen(index: number): void
 }
 
-/** Fills its parent. */
+/** Fills its parent. Give it the photos' order as its key. */
 export function PhotoCarousel({
-  ref,
   photos,
+  index,
   fallback,
+  onShow,
   onOpen,
 }: Props): ReactElement {
   const { t } = useTranslation()
   const pressedAt = useRef(NaN)
-  const [index, setIndex] = useState(0)
+  const carousel = useRef<CarouselRef>(null)
   const [aspect, setAspect] = useState(PHOTO_ASPECT)
   const total = photos.length
+
+  useEffect(() => {
+    carousel.current?.scrollTo({ index, animated: false })
+  }, [index])
 
   const slide = (photo: Photo, at: number) => (
     <Touch
@@ -63,13 +70,14 @@ export function PhotoCarousel({
   return (
     <View style={styles.fill}>
       <Carousel
-        ref={ref}
+        ref={carousel}
+        defaultIndex={index}
         data={photos}
         loop={false}
         renderWindowSize={3}
         keyExtractor={({ id }) => id}
         renderItem={({ item, index: at }) => slide(item, at)}
-        onSnapToItem={setIndex}
+        onSnapToItem={onShow}
         onConfigurePanGesture={(pan) => {
           // Up and down belongs to the page.
           pan.activeOffsetX([-TAP_SLOP, TAP_SLOP])

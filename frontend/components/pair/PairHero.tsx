@@ -8,7 +8,6 @@ import { Copy } from "../base/Copy"
 import { Icon } from "../base/Icon"
 import { Touch } from "../base/Touch"
 import { useColours } from "../base/useColours"
-import { useCarouselPlace } from "../files/useCarouselPlace"
 import { PhotoCarousel } from "../media/PhotoCarousel"
 import { SneakerDrawing } from "../media/SneakerDrawing"
 
@@ -32,7 +31,6 @@ export function PairHero({
   const { t } = useTranslation()
   const colours = useColours()
   const order = pair.photos.map(({ id }) => id).join()
-  const carousel = useCarouselPlace(order, index, onShow)
 
   const hero = [styles.hero, { backgroundColor: colours.well }]
   const drawing = (
@@ -43,7 +41,8 @@ export function PairHero({
       <View style={hero}>
         <PhotoCarousel
           key={order}
-          ref={carousel}
+          index={index}
+          onShow={onShow}
           photos={pair.photos}
           fallback={drawing}
           onOpen={onOpenPhoto}
