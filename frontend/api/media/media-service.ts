@@ -1,6 +1,6 @@
 import { RECEIPT_BYTES } from "@/constants/limits"
 import { mediaFile } from "@/database/media-repository"
-import type { FileRef, PickedFile } from "@/types/device"
+import type { PickedFile } from "@/types/device"
 import type { Photo, Receipt, StoredFile } from "@/types/media"
 import type { Outcome } from "@/types/outcome"
 import {
@@ -11,7 +11,7 @@ import {
   type FileType,
 } from "@/utils/files/file-type"
 import { fitPhoto, fitReceipt } from "@/domain/media/fit"
-import { shownSize, uncropped } from "@/domain/media/frame"
+import { uncropped } from "@/domain/media/frame"
 import { DONE, fail, succeed, failAs } from "@/utils/outcome"
 import { checkSpace } from "../free-space"
 import { attempt, type Wiring } from "../wiring"
