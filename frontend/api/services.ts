@@ -32,6 +32,7 @@ import { createPartingService } from "./pair/parting-service"
 import { createShareService } from "./pair/share-service"
 import { createStoryService } from "./pair/story-service"
 import { createTagService } from "./pair/tag-service"
+import { createWearService } from "./pair/wear-service"
 import { createPlanService } from "./plan/plan-service"
 import { createSpreadsheetService } from "./spreadsheet/spreadsheet-service"
 import type { Wiring } from "./wiring"
@@ -126,6 +127,7 @@ function wire(options: ServiceOptions) {
     story: createStoryService(wiring, drafts, facts),
     tags: createTagService(wiring, collection, undo),
     share: createShareService(wiring),
+    wears: createWearService(wiring, collection, pairs, undo),
     drafts,
     pairEditor: createPairEditorService(wiring, drafts, pairs, wishes),
     pairFiles: createPairFilesService(editorParts, undo),

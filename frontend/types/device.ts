@@ -151,6 +151,8 @@ export interface System {
   region(): { locale: string; currency: string | null }
   /** The IANA zone that the phone is in now. Ask at each use. */
   timeZone(): string
+  /** The day on which the phone's week starts. Sunday is 0. */
+  firstWeekday(): number
   /** From the system's own state, with no request. Unknown counts as online. */
   isOnline(): Promise<boolean>
   /** Takes an http or https address. */

@@ -21,6 +21,8 @@ export type ProblemKind =
   | "tooLong"
   | "proseTooLong"
   | "notADay"
+  /** A deadstock pair is about to be worn. */
+  | "firstWear"
   | "needsPro"
   /** Another device has become the one that backs up. */
   | "moved"

@@ -3,14 +3,21 @@ import { useTranslation } from "react-i18next"
 import { Columns } from "@/components/glance/Columns"
 import { Gaps } from "@/components/glance/Gaps"
 import { Headline } from "@/components/glance/Headline"
-import { ShareChart } from "@/components/glance/ShareChart"
-import { Totals } from "@/components/glance/Totals"
-import { YearChart } from "@/components/glance/YearChart"
+import { Rotation } from "@/components/glance/Rotation"
+import { ShareChart } from "@/components/glance/charts/ShareChart"
+import { Showcase } from "@/components/glance/Showcase"
+import { Sold } from "@/components/glance/money/Sold"
+import { SoldList } from "@/components/glance/money/SoldList"
+import { Totals } from "@/components/glance/money/Totals"
+import { YearChart } from "@/components/glance/charts/YearChart"
 import { Bar } from "@/components/layout/Bar"
 import { EmptyState } from "@/components/layout/EmptyState"
 import { Page, PageBody } from "@/components/layout/Page"
+import { useSheet } from "@/components/sheet/useSheet"
 import { useLocale, usePairs, useServices } from "@/hooks/useServices"
+import { useToday } from "@/hooks/wears/useToday"
 import type { Filters } from "@/types/collection/browse"
+import type { Pair } from "@/types/pair"
 import type { ScreenProps } from "@/types/routes"
 import { summarise } from "@/domain/glance/summary"
 
@@ -19,7 +26,9 @@ export function GlanceScreen({
 }: ScreenProps<"Glance">): ReactElement {
   const { t } = useTranslation()
   const { browse } = useServices()
+  const sheet = useSheet()
   const locale = useLocale()
+  const today = useToday()
   const pairs = usePairs()
   const summary = useMemo(() => summarise(pairs), [pairs])
 
@@ -28,15 +37,32 @@ export function GlanceScreen({
     navigation.popTo("Tabs", { screen: "Collection" })
   }
 
+  function onPair({ id }: Pair): void {
+    navigation.navigate("PairDetail", { pairId: id })
+  }
+
+  async function listSold(sold: Pair[]): Promise<void> {
+    const chosen = await sheet.open<Pair>(t("glance.sold"), (answer) => (
+      <SoldList pairs={sold} locale={locale} onPair={answer} />
+    ))
+    if (chosen) onPair(chosen)
+  }
+
+  const sold = <Sold sold={summary.sold} locale={locale} onList={listSold} />
   const money = { spending: summary.spending, locale, onOpen }
   const shares = { summary, onOpen }
   return (
     <Page testID="glance-screen">
       <Bar title={t("glance.title")} onExit={navigation.goBack} />
-      {pairs.length === 0 ? (
-        <EmptyState title={t("collection.emptyTitle")} />
+      {summary.pairs.count === 0 ? (
+        summary.sold.length > 0 ? (
+          <PageBody>{sold}</PageBody>
+        ) : (
+          <EmptyState title={t("collection.emptyTitle")} />
+        )
       ) : (
         <PageBody>
+          <Showcase pairs={summary.showcase} onPair={onPair} />
           <Headline
             pairs={summary.pairs}
             grails={summary.grails}
@@ -45,7 +71,9 @@ export function GlanceScreen({
           <Columns
             first={
               <>
-                <Totals {...money} />
+                <Totals locale={locale} {...shares} />
+                <Rotation today={today} {...shares} />
+                {sold}
                 <YearChart {...money} />
                 <ShareChart facet="brand" {...shares} />
               </>

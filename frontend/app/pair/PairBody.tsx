@@ -10,6 +10,7 @@ import { FactRows } from "@/components/pair/facts/FactRows"
 import type { FactsProps } from "@/components/pair/facts/pair-facts"
 import { StorySection } from "@/components/pair/story/StorySection"
 import { PartingCard } from "@/components/parting/PartingCard"
+import { Timeline } from "@/components/wears/Timeline"
 import { SPACE } from "@/constants/theme"
 import { formatDayOf } from "@/domain/dates/clock"
 import { storyDraftOf } from "@/domain/pair/story"
@@ -21,6 +22,7 @@ import { useClock } from "@/hooks/useClock"
 import { useStore } from "zustand"
 import { useServices } from "@/hooks/useServices"
 import type { Pair } from "@/types/pair"
+import { PairWears } from "../wears/PairWears"
 import { PairReceipts } from "./PairReceipts"
 import { PairRelated } from "./PairRelated"
 
@@ -58,12 +60,16 @@ export function PairBody({ pair }: { pair: Pair }): ReactElement {
             onChange={(marks) => actions.mark(pair, marks)}
           />
         </View>
+        <PairWears pair={pair} />
       </View>
-      <StorySection
-        story={pair.story}
-        unsaved={draft?.now.form.story}
-        onWrite={() => navigation.navigate("PairStory", { pairId: pair.id })}
-      />
+      <View style={styles.story}>
+        <StorySection
+          story={pair.story}
+          unsaved={draft?.now.form.story}
+          onWrite={() => navigation.navigate("PairStory", { pairId: pair.id })}
+        />
+        <Timeline pair={pair} locale={clock.locale} />
+      </View>
       <Section title={t("pairPage.details")}>
         <FactRows {...facts} />
       </Section>
@@ -79,4 +85,5 @@ export function PairBody({ pair }: { pair: Pair }): ReactElement {
 const styles = StyleSheet.create({
   body: { padding: SPACE.lg, gap: SPACE.xl },
   top: { gap: SPACE.sm },
+  story: { gap: SPACE.md },
 })

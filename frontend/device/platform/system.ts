@@ -33,6 +33,7 @@ export function createSystem(): System {
       introduce(zone)
       return zone
     },
+    firstWeekday: () => (getCalendars()[0].firstWeekday ?? 2) - 1,
     isOnline: async () => (await network().state()).isConnected !== false,
     async openLink(url) {
       await openBrowserAsync(url)

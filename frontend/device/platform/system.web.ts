@@ -6,13 +6,15 @@ import type { System } from "@/types/device"
 // A browser names its region but not that region's currency.
 const currencies: Record<string, string> = countryToCurrency
 
+/** Chromium on Linux can report "en-US@posix", which Intl refuses. */
+const language = (): string => navigator.language.replace(/@.*/, "")
+
 export function createSystem(): System {
   return {
     now: () => new Date(),
     deviceName: () => cloud.browser,
     region() {
-      // Chromium on Linux can report "en-US@posix", which Intl refuses.
-      const locale = navigator.language.replace(/@.*/, "")
+      const locale = language()
       return {
         locale,
         // Every screen asks for the locale, and only a new price for this.
@@ -23,6 +25,12 @@ export function createSystem(): System {
       }
     },
     timeZone: () => new Intl.DateTimeFormat().resolvedOptions().timeZone,
+    firstWeekday() {
+      // Firefox has no week info.
+      const locale: Intl.Locale & { getWeekInfo?(): { firstDay: number } } =
+        new Intl.Locale(language())
+      return (locale.getWeekInfo?.().firstDay ?? 1) % 7
+    },
     isOnline: async () => navigator.onLine,
     openLink: async (url) =>
       void window.open(url, "_blank", "noopener,noreferrer"),

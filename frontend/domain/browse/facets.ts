@@ -5,6 +5,7 @@ import { addTo } from "@/utils/lists"
 import { memoByIdentity, memoByText } from "@/utils/memo"
 import { compareNatural } from "@/utils/text"
 import { sizeKey } from "../size/size"
+import { wearCount } from "../wears/wears"
 import { usualSpelling, storedKey } from "./spellings"
 
 type FacetRule = {
@@ -50,6 +51,14 @@ export const FACET_RULES: Record<Facet, FacetRule> = {
     order: bySize,
   },
   location: typedIn("storageLocation"),
+  worn: { keysOf: (pair) => [wearCount(pair) > 0 ? "worn" : BLANK] },
+  wearCount: { keysOf: (pair) => [String(wearCount(pair))], isUnlisted: true },
+  lastWorn: { keysOf: (pair) => pair.wears?.slice(-1) ?? [], isUnlisted: true },
+  estimate: {
+    keysOf: (pair) =>
+      pair.estimatedValue === undefined ? [] : [pair.currency ?? BLANK],
+    isUnlisted: true,
+  },
   currency: {
     keysOf: (pair) =>
       pair.purchasePrice === undefined ? [] : [pair.currency ?? BLANK],

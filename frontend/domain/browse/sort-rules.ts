@@ -4,12 +4,15 @@ import type { Pair } from "@/types/pair"
 import { groupBy } from "@/utils/lists"
 import { compareNatural } from "@/utils/text"
 import { type Clock, dayOf } from "../dates/clock"
+import { formatDay } from "../dates/day"
 import {
   formatMonth,
   purchaseDateText,
   formatPurchaseDate,
 } from "../dates/purchase-date"
 import { formatPrice, compareAmounts } from "../money/price"
+import { byWears, byLastWorn } from "../wears/order"
+import { wearCount, lastWorn } from "../wears/wears"
 import { yearOf } from "./facets"
 import { storedKey, usualSpelling } from "./spellings"
 
@@ -26,6 +29,9 @@ type SortRule = {
 
 const NO_DATE: Message = { key: "collection.blank.year" }
 const NO_PRICE: Message = { key: "collection.missing.price" }
+const NEVER_WORN: Message = { key: "collection.blank.worn" }
+const NO_DATED_WEAR: Message = { key: "wears.undated" }
+const WEARS_PER_BAND = 10
 const FIRST_BAND = "100"
 
 export const SORT_RULES: Record<Sort["by"], SortRule> = {
@@ -73,6 +79,32 @@ export const SORT_RULES: Record<Sort["by"], SortRule> = {
       purchasePrice === undefined
         ? NO_PRICE
         : formatPrice(purchasePrice, currency, locale),
+  },
+  wears: {
+    descends: true,
+    order: byWears,
+    runOf: (pair) => String(Math.ceil(wearCount(pair) / WEARS_PER_BAND)),
+    heading(band) {
+      const to = Number(band) * WEARS_PER_BAND
+      const values = { from: to - WEARS_PER_BAND + 1, to }
+      return to > 0 ? { key: "wears.band", values } : NEVER_WORN
+    },
+    note(pair) {
+      const count = wearCount(pair)
+      return count > 0 ? { key: "wears.count", values: { count } } : NEVER_WORN
+    },
+  },
+  lastWorn: {
+    descends: false,
+    order: byLastWorn,
+    runOf: (pair) => lastWorn(pair)?.slice(0, 7) ?? BLANK,
+    heading: (month, _, { locale }) =>
+      month ? formatMonth(month, locale) : NO_DATED_WEAR,
+    note(pair, { locale }) {
+      const day = lastWorn(pair)
+      if (day) return formatDay(day, locale)
+      return wearCount(pair) > 0 ? NO_DATED_WEAR : NEVER_WORN
+    },
   },
 }
 

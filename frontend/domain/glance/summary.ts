@@ -13,22 +13,28 @@ import { compareNatural } from "@/utils/text"
 import { groupBy } from "@/utils/lists"
 import { byCondition } from "../browse/facets"
 import { averageOf, totalOf } from "../money/amounts"
+import { ownedPairs, pastPairs } from "../parting/past"
+import { rotationOf } from "./rotation"
 import { tally, type Counts, type Years } from "./tally"
+import { estimatesOf, salesOf } from "./worth"
 
-/** `pairs` is oldest first. */
-export function summarise(pairs: readonly Pair[]): Summary {
-  const { grails, newestGrail, missing, spellings, currencies } = tally(pairs)
+const SHOWCASED = 3
+
+/** `all` is oldest first, and includes the past pairs. */
+export function summarise(all: readonly Pair[]): Summary {
+  const pairs = ownedPairs(all)
+  const { grails, missing, spellings, currencies } = tally(pairs)
   const lacking = (gap: Gap): Slice => ({
     count: missing[gap],
     filters: { missing: [gap] },
   })
   return {
-    pairs: { count: pairs.length, filters: {}, newest: pairs.at(-1) },
-    grails: {
-      count: grails,
-      filters: { mark: ["grail"] },
-      newest: newestGrail,
-    },
+    pairs: { count: pairs.length, filters: {} },
+    grails: { count: grails, filters: { mark: ["grail"] } },
+    showcase: showcaseOf(pairs),
+    estimates: estimatesOf(pairs),
+    ...rotationOf(pairs),
+    sold: salesOf(pastPairs(all)),
     spending: [...currencies]
       .map(([currency, years]) => spendingOf(currency, years))
       .sort((a, b) => blankLast(a.currency, b.currency) || b.count - a.count),
@@ -43,6 +49,18 @@ export function summarise(pairs: readonly Pair[]): Summary {
       price: lacking("price"),
     },
   }
+}
+
+/** Photos before drawings. Of those, grails come first, then favourites, then the newest. */
+function showcaseOf(pairs: readonly Pair[]): Pair[] {
+  const pictured = pairs.filter(({ photos }) => photos.length > 0)
+  const pool = pictured.length > 0 ? pictured : pairs
+  const ranked = [
+    pool.filter(({ isGrail }) => isGrail),
+    pool.filter(({ isFavorite }) => isFavorite),
+    pool,
+  ].flatMap((group) => group.slice(-SHOWCASED).reverse())
+  return [...new Set(ranked)].slice(0, SHOWCASED)
 }
 
 function sharesOf(facet: ChartFacet, spellings: Counts): Share[] {

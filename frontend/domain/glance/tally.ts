@@ -9,14 +9,13 @@ export type Years = Map<string, { count: number; sum: Sum }>
 
 export type Tally = {
   grails: number
-  newestGrail?: Pair
   missing: Record<Gap, number>
   /** By the text as stored. Spellings are merged later, once each. */
   spellings: Record<ChartFacet, Counts>
   currencies: Map<string, Years>
 }
 
-/** The only pass over the pairs, which are oldest first. */
+/** All that the charts need, in one pass. */
 export function tally(pairs: readonly Pair[]): Tally {
   const brand: Counts = new Map()
   const condition: Counts = new Map()
@@ -24,24 +23,20 @@ export function tally(pairs: readonly Pair[]): Tally {
   const currencies = new Map<string, Years>()
   const missing = { photo: 0, receipt: 0, price: 0 }
   let grails = 0
-  let newestGrail: Pair | undefined
 
   for (let index = 0; index < pairs.length; index++) {
     const pair = pairs[index] as Pair
     countOne(brand, pair.brand)
     countOne(condition, pair.condition ?? BLANK)
     countOne(location, pair.storageLocation ?? BLANK)
-    if (pair.isGrail) {
-      grails++
-      newestGrail = pair
-    }
+    if (pair.isGrail) grails++
     if (pair.photos.length === 0) missing.photo++
     if (pair.receipts.length === 0) missing.receipt++
     if (pair.purchasePrice === undefined) missing.price++
     else spend(currencies, pair, pair.purchasePrice)
   }
   const spellings = { brand, condition, location }
-  return { grails, newestGrail, missing, spellings, currencies }
+  return { grails, missing, spellings, currencies }
 }
 
 function countOne(counts: Counts, text: string): void {

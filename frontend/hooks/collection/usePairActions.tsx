@@ -10,6 +10,7 @@ import { useParting } from "../pair/useParting"
 import { useAppNavigation } from "../useAppNavigation"
 import { useServices } from "../useServices"
 import { useOutcomeToast } from "../useOutcomeToast"
+import { useWoreToday } from "../wears/useWear"
 import { type BulkAction, useBulkActions } from "./useBulkActions"
 
 export type PairActions = {
@@ -30,6 +31,7 @@ export function usePairActions(): PairActions {
 
   const bulk = useBulkActions()
   const parting = useParting()
+  const woreToday = useWoreToday()
 
   return useMemo(() => {
     const actions: PairActions = {
@@ -48,6 +50,12 @@ export function usePairActions(): PairActions {
 
       menu: (pair, onSelect) =>
         void sheet.menu(titleOf(pair), [
+          !isPast(pair) && {
+            label: t("wears.woreToday"),
+            icon: "footsteps-outline",
+            testID: "wore-today",
+            run: () => woreToday(pair),
+          },
           {
             label: t("common.edit"),
             icon: "create-outline",
@@ -91,5 +99,5 @@ export function usePairActions(): PairActions {
         ]),
     }
     return actions
-  }, [t, services, navigation, sheet, toastOutcome, parting, bulk])
+  }, [t, services, navigation, sheet, toastOutcome, parting, woreToday, bulk])
 }

@@ -23,6 +23,16 @@ export const browse = {
       down: { short: "High", long: "high to low" },
       up: { short: "Low", long: "low to high" },
     },
+    wears: {
+      name: "Wears",
+      down: { short: "Most", long: "most worn first" },
+      up: { short: "Least", long: "least worn first" },
+    },
+    lastWorn: {
+      name: "Time unworn",
+      up: { short: "Longest", long: "longest unworn first" },
+      down: { short: "Shortest", long: "shortest first" },
+    },
   },
   priceFrom: "From {{price}}",
   priceUnder: "Under {{price}}",

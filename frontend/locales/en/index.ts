@@ -20,6 +20,8 @@ import { spreadsheet } from "./transfer/spreadsheet"
 import { storage } from "./storage"
 import { wishlist } from "./wishlist"
 
+import { wears } from "./wears"
+
 export const en = {
   backup,
   browse,
@@ -46,5 +48,6 @@ export const en = {
   storage,
   tags,
   viewer,
+  wears,
   wishlist,
 }

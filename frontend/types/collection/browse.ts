@@ -6,9 +6,13 @@ export const FACETS = [
   "tag",
   "brand",
   "condition",
+  "worn",
+  "wearCount",
+  "lastWorn",
   "size",
   "location",
   "currency",
+  "estimate",
   "year",
   "missing",
 ] as const
@@ -50,7 +54,14 @@ export type Wording = string | Message
 /** The pairs that share a key of a facet, such as one shelf's. */
 export type FacetValue = { key: string; label: string; pairs: Pair[] }
 
-export const SORT_FIELDS = ["added", "bought", "brand", "price"] as const
+export const SORT_FIELDS = [
+  "added",
+  "bought",
+  "brand",
+  "price",
+  "wears",
+  "lastWorn",
+] as const
 
 export type Sort = {
   by: (typeof SORT_FIELDS)[number]

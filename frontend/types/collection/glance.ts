@@ -23,9 +23,32 @@ export type Spending = Slice & {
 
 export type ChartFacet = "brand" | "condition" | "location"
 
+/** The pairs with the collector's own estimate in one currency. */
+export type Estimate = Slice & { currency: string; total: string }
+
+/** The pairs that tie for a record, and the newest of them. */
+export type Leader = Slice & { pair: Pair }
+
+/** Sold pairs are out of the grid, so they are listed and not filtered for. */
+export type Sales = {
+  /** Undefined for those that were sold with no price. */
+  received?: { total: string; currency: string }
+  /** Over the `count` pairs that were also bought in this currency. */
+  net?: { kind: "profit" | "loss" | "even"; amount: string; count: number }
+  pairs: Pair[]
+}
+
+/** All but `sold` is about the pairs that are still owned. */
 export type Summary = {
-  pairs: Slice & { newest?: Pair }
-  grails: Slice & { newest?: Pair }
+  pairs: Slice
+  grails: Slice
+  /** The pairs that open the page. */
+  showcase: Pair[]
+  estimates: Estimate[]
+  mostWorn?: Leader
+  longestUnworn?: Leader
+  neverWorn: Slice
+  sold: Sales[]
   /** The most used currency first. */
   spending: Spending[]
   /** Largest first, or for conditions best first. Pairs with no value come last. */

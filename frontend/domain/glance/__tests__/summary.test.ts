@@ -18,7 +18,7 @@ const counts = (shares) => shares.map(({ label, count }) => [label, count])
 
 test("an empty collection has nothing to chart", () => {
   expect(summaryOf()).toMatchObject({
-    pairs: { count: 0, newest: undefined },
+    pairs: { count: 0 },
     spending: [],
     shares: { brand: [], condition: [], location: [] },
   })
@@ -99,6 +99,17 @@ test("spellings make one bar under the usual one, and blanks come last", () => {
   ])
 })
 
+test("the page opens with photos of owned pairs, however new the others are", () => {
+  const photos = [{}]
+  const { showcase } = summaryOf(
+    { model: "Grail", photos, isGrail: true },
+    { model: "Plain", photos },
+    { photos, parting: { how: "lost" } },
+    { isGrail: true }
+  )
+  expect(showcase.map(({ model }) => model)).toEqual(["Grail", "Plain"])
+})
+
 const maybe = (arbitrary) => fc.option(arbitrary, { nil: undefined, freq: 4 })
 const name = fc.constantFrom(
   ..."Nike|NIKE |nike|New Balance|new-balance|Véja|Veja|Box 1 2|Box 12|constructor|™| ".split(
@@ -118,6 +129,9 @@ const collections = fc
         fc.constantFrom("2023-12-31", "2024-01-01", "2024-12-31")
       ),
       isGrail: fc.boolean(),
+      estimatedValue: maybe(fc.constantFrom("0", "10.5")),
+      wears: maybe(fc.subarray(["2024-01-01", "2024-06-01", "2025-01-01"])),
+      earlierWears: maybe(fc.nat(2)),
       photos: files,
       receipts: files,
     }),
@@ -135,6 +149,9 @@ test("every bar and count equals what the grid then shows", () => {
     for (const { count, filters } of [
       summary.pairs,
       summary.grails,
+      summary.neverWorn,
+      ...summary.estimates,
+      ...[summary.mostWorn, summary.longestUnworn].filter(Boolean),
       ...Object.values(summary.shares).flat(),
       ...Object.values(summary.missing),
       ...summary.spending.flatMap((spent) => [spent, ...spent.years]),

@@ -4,10 +4,10 @@ import { View } from "react-native"
 import { BLANK } from "@/types/collection/browse"
 import type { Spending } from "@/types/collection/glance"
 import { formatPrice } from "@/domain/money/price"
-import { Chip, ChipWrap } from "../base/Chip"
+import { Chip, ChipWrap } from "@/components/base/Chip"
 import { BarChart } from "./BarChart"
-import { Block } from "./Block"
-import type { OnOpen } from "./SliceButton"
+import { Block } from "../Block"
+import type { OnOpen } from "../SliceButton"
 
 type Props = { spending: Spending[]; locale: string; onOpen: OnOpen }
 

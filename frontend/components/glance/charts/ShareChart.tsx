@@ -2,10 +2,10 @@ import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { BLANK } from "@/types/collection/browse"
 import type { ChartFacet, Summary } from "@/types/collection/glance"
-import { useFacetLabel } from "../collection/useFacetLabel"
+import { useFacetLabel } from "@/components/collection/useFacetLabel"
 import { BarChart } from "./BarChart"
-import { Block } from "./Block"
-import type { OnOpen } from "./SliceButton"
+import { Block } from "../Block"
+import type { OnOpen } from "../SliceButton"
 
 /** Keeps a list of single pairs from being a wall of full bars. */
 const LEAST_SCALE = 8

@@ -3,10 +3,10 @@ import { useTranslation } from "react-i18next"
 import { StyleSheet, View } from "react-native"
 import { RADIUS, SPACE } from "@/constants/theme"
 import type { Slice } from "@/types/collection/glance"
-import { Button } from "../base/Button"
-import { Copy } from "../base/Copy"
-import { useColours } from "../base/useColours"
-import { SliceButton, type OnOpen } from "./SliceButton"
+import { Button } from "@/components/base/Button"
+import { Copy } from "@/components/base/Copy"
+import { useColours } from "@/components/base/useColours"
+import { SliceButton, type OnOpen } from "../SliceButton"
 
 const BARS_AT_FIRST = 5
 /** Every bar is mounted, so a list of thousands unfolds in steps. */
