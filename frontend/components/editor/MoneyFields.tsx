@@ -3,7 +3,7 @@ import { useTranslation } from "react-i18next"
 import { StyleSheet, View, useWindowDimensions } from "react-native"
 import { SPACE } from "@/constants/theme"
 import { recentCurrencies } from "@/domain/editor/last-time"
-import { readMoney } from "@/domain/editor/money-fields"
+import { readMoney, priceReading } from "@/domain/editor/money-fields"
 import { suggestCurrencies } from "@/domain/money/currency"
 import { formatPriceInFull, withoutCurrency } from "@/domain/money/price"
 import { Field, FieldMessage } from "../base/Field"
@@ -30,12 +30,12 @@ export function MoneyFields({ label, control, shared }: Props): ReactElement {
   const { named } = shared ?? money
   const currency = named ?? form.currency
   const price = read.ok ? read.value : undefined
-  const reading =
-    price && formatPriceInFull(price.amount, price.currency, habits.locale)
   const note =
     price && Number(price.amount) === 0
-      ? t("editor.gift", { price: reading })
-      : reading
+      ? t("editor.gift", {
+          price: formatPriceInFull(price.amount, price.currency, habits.locale),
+        })
+      : priceReading(form, habits)
   const priceField = bind("price")
   const currencyField = bind("currency")
   const flexBasis = NARROWEST * useWindowDimensions().fontScale

@@ -1,12 +1,15 @@
 import { useState, type ReactElement } from "react"
 import { useTranslation } from "react-i18next"
+import { StyleSheet, View } from "react-native"
+import { SPACE } from "@/constants/theme"
+import { plainText } from "@/domain/typed"
 import type { PairForm, PairTextField } from "@/types/draft"
 import { SIZE_SYSTEMS, type Size, type SizeSystem } from "@/types/pair"
 import { recentSizes } from "@/domain/editor/last-time"
 import { readSize, sizeText } from "@/domain/size/size"
 import { withSystem } from "@/domain/size/size-system"
-import { Chip, ChipWrap } from "../base/Chip"
 import { Field } from "../base/Field"
+import { Segments } from "../collection/controls/Segments"
 import type { FormControl } from "./form-control"
 import { Offers } from "./Offers"
 import { useSizeWords } from "./useSizeWords"
@@ -33,31 +36,40 @@ export function SizeField({
   }
 
   const reading = size && sizeWords(size)
+  // The system shows in the field, so a bare number needs no reading.
+  const isAsTyped = [form.size, `${form.sizeSystem} ${form.size}`].some(
+    (text) => reading && plainText(text) === plainText(reading)
+  )
   const note =
     reading && lacking?.text === form.size
       ? t("input.size.notOnLabel", { size: reading, system: lacking.system })
-      : reading
+      : isAsTyped
+        ? undefined
+        : reading
 
   return (
     <Field
       {...bind("size")}
       label={t("pair.field.size")}
-      placeholder={t("editor.example.size")}
+      placeholder={t("editor.example.shortSize")}
       keyboardType="numbers-and-punctuation"
       autoCapitalize="characters"
       note={note}
-    >
-      <ChipWrap>
-        {SIZE_SYSTEMS.map((sizeSystem) => (
-          <Chip
-            key={sizeSystem}
-            role="radio"
-            label={sizeSystem}
-            chosen={sizeSystem === (size?.sizeSystem ?? form.sizeSystem)}
-            onPress={() => pick(sizeSystem)}
+      accessory={
+        <View style={styles.systems}>
+          <Segments
+            isTight
+            label={t("pair.field.sizeSystem")}
+            segments={SIZE_SYSTEMS.map((system) => ({
+              label: system,
+              text: system,
+              chosen: system === (size?.sizeSystem ?? form.sizeSystem),
+              onPress: () => pick(system),
+            }))}
           />
-        ))}
-      </ChipWrap>
+        </View>
+      }
+    >
       {form.size === "" && (
         <Offers
           offers={recentSizes(pairs).map((value) => ({ value }))}
@@ -73,3 +85,7 @@ export function SizeField({
     </Field>
   )
 }
+
+const styles = StyleSheet.create({
+  systems: { justifyContent: "center", paddingRight: SPACE.xs },
+})

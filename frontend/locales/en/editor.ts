@@ -17,6 +17,7 @@ export const editor = {
   example: {
     styleCode: "On the box or the size tag",
     size: "Such as 10.5, 8W or EU 42 2/3",
+    shortSize: "10.5 or 8W",
     day: "YYYY-MM-DD",
     purchaseDate: "2019, May 2019 or today",
     store: "Where you bought them",

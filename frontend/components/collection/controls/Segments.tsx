@@ -16,10 +16,14 @@ export type Segment = {
   onPress(): void
 }
 
-type Props = { label: string; segments: Segment[] }
+type Props = {
+  label: string
+  segments: Segment[] /** For texts of a letter or two. */
+  isTight?: boolean
+}
 
 /** A few choices side by side, of which one at most is chosen. */
-export function Segments({ label, segments }: Props): ReactElement {
+export function Segments({ label, segments, isTight }: Props): ReactElement {
   const colours = useColours()
   return (
     <View role="radiogroup" aria-label={label} style={styles.group}>
@@ -44,7 +48,12 @@ export function Segments({ label, segments }: Props): ReactElement {
               {icon ? (
                 <Icon name={icon} size={18} colour={ink} />
               ) : (
-                <Copy kind="smallStrong" colour={ink} style={styles.text}>
+                <Copy
+                  kind="smallStrong"
+                  colour={ink}
+                  maxFontSizeMultiplier={isTight ? 1.4 : undefined}
+                  style={!isTight && styles.text}
+                >
                   {text}
                 </Copy>
               )}
