@@ -77,6 +77,18 @@ export type BoughtWish = {
   updatedAt?: string
 }
 
+/** Pairs that are added one after another, with "Save and next". */
+export type Batch = {
+  added: number
+  /** The name of the last one. */
+  last: string
+  /** What the next one starts with. */
+  kept: Pick<
+    PairForm,
+    "storageLocation" | "size" | "sizeSystem" | "condition" | "currency"
+  >
+}
+
 export type Draft<Form = { brand: string; model: string }> = {
   id: string
   kind: Kind
@@ -95,6 +107,7 @@ export type Draft<Form = { brand: string; model: string }> = {
   /** The pair that this one duplicates. */
   copyOf?: string
   fromWish?: BoughtWish
+  batch?: Batch
   touchedAt: string
 }
 

@@ -1,5 +1,6 @@
 import type { NavigatorScreenParams } from "@react-navigation/native"
 import type { NativeStackScreenProps } from "@react-navigation/native-stack"
+import type { Batch } from "./draft"
 import type { Photo, Receipt } from "./media"
 import type { UpgradeReason } from "./plan"
 
@@ -10,6 +11,7 @@ type Request =
 export type PairRequest =
   | Request
   | { job: "edit" | "duplicate"; pairId: string }
+  | { job: "next"; batch: Batch }
   | { job: "buy"; wishId: string }
 
 export type WishRequest = Request | { job: "edit"; wishId: string }

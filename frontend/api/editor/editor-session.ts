@@ -16,7 +16,7 @@ export type EditorSession<Form> = Intake & {
   store: StoreApi<EditorState<Form>>
   setFields(fields: Partial<Form>): void
   setWish(fields: BoughtWish): void
-  setCopyOf(pairId: string): void
+  setOrigin(origin: Pick<Draft, "copyOf" | "batch">): void
   /** Whether leaving now would abandon something. */
   isUnsaved(): boolean
   /**
@@ -164,7 +164,7 @@ export function createEditorSession<Form extends Names>(
     setWish: (fields) =>
       void update({ fromWish: { ...current().fromWish, ...fields } }),
 
-    setCopyOf: (copyOf) => void update({ copyOf }),
+    setOrigin: (origin) => void update(origin),
 
     async save(write) {
       // A phone's picker closes first, and may then take a while to hand its files over.

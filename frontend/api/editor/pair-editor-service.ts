@@ -64,10 +64,17 @@ export function createPairEditorService(
         return drafts.begin("pair", start, pair.id)
       }
 
-      const blank = { form: pairForm({}, usual), photos: [], receipts: [] }
-      const session = await drafts.begin("pair", blank)
+      const batch = request.job === "next" ? request.batch : undefined
+      // What is kept is no change, so an untouched form closes without a question.
+      const form = { ...pairForm({}, usual), ...batch?.kept }
+      const session = await drafts.begin("pair", {
+        form,
+        photos: [],
+        receipts: [],
+      })
+      if (batch) session.setOrigin({ batch })
       if (pair) {
-        session.setCopyOf(pair.id)
+        session.setOrigin({ copyOf: pair.id })
         // A second pair of the same shoe is another purchase.
         session.setFields({
           ...pairForm(pair, usual),

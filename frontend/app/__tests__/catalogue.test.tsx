@@ -168,7 +168,7 @@ test("Duplicate opens a filled editor with a hint, and saves a second pair", asy
   expect(app.mediaFiles()).toHaveLength(2)
 })
 
-test("Save and add another starts blank, and ends at Upgrade once full", async () => {
+test("Save and next starts blank, and ends at Upgrade once full", async () => {
   const app = await renderApp((app) => seedPairs(app, 6))
   await tap("add-pair")
   await fill({ "field-brand": "Vans", "field-model": "Era" })

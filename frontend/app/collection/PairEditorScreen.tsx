@@ -1,12 +1,15 @@
 import { useMemo, type ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import type { PairSession } from "@/api/editor/pair-editor-service"
-import { Button } from "@/components/base/Button"
 import { PairFields, PAIR_INPUT_IDS } from "@/components/editor/PairFields"
+import { KeptChips } from "@/components/editor/pair/KeptChips"
+import { NextBar } from "@/components/editor/pair/NextBar"
 import { Notice } from "@/components/layout/Notice"
-import { Page } from "@/components/layout/Page"
+import { Page, Group } from "@/components/layout/Page"
 import { toast } from "@/components/layout/Toasts"
+import { batchAfter } from "@/domain/editor/batch"
 import { isPast } from "@/domain/parting/past"
+import { useBatch } from "@/hooks/editor/useBatch"
 import { useEditor } from "@/hooks/editor/useEditor"
 import { useSession } from "@/hooks/editor/useSession"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
@@ -43,7 +46,8 @@ function PairEditor({ session }: { session: PairSession }): ReactElement {
         pairs.find(recordId)?.parting
       ).errors,
   })
-  const { isNew, recordId, fromWish, copyOf } = editor.draft
+  const { isNew, recordId, fromWish, copyOf, batch } = editor.draft
+  const { control, kept, clear } = useBatch(editor.draft, editor.control)
   const { brand, model, colourway, styleCode, size, sizeSystem } =
     editor.control.form
   // Once saved, the pair holds a place itself while this screen slides away.
@@ -70,15 +74,18 @@ function PairEditor({ session }: { session: PairSession }): ReactElement {
     sizeSystem,
   ])
 
-  async function save(then: "show" | "addAnother"): Promise<void> {
+  async function save(then: "show" | "next"): Promise<void> {
     const outcome = await editor.save(pairs.save)
     if (!outcome?.ok) return
     const pairId = outcome.value.id
     if (then === "show") return navigation.popTo("PairDetail", { pairId })
-    toast(t("editor.saved", { name: titleOf(outcome.value) }))
-    const next = { job: then }
-    if (pairs.canAdd()) navigation.replace("PairEditor", next)
-    else navigation.replace("Upgrade", { reason: "pairs", then: next })
+    const next = {
+      job: then,
+      batch: batchAfter(editor.draft, outcome.value, control.habits),
+    }
+    if (pairs.canAdd()) return navigation.replace("PairEditor", next)
+    toast(t("editor.saved", { name: next.batch.last }))
+    navigation.replace("Upgrade", { reason: "pairs", then: next })
   }
 
   async function startOver(): Promise<void> {
@@ -86,6 +93,7 @@ function PairEditor({ session }: { session: PairSession }): ReactElement {
     if (!isNew)
       navigation.replace("PairEditor", { job: "edit", pairId: recordId })
     else if (!pairs.canAdd()) navigation.goBack()
+    else if (batch) navigation.replace("PairEditor", { job: "next", batch })
     else if (copyOf)
       navigation.replace("PairEditor", { job: "duplicate", pairId: copyOf })
     else if (!fromWish) navigation.replace("PairEditor", { job: "addAnother" })
@@ -98,6 +106,16 @@ function PairEditor({ session }: { session: PairSession }): ReactElement {
       editor={editor}
       onSave={() => save("show")}
       onStartOver={startOver}
+      footer={
+        isNew && (
+          <NextBar
+            batch={batch}
+            needsPro={room <= 1}
+            disabled={editor.saving}
+            onPress={() => save("next")}
+          />
+        )
+      }
     >
       {isNew && room <= 1 && (
         <Notice
@@ -106,9 +124,13 @@ function PairEditor({ session }: { session: PairSession }): ReactElement {
         />
       )}
       <BoughtNotice session={session} />
-      <EditorPhotos session={session} />
+      <Group>
+        <KeptChips form={control.form} kept={kept} onClear={clear} />
+        <EditorPhotos session={session} />
+      </Group>
       <PairFields
-        control={editor.control}
+        control={control}
+        kept={kept}
         hint={
           twin && (
             <Notice
@@ -123,16 +145,6 @@ function PairEditor({ session }: { session: PairSession }): ReactElement {
         }
       />
       <EditorReceipts session={session} />
-      {isNew && (
-        <Button
-          testID="save-and-add"
-          look="soft"
-          label={t("editor.saveAndAdd")}
-          needsPro={room <= 1}
-          disabled={editor.saving}
-          onPress={() => save("addAnother")}
-        />
-      )}
     </EditorFrame>
   )
 }

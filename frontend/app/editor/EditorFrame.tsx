@@ -1,9 +1,10 @@
-import type { ReactElement, ReactNode } from "react"
+import { type ReactElement, type ReactNode, useState } from "react"
 import { useTranslation } from "react-i18next"
 import { View } from "react-native"
 import { Button } from "@/components/base/Button"
 import { useMessageText } from "@/components/base/useMessageText"
 import { Bar } from "@/components/layout/Bar"
+import { KeyboardBar } from "@/components/layout/KeyboardBar"
 import { Notice, NoticeStack } from "@/components/layout/Notice"
 import { COLUMN, Page, PageBody } from "@/components/layout/Page"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
@@ -16,6 +17,8 @@ type Props = {
   editor: { resumed: boolean; saving: boolean; problem?: Problem }
   onSave(): void
   onStartOver(): void
+  /** It stays in reach above the keyboard. */
+  footer?: ReactNode
   children: ReactNode
 }
 
@@ -25,8 +28,10 @@ export function EditorFrame({
   editor: { resumed, saving, problem },
   onSave,
   onStartOver,
+  footer,
   children,
 }: Props): ReactElement {
+  const [barHeight, setBarHeight] = useState(0)
   const { t } = useTranslation()
   const messageText = useMessageText()
   const navigation = useAppNavigation()
@@ -54,7 +59,7 @@ export function EditorFrame({
           </NoticeStack>
         </View>
       )}
-      <PageBody>
+      <PageBody barHeight={barHeight}>
         {resumed && (
           <Notice
             text={t("editor.resumed")}
@@ -63,6 +68,7 @@ export function EditorFrame({
         )}
         {children}
       </PageBody>
+      {footer && <KeyboardBar onHeight={setBarHeight}>{footer}</KeyboardBar>}
     </Page>
   )
 }

@@ -13,7 +13,7 @@ export function NameFields({
   control: Omit<FormControl<Names>, "active"> & { active: unknown }
 }): ReactElement {
   const { t } = useTranslation()
-  const { form, set, bind, active, activate, pairs } = control
+  const { form, set, bind, active, activate, goPast, pairs } = control
   return (
     <>
       <Field
@@ -28,6 +28,7 @@ export function NameFields({
             onTake={({ value }) => {
               set({ brand: value })
               activate("model")
+              goPast("brand")
             }}
           />
         )}
@@ -44,6 +45,7 @@ export function NameFields({
             onTake={({ value, brand }) => {
               set({ model: value, brand: brand ?? form.brand })
               activate(null)
+              goPast("model")
             }}
           />
         )}

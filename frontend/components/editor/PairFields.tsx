@@ -1,5 +1,6 @@
 import type { ReactElement, ReactNode } from "react"
 import { useTranslation } from "react-i18next"
+import type { KeptName } from "@/domain/editor/batch"
 import type { PairTextField } from "@/types/draft"
 import { Group, Section } from "../layout/Page"
 import { MarkChips } from "../pair/MarkChips"
@@ -9,6 +10,7 @@ import {
   LocationField,
   PurchaseDateField,
   StoreField,
+  KnownShoe,
 } from "./PairInputs"
 import { NameFields } from "./NameFields"
 import { ProseField } from "./ProseField"
@@ -38,38 +40,55 @@ export const PAIR_INPUT_IDS: Record<PairTextField, string> = {
 type Props = PairInputProps & {
   /** Shown under the fields that identify the pair. */
   hint: ReactNode
+  /** Chips stand for these, so they have no field. The currency keeps its own. */
+  kept: KeptName[]
 }
 
-export function PairFields({ control, hint }: Props): ReactElement {
+export function PairFields({ control, hint, kept }: Props): ReactElement {
   const { t } = useTranslation()
   const { form, set, bind } = control
+  const asks = (name: KeptName) => !kept.includes(name)
+  const hasKeeping = asks("condition") || asks("storageLocation")
+  const purchase = (
+    <>
+      <PriceFields control={control} />
+      <PurchaseDateField control={control} />
+      <StoreField control={control} />
+    </>
+  )
   return (
     <>
       <Group>
         <NameFields control={control} />
-        <SizeField control={control} />
-        <StyleCodeField control={control} />
+        {asks("size") && <SizeField control={control} />}
+        <StyleCodeField control={control}>
+          {control.active === "styleCode" && <KnownShoe control={control} />}
+        </StyleCodeField>
         {hint}
+        {!hasKeeping && purchase}
       </Group>
+      {hasKeeping && (
+        <Section title={t("editor.section.keeping")}>
+          {asks("condition") && (
+            <ChoiceField control={control} name="condition" />
+          )}
+          {asks("storageLocation") && <LocationField control={control} />}
+        </Section>
+      )}
 
-      <Section title={t("editor.section.keeping")}>
-        <ChoiceField control={control} name="condition" />
-        <LocationField control={control} />
-        <MarkChips marks={form} onChange={set} />
-      </Section>
-
-      <Section title={t("editor.section.purchase")}>
-        <PriceFields control={control} />
-        <PurchaseDateField control={control} />
-        <StoreField control={control} />
-      </Section>
+      {hasKeeping && (
+        <Section title={t("editor.section.purchase")}>{purchase}</Section>
+      )}
 
       <MoreDetails control={control} />
-      <ProseField
-        {...bind("story")}
-        label={t("pair.field.story")}
-        placeholder={t("editor.example.story")}
-      />
+      <Group>
+        <ProseField
+          {...bind("story")}
+          label={t("pair.field.story")}
+          placeholder={t("editor.example.story")}
+        />
+        <MarkChips marks={form} onChange={set} />
+      </Group>
     </>
   )
 }

@@ -1,4 +1,4 @@
-import type { ReactElement } from "react"
+import { type ReactElement, useMemo } from "react"
 import { useTranslation } from "react-i18next"
 import type { PlainName, PairTable } from "@sneakers/contract/fields"
 import { Field, type FieldProps } from "@/components/base/Field"
@@ -9,6 +9,8 @@ import {
   formatPurchaseDate,
 } from "@/domain/dates/purchase-date"
 import { typedDate } from "@/domain/editor/pair-form"
+import { titleOf } from "@/domain/entries"
+import { withStyleCode } from "@/domain/pair/same-shoe"
 import type { PairForm, PairTextField } from "@/types/draft"
 import { TagInput } from "../tags/TagInput"
 import { DayField } from "./DayField"
@@ -31,7 +33,10 @@ export function PlainField({
   )
 }
 
-export function StyleCodeField({ control }: PairInputProps): ReactElement {
+export function StyleCodeField({
+  control,
+  children,
+}: PairInputProps & Pick<FieldProps, "children">): ReactElement {
   const { t } = useTranslation()
   return (
     <PlainField
@@ -39,6 +44,36 @@ export function StyleCodeField({ control }: PairInputProps): ReactElement {
       name="styleCode"
       placeholder={t("editor.example.styleCode")}
       autoCapitalize="characters"
+    >
+      {children}
+    </PlainField>
+  )
+}
+
+/** The name and colourway that the collection has for the typed style code. */
+export function KnownShoe({
+  control: { form, set, pairs },
+}: PairInputProps): ReactElement | null {
+  const known = useMemo(
+    () => withStyleCode(pairs, form.styleCode),
+    [pairs, form.styleCode]
+  )
+  if (!known) return null
+  const { brand, model, colourway = form.colourway } = known
+  if (
+    brand === form.brand &&
+    model === form.model &&
+    colourway === form.colourway
+  )
+    return null
+  return (
+    <Offers
+      offers={[
+        {
+          value: [titleOf(known), known.colourway].filter(Boolean).join(" · "),
+        },
+      ]}
+      onTake={() => set({ brand, model, colourway })}
     />
   )
 }

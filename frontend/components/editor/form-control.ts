@@ -12,6 +12,8 @@ export type FormControl<Form, Name extends keyof Form = keyof Form> = {
   /** The field that shows its suggestions. It stays so after losing focus. */
   active: keyof Form | null
   activate(name: Name | null): void
+  /** Moves the focus to the field after this one, as the Next key does. */
+  goPast(name: Name): void
   /** The collection that suggestions come from. */
   pairs: readonly Pair[]
   habits: Habits & Clock

@@ -46,6 +46,13 @@ export function useFormControl<Form, Name extends keyof Form & string>({
     return tried || !isEarly || isLong ? error : undefined
   }
 
+  function goPast(name: Name): void {
+    const later = names.slice(names.indexOf(name) + 1)
+    const next = later.map((one) => inputs.current[one]).find(Boolean)
+    if (next) next.focus()
+    else inputs.current[name]?.blur()
+  }
+
   const bind: FormControl<Form, Name>["bind"] = (name) => ({
     ref: (input) => void (inputs.current[name] = input),
     testID: fields[name],
@@ -59,16 +66,11 @@ export function useFormControl<Form, Name extends keyof Form & string>({
       setTypingIn(name)
     },
     onBlur: () => setTypingIn((last) => (last === name ? null : last)),
-    onSubmitEditing() {
-      const later = names.slice(names.indexOf(name) + 1)
-      const next = later.map((one) => inputs.current[one]).find(Boolean)
-      if (next) next.focus()
-      else inputs.current[name]?.blur()
-    },
+    onSubmitEditing: () => goPast(name),
   })
 
   return {
-    control: { ...source, bind, active, activate },
+    control: { ...source, bind, active, activate, goPast },
     tried,
     check(latest) {
       setTried(true)

@@ -28,11 +28,16 @@ export function Page({ children, testID }: Props): ReactElement {
 export function PageBody({
   children,
   hero,
-}: Props & { hero?: ReactNode }): ReactElement {
-  const paddingBottom = useSafeAreaInsets().bottom + SPACE.xxl
+  barHeight = 0,
+}: Props & {
+  hero?: ReactNode
+  /** Of a bar that rides on the keyboard. */
+  barHeight?: number
+}): ReactElement {
+  const paddingBottom = useSafeAreaInsets().bottom + SPACE.xxl + barHeight
   return (
     <KeyboardAwareScrollView
-      bottomOffset={BELOW_FIELD}
+      bottomOffset={BELOW_FIELD + barHeight}
       keyboardShouldPersistTaps="handled"
       style={styles.scroller}
       contentContainerStyle={[COLUMN, { paddingBottom }]}

@@ -3,4 +3,5 @@ export { Fragment as KeyboardProvider } from "react"
 export {
   ScrollView as KeyboardAwareScrollView,
   View as KeyboardAvoidingView,
+  View as KeyboardStickyView,
 } from "react-native"

@@ -30,3 +30,14 @@ export function soughtKeys(shoe: Shoe): string[] {
   const name = nameKey(shoe)
   return code ? [code, name] : [name, `coded ${name}`]
 }
+
+/** The newest of `shoes` that has this style code. */
+export function withStyleCode<One extends Shoe>(
+  shoes: readonly One[],
+  styleCode: string
+): One | undefined {
+  const code = codeKey(styleCode)
+  return code
+    ? shoes.findLast((shoe) => codeKey(shoe.styleCode ?? "") === code)
+    : undefined
+}

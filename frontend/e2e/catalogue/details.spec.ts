@@ -58,7 +58,7 @@ test("sizes, prices and dates show their reading under the field", async ({
   await shown(page, "add-pair").click()
   for (const [field, typed, reading] of [
     ["size", "10 1/2", "US 10.5"],
-    ["size", "eu 42⅔", "EU 42 2/3"],
+    ["size", "eur 42⅔", "EU 42 2/3"],
     ["size", "W8", "US 8W (women's)"],
     ["price", "$1,097", "$1,097.00"],
     ["price", "free", "$0.00: a gift"],
@@ -95,7 +95,7 @@ test("a second pair of a known model takes at most 6 taps and 6 characters", asy
 })
 
 test(
-  "Save and add another opens a blank form, and Upgrade once the plan is full",
+  "Save and next opens a blank form, and Upgrade once the plan is full",
   FULL_ONLY,
   async ({ page }) => {
     await seedApp(page, { pairs: 6 })
@@ -104,9 +104,7 @@ test(
     await shown(page, "save-and-add").click()
     await expect(page.getByText("Vans Era saved")).toBeVisible()
     await expect(shown(page, "field-model")).toHaveValue("")
-    await expect(
-      page.getByRole("radio", { name: "US", exact: true })
-    ).toBeChecked()
+    await expect(shown(page, "kept")).toContainText("EU 43")
     await fill(page, { brand: "Vans", model: "Sk8-Hi" })
     await shown(page, "save-and-add").click()
     await expect(shown(page, "upgrade-screen")).toBeVisible()

@@ -74,9 +74,7 @@ test("Duplicate at the limit goes on after an upgrade", async ({ page }) => {
   expect(await storedRecords(page)).toHaveLength(9)
 })
 
-test("Save and add another saves the eighth, then opens Upgrade", async ({
-  page,
-}) => {
+test("Save and next saves the eighth, then opens Upgrade", async ({ page }) => {
   await seedApp(page, { pairs: 7 })
   await expect(page.getByText("One free place left.")).toBeVisible()
   await shown(page, "add-pair").click()

@@ -1,7 +1,11 @@
 export const editor = {
   addPair: "New pair",
   editPair: "Edit pair",
-  saveAndAdd: "Save and add another",
+  saveAndAdd: "Save and next",
+  added_one: "{{count, number}} pair added",
+  added_other: "{{count, number}} pairs added",
+  kept: "Same as the last pair",
+  clearKept: "Clear {{value}}",
   saved: "{{name}} saved",
   requiredLabel: "{{label}} *",
   required: {

@@ -48,7 +48,7 @@ test.each([
     await tap("add-pair")
     expect(!!screen.queryByText(/last of your 8 free places/)).toBe(isLast)
     expect(screen.getByTestId("save-and-add")).toHaveTextContent(
-      isLast ? /Pro$/ : /another$/
+      isLast ? /Pro$/ : /next$/
     )
   }
 )

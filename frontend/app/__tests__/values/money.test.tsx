@@ -22,10 +22,10 @@ it.each([
   ["sv-SE", "SEK", ["€1", "€2", "€3", "999 kr"], "EUR EUR EUR SEK"],
 ])("a phone in %s (%s) saves %j as %s", async (tag, code, prices, saved) => {
   const app = await renderIn(tag, code)
-  await tap("add-pair")
   for (const price of prices) {
+    await tap("add-pair")
     await fill({ ...NAMES, "field-price": price })
-    await tap("save-and-add")
+    await tap("save", "back")
   }
   expect(app.allPairs().map(({ currency }) => currency)).toEqual(
     saved.split(" ")

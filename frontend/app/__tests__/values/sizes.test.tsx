@@ -9,12 +9,11 @@ const LABEL = "US 11 / UK 10 / EU 45"
 const sizesOf = (app) => app.allPairs().map(formatSize)
 
 async function addSizes(...sizes) {
-  await tap("add-pair")
   for (const size of sizes) {
+    await tap("add-pair")
     await fill({ ...NAMES, "field-size": size })
-    await tap("save-and-add")
+    await tap("save", "back")
   }
-  await tap("cancel")
 }
 
 it("a bare size is the region's until another system is on three pairs", async () => {

@@ -7,9 +7,6 @@ import { Copy } from "../../base/Copy"
 import { Icon, type IconName } from "../../base/Icon"
 import type { PairFact } from "./pair-facts"
 
-/** So few take no more room than the button that would hide them. */
-const FEW = 2
-
 type Props = { facts: PairFact[]; onChange(fact: PairFact): void }
 
 /** A quiet button for each fact that a pair lacks. */
@@ -17,9 +14,9 @@ export function Invitations({ facts, onChange }: Props): ReactElement | null {
   const { t } = useTranslation()
   const [showsAll, setShowsAll] = useState(false)
   if (facts.length === 0) return null
-  const shown = facts.filter(
-    ({ isExtra }) => showsAll || !isExtra || facts.length <= FEW
-  )
+  const usual = facts.filter(({ isExtra }) => !isExtra)
+  // One takes no more room than the button that would hide it.
+  const shown = showsAll || facts.length - usual.length <= 1 ? facts : usual
   return (
     <View style={styles.all}>
       {shown.map((fact) => (
