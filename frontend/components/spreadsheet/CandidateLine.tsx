@@ -20,15 +20,11 @@ const FACTS: ColumnField[] = [
   "purchaseDate",
   "store",
   "storageLocation",
-]
-/** These mean nothing without their names. */
-const NAMED_FACTS: ColumnField[] = [
-  "retailPrice",
-  "estimatedValue",
   "box",
   "fit",
-  "tags",
 ]
+/** These mean nothing without their names. */
+const NAMED_FACTS: ColumnField[] = ["retailPrice", "estimatedValue", "tags"]
 
 export type LineProps = {
   candidate: Candidate

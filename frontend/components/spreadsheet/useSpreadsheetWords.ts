@@ -27,6 +27,11 @@ export function useSpreadsheetWords(): Words {
         case "price":
         case "currency":
         case "story":
+        case "tags":
+        case "box":
+        case "fit":
+        case "retailPrice":
+        case "estimatedValue":
           return t(`pair.field.${use}`)
         case "favourite":
         case "grail":

@@ -53,9 +53,9 @@ export function useValueText(
       case "tags":
         return pair.tags?.join(", ")
       case "box":
-        return box && t(`spreadsheet.box.${box}`)
+        return box && t(`pair.box.${box}`)
       case "fit":
-        return fit && t(`spreadsheet.fit.${fit}`)
+        return fit && t(`pair.fit.${fit}`)
       case "wearCount":
         return pair.earlierWears
           ? t("spreadsheet.undated", { count: pair.earlierWears })
@@ -68,7 +68,7 @@ export function useValueText(
         )
       case "status":
         return dotted(
-          t(`spreadsheet.status.${parting?.how ?? "owned"}`),
+          t(parting ? `parting.how.${parting.how}` : "spreadsheet.owned"),
           money(parting?.price, parting?.currency),
           parting?.date && formatDay(parting.date, locale),
           parting?.note

@@ -8,9 +8,9 @@ export type Words<Value extends string | undefined> = Record<
 
 export const BOX_WORDS: Words<PairDetails["box"]> = {
   complete:
-    "Complete, og all, og, og box, original, original box, with box, good, yes, y, true",
-  damaged: "Damaged, damaged box, box damaged, no lid, missing lid",
-  replacement: "Replacement, replacement box, rep box",
+    "Original box, complete, og all, og, og box, original, with box, good, yes, y, true",
+  damaged: "Damaged box, damaged, box damaged, no lid, missing lid",
+  replacement: "Replacement box, replacement, rep box",
   none: "No box, none, no, n, false, missing, without box",
 }
 

@@ -51,8 +51,10 @@ export function withFieldChanges(
     (all, { edits }) => applyEdits<Pair>(all, edits),
     pair
   )
-  const hasPrice = PAIR_PRICES.some(([, name]) => next[name])
-  return hasPrice ? next : applyEdits(next, { currency: undefined })
+  const hasPrice = (one: Pair) => PAIR_PRICES.some(([, name]) => one[name])
+  return hasPrice(pair) && !hasPrice(next)
+    ? applyEdits(next, { currency: undefined })
+    : next
 }
 
 /** Whether a column still fits two readings. */

@@ -71,6 +71,13 @@ it.each([
   ["Status", "For sale", undefined, "Status: For sale"],
   ["Status", "Sold out", undefined, "Status: Sold out"],
   ["Status", "Lost box", undefined, "Status: Lost box"],
+  ["Status", "Sold.", { how: "sold" }, undefined],
+  [
+    "Notes",
+    "Sold - $9",
+    { how: "sold", price: "9.00", currency: "USD" },
+    "Sold - $9",
+  ],
   ["Sold?", "yes", { how: "sold" }, undefined],
   ["Sold?", "No", undefined, undefined],
   ["Sold for", "$0.00", undefined, undefined],
@@ -84,6 +91,7 @@ it.each([
 
 it.each([
   ["Status", "Gifted"],
+  ["Status", "Sold locally"],
   ["Status", "Wishlist"],
   ["Owned?", "No"],
   ["Store", "Traded"],

@@ -109,6 +109,7 @@ it.each([
     { purchasePrice: "9000", currency: "JPY" },
   ],
   ["Paid", { value: 85, format: "#,##0.00\\ _£" }, { currency: "EUR" }],
+  ["Paid", { value: "#REF!", type: "e" }, { story: "Paid: #REF!" }],
   ["Paid (KWD)", 45.125, { purchasePrice: "45.125" }],
   ["Size (EU)", 42 + 2 / 3, { sizeValue: 42 + 2 / 3 }],
   ["Favourite", { value: 1, type: "b" }, { isFavorite: true }],

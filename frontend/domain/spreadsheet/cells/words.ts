@@ -42,7 +42,8 @@ function readerOf<Value extends string>(
         )
       )
   )
-  return (text) => values().get(foldText(text.slice(0, LONGEST_WORDS)))
+  return (text) =>
+    values().get(foldText(text.slice(0, LONGEST_WORDS)).replace(/[.!]$/, ""))
 }
 
 export const boxNamed = readerOf(BOX_WORDS)

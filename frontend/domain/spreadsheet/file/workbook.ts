@@ -82,8 +82,8 @@ async function read(parts: Unzipped): Promise<Tab[]> {
 
 /**
  * The library hands over a number's text but not its format, so the style moves into
- * that text. It would also pad every row out to a far cell, and read a date that is
- * stored as text in the phone's zone.
+ * that text. It would also pad every row out to a far cell, read a date that is
+ * stored as text in the phone's zone, and take a formula's error for a blank.
  */
 function prepared(
   sheet: string,
@@ -91,7 +91,7 @@ function prepared(
 ): string {
   const [, address, cell = address] = FAR_CELL.exec(sheet) ?? []
   if (cell) throw new Refusal("spreadsheet.fault.farCell", { cell })
-  const plain = sheet.replace(/(<(?:\w+:)?c\s[^>]*?\bt=)"d"/g, '$1"str"')
+  const plain = sheet.replace(/(<(?:\w+:)?c\s[^>]*?\bt=)"[de]"/g, '$1"str"')
   if (!formats.some(Boolean)) return plain
   return plain.replace(
     STYLED_NUMBER,

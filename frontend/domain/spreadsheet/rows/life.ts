@@ -1,10 +1,10 @@
-import { PAIR_FIELDS } from "@sneakers/contract/fields"
 import { WEARS_PER_PAIR } from "@sneakers/contract/limits"
 import { NO_VALUE, ZERO, NO } from "@/constants/spreadsheet/column-names"
 import type { Outcome, Message } from "@/types/outcome"
 import type { RowPair } from "@/types/transfer/spreadsheet"
 import { fail, succeed } from "@/utils/outcome"
-import { countCharacters, foldText } from "@/utils/text"
+import { foldText } from "@/utils/text"
+import { checkText } from "../../editor/text-field"
 import { splitDays } from "../cells/lists"
 import { type CellReaders, currencyCell } from "../cells/readers"
 import { readStatus } from "../cells/words"
@@ -19,7 +19,7 @@ export function pastDay(
 ): Outcome<string | undefined> {
   const read = day(text)
   return read.ok && today && (read.value ?? "") > today
-    ? fail("spreadsheet.row.future")
+    ? fail("parting.future")
     : read
 }
 
@@ -113,9 +113,11 @@ export function readParting(row: RowReader, pair: RowPair): void {
       day.ok &&
       day.value &&
       day.value < (pair.purchaseDate ?? "")
-    return isEarly ? fail("spreadsheet.row.beforePurchase") : day
+    return isEarly
+      ? fail("parting.beforePurchase", { bought: cells.purchaseDate ?? "" })
+      : day
   })
-  const line = take("partingNote", readClosingLine)
+  const line = take("partingNote", (text) => checkText("note", text))
   pair.parting = {
     how,
     ...(date && { date }),
@@ -123,12 +125,6 @@ export function readParting(row: RowReader, pair: RowPair): void {
     ...(line && { note: line }),
   }
   if (stated?.note || (stated?.price && !said?.ok)) note("status")
-}
-
-function readClosingLine(text: string): Outcome<string> {
-  const { limit } = PAIR_FIELDS.parting.fields.note
-  const over = countCharacters(text) - limit
-  return over > 0 ? fail("editor.tooLong", { limit, over }) : succeed(text)
 }
 
 /** Sheets made ready in advance hold a dash, a zero or a no where nothing was sold. */

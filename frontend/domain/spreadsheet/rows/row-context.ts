@@ -27,6 +27,7 @@ const GROUP_NAME = /^(?:[^a-z\d]+|(?:\S+ )?[^\s\d]+s)$/
 
 /** An unquoted "$1,250" leaves "$1" as the price, and "250" in the next column. */
 const SPLIT_PRICE = /^\D{0,4}[1-9]\d{0,2},\d{3}(?:\.\d\d?)?$/
+const MAY_BE_GONE = /^(?:sold(?! out)|traded|gifted|gave|given)\b/i
 const NEVER_A_FIGURE: ColumnUse[] = [
   "story",
   "store",
@@ -70,8 +71,10 @@ export function createRowContext(
     const isNo = (at: number): boolean => NO.test(foldText(cells[at] ?? ""))
     const isMark = (cell: string, at: number): boolean =>
       uses[at] === "status"
-        ? /^gifted/i.test(cell) || (NOT_OWNED.test(cell) && !readStatus(cell))
-        : cell.length < 30 && NOT_OWNED.test(cell)
+        ? (MAY_BE_GONE.test(cell) || NOT_OWNED.test(cell)) && !readStatus(cell)
+        : cell.length < 30 &&
+          (NOT_OWNED.test(cell) ||
+            (MAY_BE_GONE.test(cell) && !!readStatus(cell)?.price))
     const at =
       sales.find((one) => saysSomething(cells[one])) ??
       owns.find(isNo) ??

@@ -74,11 +74,6 @@ export const spreadsheet = {
     name: "Brand and model",
     sizeCategory: "Men's, women's or youth",
     quantity: "Quantity",
-    tags: "Tags",
-    box: "Box",
-    fit: "Fit",
-    retailPrice: "Retail price",
-    estimatedValue: "Estimated value",
     wearCount: "Times worn",
     wearDates: "Wear dates",
     lastWorn: "Last worn",
@@ -123,21 +118,7 @@ export const spreadsheet = {
   no: "No",
   undated: "{{count, number}} without a date",
   earlierDays: "{{count, number}} earlier",
-  box: {
-    complete: "Complete",
-    damaged: "Damaged",
-    replacement: "Replacement",
-    none: "None",
-  },
-  fit: { small: "Runs small", true: "True to size", large: "Runs large" },
-  status: {
-    owned: "Owned",
-    sold: "Sold",
-    traded: "Traded",
-    gifted: "Given away",
-    retired: "Retired",
-    lost: "Lost",
-  },
+  owned: "Owned",
   addInstead: "Add the row as another pair instead",
   doubt: {
     editedSince:
@@ -173,14 +154,12 @@ export const spreadsheet = {
     repeatedId:
       "Another row has the same Pair ID. Tick this one to add it as a new pair.",
     mark: "Use yes or no.",
-    box: "Use complete, damaged, replacement or no box.",
+    box: "Use original, damaged, replacement or no box.",
     fit: "Use runs small, true to size or runs large.",
     oneCurrency:
       "A pair's prices share one currency, and this pair's is {{currency}}.",
     wearCount: "Use a whole number, such as 14.",
     wearDates: "A pair can have at most {{limit, number}} dated wears.",
-    future: "That day is in the future.",
-    beforePurchase: "That day is before the purchase.",
     quantity: "A quantity is a whole number from 1 to {{limit}}.",
     runsOn:
       "It has more cells than the header, and the rest went into the story. Tick it if its values are right.",
@@ -196,7 +175,7 @@ export const spreadsheet = {
   confirm_other: "Import {{count, number}} pairs",
   update_one: "Update {{count, number}} pair",
   update_other: "Update {{count, number}} pairs",
-  addAndUpdate: "Add {{adding, number}} and update {{updating, number}}",
+  addAndUpdate: "Add {{adding, number}}, update {{updating, number}}",
   updated_one: "{{count, number}} pair updated",
   updated_other: "{{count, number}} pairs updated",
   outdated:
