@@ -49,6 +49,24 @@ test("a story takes the keyboard at its end, and outlasts a reload", async ({
   await expect(shown(page, "story")).toHaveText("Found in Osaka. Worn home.")
 })
 
+test("a story keeps keys that come the moment it has the focus", async ({
+  page,
+}) => {
+  await seedApp(page, { pairs: 1 })
+  await openPair(page)
+  await page.evaluate(() =>
+    document.addEventListener("focusin", ({ target }) => {
+      if (!(target instanceof HTMLTextAreaElement)) return
+      queueMicrotask(async () => {
+        for (const key of "Hi")
+          await document.execCommand("insertText", false, key)
+      })
+    })
+  )
+  await shown(page, "write-story").click()
+  await expect(shown(page, "field-story")).toHaveValue("Hi")
+})
+
 for (const look of LOOKS) {
   test(`changing in place passes the audit: ${look.name}`, async ({ page }) => {
     await wear(page, look)

@@ -1,12 +1,12 @@
-import type { ReactElement } from "react"
+import { type ReactElement, useRef, useEffect } from "react"
 import { useTranslation } from "react-i18next"
-import { StyleSheet, TextInput, View } from "react-native"
+import { StyleSheet, TextInput, View, Platform } from "react-native"
 import { Copy } from "@/components/base/Copy"
 import { SPACE } from "@/constants/theme"
 import { INPUT } from "../../base/Field"
-import { inBrowser } from "../../base/in-browser"
 import { useColours } from "../../base/useColours"
 
+const IN_BROWSER = Platform.OS === "web"
 const PROMPTS = ["found", "worn", "who"] as const
 
 type Props = { text: string; readOnly: boolean; onType(text: string): void }
@@ -15,12 +15,24 @@ type Props = { text: string; readOnly: boolean; onType(text: string): void }
 export function StoryPaper({ text, readOnly, onType }: Props): ReactElement {
   const { t } = useTranslation()
   const colours = useColours()
+  const input = useRef<TextInput>(null)
+
+  // A browser's own focus comes before the page follows its draft, which
+  // loses a quick first key. It would also start before the first word.
+  useEffect(() => {
+    if (!IN_BROWSER) return
+    const area = input.current as unknown as HTMLTextAreaElement
+    area.setSelectionRange(area.value.length, area.value.length)
+    area.focus()
+    area.scrollTo(0, area.scrollHeight)
+  }, [])
   return (
     <View style={styles.paper}>
       <TextInput
         testID="field-story"
         aria-label={t("pair.field.story")}
-        autoFocus
+        ref={input}
+        autoFocus={!IN_BROWSER}
         multiline
         readOnly={readOnly}
         value={text}
@@ -28,7 +40,6 @@ export function StoryPaper({ text, readOnly, onType }: Props): ReactElement {
         placeholder={t("pairPage.story.placeholder")}
         placeholderTextColor={colours.muted}
         cursorColor={colours.accent}
-        {...CARET_AT_END}
         style={[INPUT, styles.words, { color: colours.text }]}
       />
       {text === "" && (
@@ -52,14 +63,6 @@ export function StoryPaper({ text, readOnly, onType }: Props): ReactElement {
     </View>
   )
 }
-
-/** A browser would start before the first word. */
-const CARET_AT_END = inBrowser<object>({
-  ref(input: HTMLTextAreaElement | null) {
-    input?.setSelectionRange(input.value.length, input.value.length)
-    input?.scrollTo(0, input.scrollHeight)
-  },
-})
 
 const styles = StyleSheet.create({
   paper: { flex: 1, minHeight: 96, overflow: "hidden" },
