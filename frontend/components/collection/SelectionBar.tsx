@@ -1,7 +1,13 @@
-import type { ReactElement } from "react"
+import { type ReactElement, useState } from "react"
 import { useTranslation } from "react-i18next"
-import { View, ActivityIndicator, ScrollView, StyleSheet } from "react-native"
-import { SPACE } from "@/constants/theme"
+import {
+  View,
+  ActivityIndicator,
+  StyleSheet,
+  useWindowDimensions,
+  type LayoutChangeEvent,
+} from "react-native"
+import { SPACE, TOUCH_TARGET } from "@/constants/theme"
 import { Copy } from "../base/Copy"
 import { Icon } from "../base/Icon"
 import { Touch } from "../base/Touch"
@@ -57,6 +63,15 @@ export function SelectionBar({
 }: Props): ReactElement {
   const { t } = useTranslation()
   const colours = useColours()
+  const { width, fontScale } = useWindowDimensions()
+  const room = width / fontScale
+  // Words that need a second line give way, which leaves the screen to the pairs.
+  const [tightRoom, setTightRoom] = useState(0)
+  const hasWords = room > tightRoom
+
+  function noteWrap({ nativeEvent }: LayoutChangeEvent): void {
+    if (nativeEvent.layout.height >= 2 * TOUCH_TARGET) setTightRoom(room)
+  }
   return (
     <View
       style={[
@@ -74,22 +89,17 @@ export function SelectionBar({
           {t("collection.hidden", { count: hidden })}
         </Copy>
       )}
-      {/* One line at any text size, which leaves the screen to the pairs. */}
-      <ScrollView
-        horizontal
-        alwaysBounceHorizontal={false}
-        persistentScrollbar
-        keyboardShouldPersistTaps="handled"
-        contentContainerStyle={styles.jobs}
-      >
+      <View testID="selection-jobs" onLayout={noteWrap} style={styles.jobs}>
         {(Object.keys(JOBS) as BulkJob[]).map((job) => {
           if (job === without) return null
           const { icon, label, atWork } = JOBS[job]
+          const words = t(busy === job ? atWork : label)
           const ink = job === "delete" ? "danger" : "accent"
           return (
             <Touch
               key={job}
               testID={`${job}-selected`}
+              aria-label={words}
               aria-busy={busy === job}
               disabled={count === 0 || busy !== undefined}
               onPress={() => onRun(job)}
@@ -100,13 +110,19 @@ export function SelectionBar({
               ) : (
                 <Icon name={icon} colour={ink} />
               )}
-              <Copy kind="smallStrong" colour={ink} maxFontSizeMultiplier={1.4}>
-                {t(busy === job ? atWork : label)}
-              </Copy>
+              {hasWords && (
+                <Copy
+                  kind="smallStrong"
+                  colour={ink}
+                  maxFontSizeMultiplier={1.4}
+                >
+                  {words}
+                </Copy>
+              )}
             </Touch>
           )
         })}
-      </ScrollView>
+      </View>
     </View>
   )
 }
@@ -114,12 +130,12 @@ export function SelectionBar({
 const styles = StyleSheet.create({
   bar: { borderTopWidth: StyleSheet.hairlineWidth },
   hidden: { paddingTop: SPACE.sm, textAlign: "center" },
-  jobs: { flexGrow: 1, paddingHorizontal: SPACE.xs },
+  jobs: { flexDirection: "row", flexWrap: "wrap", paddingHorizontal: SPACE.xs },
   job: {
     flexGrow: 1,
     alignItems: "center",
     justifyContent: "flex-end",
-    paddingHorizontal: SPACE.sm,
+    paddingHorizontal: SPACE.xs,
     paddingVertical: SPACE.sm,
   },
 })

@@ -1,4 +1,4 @@
-import { screen } from "@testing-library/react-native"
+import { fireEvent, screen } from "@testing-library/react-native"
 import { seedPairs } from "@/testing/pairs"
 import { choose, fill, renderApp, tap, tiles } from "@/testing/screen-rig"
 
@@ -111,4 +111,18 @@ test("each question about a selection says how many the search hides", async () 
     )
     await tap("close-sheet")
   }
+})
+
+test("a selection's actions become named icons when their words need two lines", async () => {
+  await start()
+  await tap("select")
+  const layOut = (height) =>
+    fireEvent(screen.getByTestId("selection-jobs"), "layout", {
+      nativeEvent: { layout: { height } },
+    })
+  await layOut(80)
+  expect(screen.getByText("Move")).toBeOnTheScreen()
+  await layOut(120)
+  expect(screen.queryByText("Move")).toBeNull()
+  expect(screen.getByRole("button", { name: "Move" })).toBeOnTheScreen()
 })
