@@ -3,6 +3,7 @@ import { useTranslation } from "react-i18next"
 import { StyleSheet, View } from "react-native"
 import { SPACE } from "@/constants/theme"
 import { titleOf } from "@/domain/entries"
+import { wearCount } from "@/domain/wears/wears"
 import type { ColumnField, Candidate, Flaw } from "@/types/transfer/spreadsheet"
 import { Copy } from "../base/Copy"
 import { useColours } from "../base/useColours"
@@ -52,7 +53,7 @@ export function CandidateLine({
 
   const named = (field: ColumnField, value = valueText(pair, field)) =>
     value && t("spreadsheet.named", { name: words.use(field), value })
-  const wears = (pair.wears?.length ?? 0) + (pair.earlierWears ?? 0)
+  const wears = wearCount(pair)
   const facts = dotted(
     ...FACTS.map((field) => valueText(pair, field)),
     pair.isFavorite && t("pair.favourite"),

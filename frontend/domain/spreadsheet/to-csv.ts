@@ -13,6 +13,7 @@ import type { Condition, Pair } from "@/types/pair"
 import { purchaseDateText } from "../dates/purchase-date"
 import { priceText } from "../money/price"
 import { formatSize } from "../size/size"
+import { wearCount } from "../wears/wears"
 import { joinList } from "./cells/lists"
 import { exportedWord } from "./cells/words"
 import { defuse } from "./formula"
@@ -40,8 +41,7 @@ const SPELLED: Partial<Record<keyof PairTable, Cell>> = {
   box: ({ box }) => exportedWord(BOX_WORDS, box),
   fit: ({ fit }) => exportedWord(FIT_WORDS, fit),
   wears: ({ wears }) => wears?.join(", "),
-  earlierWears: ({ wears = [], earlierWears = 0 }) =>
-    String(wears.length + earlierWears),
+  earlierWears: (pair) => String(wearCount(pair)),
   parting: ({ parting }) => exportedWord(STATUS_WORDS, parting?.how ?? "owned"),
 }
 
