@@ -5,6 +5,7 @@ import type { ExpoConfig } from "expo/config"
 
 import { buildNumberOf } from "./config/build-number"
 import { findFirebaseFiles } from "./config/firebase-files"
+import { ANY_IMAGE_OR_PDF, withShareName } from "./config/share-extension"
 import { withAndroidStorage } from "./config/with-android-storage"
 import { withCrashReports } from "./config/with-crash-reports"
 import { withoutPush } from "./config/without-push"
@@ -30,6 +31,8 @@ const firebase = findFirebaseFiles()
 
 const photosPermission =
   "Choose photos of your sneakers and receipts to keep with your collection."
+
+const sharedTypes = ["image/*", "application/pdf"]
 
 const config: ExpoConfig = {
   name: development ? "Sneaker Collection Dev" : "Sneaker Collection",
@@ -100,6 +103,22 @@ const config: ExpoConfig = {
     "expo-localization",
     "expo-iap",
     [
+      "expo-sharing",
+      {
+        ios: {
+          enabled: true,
+          appGroupId: `group.${appId}`,
+          extensionBundleIdentifier: `${appId}.share`,
+          activationRule: ANY_IMAGE_OR_PDF,
+        },
+        android: {
+          enabled: true,
+          singleShareMimeTypes: sharedTypes,
+          multipleShareMimeTypes: sharedTypes,
+        },
+      },
+    ],
+    [
       "expo-secure-store",
       { configureAndroidBackup: false, faceIDPermission: false },
     ],
@@ -141,6 +160,6 @@ const config: ExpoConfig = {
   ],
 }
 
-const base = withoutPush(withAndroidStorage(config))
+const base = withShareName(withoutPush(withAndroidStorage(config)))
 
 export default firebase ? withCrashReports(base, firebase) : base

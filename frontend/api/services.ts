@@ -35,6 +35,8 @@ import { createTagService } from "./pair/tag-service"
 import { createWearService } from "./pair/wear-service"
 import { createPlanService } from "./plan/plan-service"
 import { createSpreadsheetService } from "./spreadsheet/spreadsheet-service"
+import { createIncomingService } from "./waiting/incoming-service"
+import { createSortingService } from "./waiting/sorting-service"
 import type { Wiring } from "./wiring"
 import { createReminderService } from "./wish/reminder-service"
 import { createWishService } from "./wish/wish-service"
@@ -84,6 +86,11 @@ function wire(options: ServiceOptions) {
   const editorParts = { wiring, collection, files, media, plan }
   const drafts = createDraftService(editorParts)
   const wishes = createWishService(wiring, drafts, saveDraft, deleteRecords)
+  const pairFiles = createPairFilesService(editorParts, undo)
+  const waiting = {
+    sorting: createSortingService(editorParts, pairFiles),
+    incoming: createIncomingService(wiring, pairFiles),
+  }
   const reminders = createReminderService(wiring)
   const exportLog = createExportLogService(wiring, collection)
   const importer = createImportService(wiring, collection, undo, files)
@@ -129,8 +136,9 @@ function wire(options: ServiceOptions) {
     share: createShareService(wiring),
     wears: createWearService(wiring, collection, pairs, undo),
     drafts,
-    pairEditor: createPairEditorService(wiring, drafts, pairs, wishes),
-    pairFiles: createPairFilesService(editorParts, undo),
+    pairEditor: createPairEditorService(wiring, drafts, pairs, wishes, waiting),
+    pairFiles,
+    ...waiting,
     wishes,
     reminders,
     media,

@@ -14,6 +14,10 @@ import {
   createSettingsRepository,
   type SettingsRepository,
 } from "./settings-repository"
+import {
+  type WaitingRepository,
+  createWaitingRepository,
+} from "./waiting-repository"
 
 export type Database = {
   records: RecordRepository
@@ -21,6 +25,7 @@ export type Database = {
   drafts: DraftRepository
   leftovers: LeftoverRepository
   settings: SettingsRepository
+  waiting: WaitingRepository
 }
 
 export function createDatabase(
@@ -30,11 +35,13 @@ export function createDatabase(
   const { keyValue, files, crypto } = device
   const records = createRecordRepository(keyValue, files, migrations)
   const drafts = createDraftRepository(keyValue, files)
+  const settings = createSettingsRepository(keyValue)
   return {
     records,
     drafts,
     media: createMediaRepository(files, crypto),
     leftovers: createLeftoverRepository(device, records, drafts, migrations),
-    settings: createSettingsRepository(keyValue),
+    settings,
+    waiting: createWaitingRepository(device, settings),
   }
 }

@@ -10,6 +10,7 @@ import type { KeyValueStore } from "@/types/device"
 import type { CachedEntitlement } from "@/types/plan"
 import type { RestoreNote } from "@/types/transfer/restore"
 import type { SheetMemory } from "@/types/transfer/spreadsheet"
+import type { Shoot } from "@/types/transfer/waiting"
 import { parseJson } from "@/utils/json"
 
 type Settings = {
@@ -25,6 +26,11 @@ type Settings = {
   spreadsheets: SheetMemory[]
   /** Picks under way on pairs' pages, by pair id. */
   pairPicks: Record<string, PickNote>
+  shoots: Shoot[]
+  /** The picker is open for photos to sort. */
+  sortingPick: true
+  /** The original that is being decoded, and how often that was begun. */
+  preparing: { source: string; tries: number }
   restoring: RestoreNote
   entitlement: CachedEntitlement
   /** When the store put a purchase on hold. */

@@ -1,5 +1,7 @@
 import type { Device } from "@/types/device"
 
+import { createIncoming } from "./incoming/incoming"
+import { createPickStore } from "./incoming/pick-store"
 import { createExits } from "./media/exits"
 import { createImages } from "./media/images"
 import { createPickers } from "./media/pickers"
@@ -19,6 +21,8 @@ export function createDevice(): Device {
     keyValue: createKeyValueStore(),
     files,
     pickers: createPickers(),
+    pickStore: createPickStore(files),
+    incoming: createIncoming(),
     images: createImages(),
     crypto: createCrypto(),
     exits: createExits(files),

@@ -15,6 +15,7 @@ import type { CachedEntitlement } from "@/types/plan"
 import type { ReminderPermission } from "@/types/reminders"
 import type { Restore } from "@/types/transfer/restore"
 import type { SpreadsheetImport } from "@/types/transfer/spreadsheet"
+import type { SortingState, IncomingState } from "@/types/transfer/waiting"
 import type { Wish } from "@/types/wish"
 
 export type CollectionStatus =
@@ -119,6 +120,19 @@ function emptyStores() {
     })),
     restore: createStore<Restore>(() => ({ step: "idle" })),
     transfer: createStore<Transfer>(() => ({ step: "idle" })),
+    sorting: createStore<SortingState>(() => ({
+      shoots: [],
+      unprepared: [],
+      isPicking: false,
+      pause: null,
+      turnedAway: [],
+      lastStep: null,
+    })),
+    incoming: createStore<IncomingState>(() => ({
+      files: [],
+      turnedAway: [],
+      isUnseen: false,
+    })),
     exportLog: createStore<ExportLog>(() => ({})),
     spreadsheetImport: createStore<SpreadsheetImport>(() => ({
       fileName: "",

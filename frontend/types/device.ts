@@ -57,6 +57,8 @@ export interface PickedFile {
   name: string
   size: number
   uri: string
+  /** In milliseconds, where the picker tells. Good only for comparing photos. */
+  takenAt?: number
   /** Shorter than `length` only at the end of the file. It rejects otherwise. */
   read(offset: number, length: number): Promise<Uint8Array>
   /** Frees the picker's temporary copy. It never touches the user's original. */
@@ -66,7 +68,7 @@ export interface PickedFile {
 /** Each resolves with no files when the user cancels. */
 export interface Pickers {
   camera(): Promise<PickedFile[] | "denied">
-  library(most: number): Promise<PickedFile[]>
+  library(most: number, options?: { withTimes: boolean }): Promise<PickedFile[]>
   /** Images and PDFs from the file browser. */
   documents(): Promise<PickedFile[]>
   /** Files of any type, which stay readable until they are released. */
@@ -77,6 +79,29 @@ export interface Pickers {
   pending(): Promise<PickedFile[]>
   /** Removes the copies that an earlier run of the app did not release. */
   clearLeftovers(options: { keepPending: boolean }): Promise<void>
+}
+
+/** Picked files that have to outlive the app. Neither call holds one in memory. */
+export interface PickStore {
+  /** Afterwards `picked` is good only for releasing. */
+  keep(picked: PickedFile, as: FileRef): Promise<void>
+  /** Releasing the result leaves the kept file. */
+  open(file: FileRef, name: string): Promise<PickedFile>
+}
+
+/** One share, drop or paste. `unreadable` counts the files that did not come through. */
+export type Delivery = { files: PickedFile[]; unreadable: number }
+
+/** Files that other apps send to this one. */
+export interface Incoming {
+  /**
+   * Hands over each delivery once, starting with any that launched the app.
+   * Its files last until `take` resolves.
+   */
+  watch(
+    take: (delivery: Delivery) => Promise<void>,
+    onError: (error: unknown) => void
+  ): () => void
 }
 
 export type Jpeg = Dimensions & { bytes: Uint8Array }
@@ -167,6 +192,8 @@ export interface Device {
   keyValue: KeyValueStore
   files: Files
   pickers: Pickers
+  pickStore: PickStore
+  incoming: Incoming
   images: Images
   crypto: Crypto
   exits: Exits

@@ -3,6 +3,7 @@ import type { NativeStackScreenProps } from "@react-navigation/native-stack"
 import type { Batch } from "./draft"
 import type { Photo, Receipt } from "./media"
 import type { UpgradeReason } from "./plan"
+import type { StartingFiles } from "./transfer/waiting"
 
 type Request =
   /** "add" picks up an unfinished new record, and "addAnother" starts blank. */
@@ -13,6 +14,7 @@ export type PairRequest =
   | { job: "edit" | "duplicate"; pairId: string }
   | { job: "next"; batch: Batch }
   | { job: "buy"; wishId: string }
+  | { job: "addWith"; files: StartingFiles }
 
 export type WishRequest = Request | { job: "edit"; wishId: string }
 
@@ -36,6 +38,8 @@ export type Routes = {
   Tags: undefined
   SpreadsheetImport: undefined
   Account: undefined
+  Sorting: undefined
+  Incoming: undefined
   Cloud: undefined
   /** `detail` is the key of the route that is told of each photo shown. */
   PhotoViewer: {

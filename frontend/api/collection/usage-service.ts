@@ -14,6 +14,8 @@ export type Usage = {
   photos: number
   receipts: number
   records: number
+  /** Photos to sort and shared files. */
+  waiting: number
   aside: LeftoverCounts
 }
 
@@ -39,7 +41,8 @@ export function createUsageService(
       attempt(wiring, "storage.unmeasured", async () => {
         const pace = createPace()
         const aside = countLeftovers(await leftovers.list())
-        const usage = { photos: 0, receipts: 0, records: 0, aside }
+        const waiting = await wiring.database.waiting.bytes()
+        const usage = { photos: 0, receipts: 0, records: 0, waiting, aside }
         for (const { kind, record } of entriesOf(
           stores.collection.getState()
         )) {

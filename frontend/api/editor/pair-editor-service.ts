@@ -6,6 +6,8 @@ import type { PairRequest } from "@/types/routes"
 import { habitsOf } from "@/domain/editor/habits"
 import { pairForm, PAIR_FORM } from "@/domain/editor/pair-form"
 import type { PairService } from "../collection/pair-service"
+import type { IncomingService } from "../waiting/incoming-service"
+import type { SortingService } from "../waiting/sorting-service"
 import type { Wiring } from "../wiring"
 import type { WishService } from "../wish/wish-service"
 import type { DraftService } from "./draft-service"
@@ -23,7 +25,8 @@ export function createPairEditorService(
   { device, stores }: Wiring,
   drafts: DraftService,
   pairs: PairService,
-  wishes: WishService
+  wishes: WishService,
+  { sorting, incoming }: { sorting: SortingService; incoming: IncomingService }
 ): PairEditorService {
   return {
     async open(request) {
@@ -85,6 +88,11 @@ export function createPairEditorService(
             !pair.estimatedValue && { currency: usual.currency }),
         })
         void session.copyPhotos(pair.photos)
+      }
+      if (request.job === "addWith") {
+        const { files } = request
+        if (files.tray === "sorting") await sorting.lend(files.ids, session)
+        else void incoming.handTo(session, files)
       }
       return request.job === "buy" ? withWish(session, request.wishId) : session
     },

@@ -8,8 +8,10 @@ export async function clearLeftoverPicks({
 }: Wiring): Promise<void> {
   const { drafts } = await database.drafts.list()
   const onPage = await database.settings.read("pairPicks")
+  const toSort = await database.settings.read("sortingPick")
   // A running export may be gathering its zip among them.
   if ("total" in stores.transfer.getState()) return
-  const keepPending = !!onPage || drafts.some(({ picking }) => picking)
+  const keepPending =
+    !!onPage || !!toSort || drafts.some(({ picking }) => picking)
   await device.pickers.clearLeftovers({ keepPending })
 }

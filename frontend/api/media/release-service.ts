@@ -1,5 +1,6 @@
 import { mediaFile } from "@/database/media-repository"
 import { addedFilesOf, filesOf } from "@/domain/entries"
+import { queuedFiles } from "@/domain/waiting/shoots"
 import { DONE, orRefuse, succeed } from "@/utils/outcome"
 import { createSerial } from "@/utils/async/serial"
 import type { CollectionService } from "../collection/collection-service"
@@ -61,6 +62,7 @@ export function createReleaseService(
     drafts: async () => (await drafts.list()).drafts.flatMap(addedFilesOf),
     undoEditorsAndTransfers: () => [...holds].flatMap((names) => names()),
     unfinishedRestore: () => fetched().catch(() => null),
+    photosToSort: () => database.waiting.shoots().then(queuedFiles, () => null),
     unreadableRecords: () => (records.damaged().length > 0 ? null : []),
     lostRecords: async () =>
       (await records.unused()).copies.length > 0 ? null : [],

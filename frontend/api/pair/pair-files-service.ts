@@ -7,7 +7,7 @@ import type { IntakeState, PickNote } from "@/types/intake"
 import type { Message, Outcome } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
 import { createSerial } from "@/utils/async/serial"
-import { DONE, fail, failAs, orRefuse } from "@/utils/outcome"
+import { DONE, fail, failAs, orRefuse, succeed } from "@/utils/outcome"
 import type { UndoService } from "../collection/undo-service"
 import type { EditorParts } from "../editor/editor-parts"
 import { createIntake, type WatchedIntake } from "../editor/intake"
@@ -15,6 +15,8 @@ import { createIntake, type WatchedIntake } from "../editor/intake"
 /** One pair's photos and receipts. Each change is stored at once, and touches no draft. */
 type PairFiles = WatchedIntake & {
   renameReceipt(id: string, name: string): Promise<Outcome>
+  /** Removes photos that the caller now holds. An Undo would give them two owners, so none is offered. */
+  takeBack(ids: readonly string[]): Promise<Outcome>
 }
 
 export type PairFilesService = {
@@ -60,7 +62,11 @@ export function createPairFilesService(
     })
   }
 
-  function change(pairId: string, edit: FileEdit): Promise<Outcome> {
+  function change(
+    pairId: string,
+    edit: FileEdit,
+    { offersUndo = true } = {}
+  ): Promise<Outcome> {
     return collection.write(async (commit) => {
       const before = find(pairId)
       if (!before) return fail("pair.gone")
@@ -69,7 +75,7 @@ export function createPairFilesService(
       after.updatedAt = nextUpdate(before, device.system.now())
       await commit({ put: [pairEntry(after)] })
       const loss = lossBetween(before, after)
-      if (loss) {
+      if (loss && offersUndo) {
         undoable = { ...loss, before, after }
         undo.offer(loss.done, [pairEntry(before)])
       }
@@ -105,6 +111,13 @@ export function createPairFilesService(
       ...intake,
       store,
       renameReceipt: (id, name) => change(pairId, withReceiptName(id, name)),
+      takeBack: (ids) =>
+        change(
+          pairId,
+          ({ photos }) =>
+            succeed({ photos: photos.filter(({ id }) => !ids.includes(id)) }),
+          { offersUndo: false }
+        ),
       async removeFile(id) {
         const outcome = await intake.removeFile(id)
         if (outcome.ok || outcome.problem.kind !== "noSpace") return outcome

@@ -10,6 +10,7 @@ import { ImportNotice } from "../backup/ImportNotice"
 import { CloudNotice } from "../cloud/CloudNotice"
 import { RestoreNotice } from "../cloud/RestoreNotice"
 import { DraftNotice } from "../editor/DraftNotice"
+import { WaitingNotice } from "../waiting/WaitingNotice"
 
 /** Two at most, so that the grid keeps its room. Nothing hides the cloud's warning. */
 export function CollectionNotices(): ReactElement {
@@ -21,7 +22,12 @@ export function CollectionNotices(): ReactElement {
         }
       />
       <CloudNotice
-        otherwise={<DraftNotice kind="pair" otherwise={<ExportReminder />} />}
+        otherwise={
+          <DraftNotice
+            kind="pair"
+            otherwise={<WaitingNotice otherwise={<ExportReminder />} />}
+          />
+        }
       />
     </>
   )

@@ -6,11 +6,13 @@ import { EmptyState } from "@/components/layout/EmptyState"
 import { PairCount } from "@/components/plan/PairCount"
 import { useImportSpreadsheet } from "@/hooks/spreadsheet/useImportSpreadsheet"
 import { useIsPro } from "@/hooks/useServices"
+import { useStartSorting } from "@/hooks/waiting/useStartSorting"
 import { CollectionNotices } from "./CollectionNotices"
 
 export function EmptyCollection({ onAdd }: { onAdd(): void }): ReactElement {
   const { t } = useTranslation()
   const isPro = useIsPro()
+  const startSorting = useStartSorting()
   const importSpreadsheet = useImportSpreadsheet()
   return (
     <>
@@ -34,6 +36,12 @@ export function EmptyCollection({ onAdd }: { onAdd(): void }): ReactElement {
           look="plain"
           label={t("spreadsheet.import")}
           onPress={importSpreadsheet}
+        />
+        <Button
+          testID="sort-photos-empty"
+          look="plain"
+          label={t("sorting.fromPhotos")}
+          onPress={startSorting}
         />
       </EmptyState>
     </>

@@ -34,6 +34,10 @@ export function App({ services, opening }: Props): ReactElement {
   useEffect(() => {
     if (isOpen) hideSplash()
   }, [isOpen])
+  useEffect(
+    () => (isOpen ? services.incoming.watch() : undefined),
+    [isOpen, services]
+  )
 
   return (
     <I18nextProvider i18n={translator}>

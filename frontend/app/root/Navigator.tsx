@@ -14,6 +14,7 @@ import { useFinishLaunch } from "@/hooks/launch/useFinishLaunch"
 import { useIsDrawn } from "@/hooks/launch/useIsDrawn"
 import { useReminderTaps } from "@/hooks/launch/useReminderTaps"
 import { useServices } from "@/hooks/useServices"
+import { useArrivals } from "@/hooks/waiting/useArrivals"
 import type { Routes } from "@/types/routes"
 import { KEEP_LAID_OUT } from "./KeepLaidOut"
 import { LazyScreen, loadScreens } from "./LazyScreen"
@@ -85,6 +86,8 @@ export function Navigator(): ReactElement {
         <Stack.Screen name="WishEditor" component={LazyScreen} />
         <Stack.Screen name="SpreadsheetImport" component={LazyScreen} />
         <Stack.Screen name="Account" component={LazyScreen} />
+        <Stack.Screen name="Sorting" component={LazyScreen} />
+        <Stack.Screen name="Incoming" component={LazyScreen} />
         <Stack.Screen name="Cloud" component={LazyScreen} />
         <Stack.Screen name="Upgrade" component={LazyScreen} />
       </Stack.Navigator>
@@ -100,5 +103,6 @@ function AfterFirstScreen(props: {
   useEffect(() => void loadScreens().catch(report), [report])
   useFinishLaunch(props.navigation)
   useReminderTaps(props.navigation)
+  useArrivals(props.navigation)
   return null
 }

@@ -9,6 +9,7 @@ import { useExportBackup } from "@/hooks/useExportBackup"
 import { useServices } from "@/hooks/useServices"
 import { useOutcomeToast } from "@/hooks/useOutcomeToast"
 import { TransferPanel } from "../backup/TransferPanel"
+import { KeptShareNotice } from "../waiting/WaitingNotice"
 
 type Props = { status: "newer" | "lost" | "unreadable" | "full" }
 
@@ -52,6 +53,7 @@ export function RecoveryScreen({ status }: Props): ReactElement {
         title={t(`storage.${status}Title`)}
         body={t(`storage.${status}Body`)}
       >
+        <KeptShareNotice />
         {isFull && <Notice isError text={t("storage.fullBody")} />}
         {isFull && salvage > 0 && (
           <Button

@@ -17,6 +17,8 @@ export { SettingsScreen as Settings } from "../settings/SettingsScreen"
 export { ShelvesScreen as Shelves } from "../shelves/ShelvesScreen"
 export { TagsScreen as Tags } from "../shelves/TagsScreen"
 export { SpreadsheetImportScreen as SpreadsheetImport } from "../spreadsheet/SpreadsheetImportScreen"
+export { IncomingScreen as Incoming } from "../waiting/IncomingScreen"
+export { SortingScreen as Sorting } from "../waiting/SortingScreen"
 export { WishlistScreen as Wishlist } from "../wishlist/WishlistScreen"
 export const Frame = withGestures(() => FrameScreen)
 export const PairDetail = withGestures(() => PairDetailScreen)

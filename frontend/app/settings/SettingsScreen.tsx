@@ -12,6 +12,7 @@ import { Legal } from "../plan/Legal"
 import { PlanSection } from "../plan/PlanSection"
 import { VariantSection } from "../plan/VariantSection"
 import { SpreadsheetSection } from "../spreadsheet/SpreadsheetSection"
+import { SortingSection } from "../waiting/SortingSection"
 import { NotificationSection } from "./NotificationSection"
 import { StorageSection } from "./StorageSection"
 
@@ -26,6 +27,7 @@ export function SettingsScreen(): ReactElement {
         <BackupSection aside={used?.aside} />
         <CloudSection />
         <SpreadsheetSection />
+        <SortingSection />
         <NotificationSection />
         <StorageSection used={used} />
         <VariantSection />

@@ -25,6 +25,12 @@ export function StorageSection({ used }: { used?: Usage }): ReactElement {
               : t("storage.measuring"),
           })),
           {
+            label: t("waiting.used"),
+            value: used?.waiting
+              ? formatBytes(used.waiting, locale)
+              : undefined,
+          },
+          {
             label: t("storage.used.aside"),
             value: records + files > 0 ? formatBytes(bytes, locale) : undefined,
           },

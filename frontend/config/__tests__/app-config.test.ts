@@ -165,6 +165,58 @@ it("hands Android's back button and keyboard to the app", () => {
   )
 })
 
+describe("sharing into the app", () => {
+  it("takes images and PDFs on Android, in the running app", () => {
+    expect(production.shareFilters).toEqual([
+      ["android.intent.action.SEND", "image/*", "application/pdf"],
+      ["android.intent.action.SEND_MULTIPLE", "image/*", "application/pdf"],
+    ])
+    expect(production.activity["android:launchMode"]).toBe("singleTask")
+  })
+
+  it("gives each variant on iOS its own extension and app group", () => {
+    for (const { config, entitlements, plist } of [production, development]) {
+      const id = config.ios.bundleIdentifier
+      const group = { "com.apple.security.application-groups": [`group.${id}`] }
+      expect(entitlements).toMatchObject(group)
+      expect(plist.ExpoShareIntoAppGroupId).toBe(`group.${id}`)
+      expect(
+        config.extra.eas.build.experimental.ios.appExtensions
+      ).toMatchObject([
+        { bundleIdentifier: `${id}.share`, entitlements: group },
+      ])
+    }
+  })
+
+  it("writes an iOS extension with the app's name, for images and PDFs", () => {
+    const folder = mkdtempSync(path.join(tmpdir(), "share-extension-"))
+    const { name, scheme, ios, plugins } = production.config
+    const [, options] = plugins.find(([plugin]) => plugin === "expo-sharing")
+    const script = `require("tsx/cjs")
+      const [platformProjectRoot, config, options] = JSON.parse(process.argv[1])
+      const plugin = require("expo-sharing/app.plugin")
+      const { withShareName } = require("./config/share-extension")
+      const { dangerous, finalized } = withShareName((plugin.default ?? plugin)(config, options)).mods.ios
+      const request = { modRequest: { platformProjectRoot } }
+      dangerous(request).then(() => finalized(request))`
+    const config = { name, scheme, ios, _internal: { projectRoot: FRONTEND } }
+    node(["--eval", script, JSON.stringify([folder, config, options])], "")
+    const plist = readFileSync(
+      path.join(folder, "expo-sharing-extension/Info.plist"),
+      "utf8"
+    )
+    rmSync(folder, { recursive: true })
+
+    const valueOf = (key) => plist.match(`${key}</key>\\s*<string>([^<]*)`)[1]
+    expect(valueOf("CFBundleDisplayName")).toBe("Sneaker Collection")
+    expect(valueOf("MainTargetUrlScheme")).toBe("app.sneakercollection")
+    expect(valueOf("NSExtensionActivationRule").match(/"[\w.]+"/g)).toEqual([
+      '"public.image"',
+      '"com.adobe.pdf"',
+    ])
+  })
+})
+
 describe("reminders", () => {
   it("draws a white icon in the accent colour", async () => {
     expect(production.metaData).toMatchObject({

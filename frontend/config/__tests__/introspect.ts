@@ -42,6 +42,12 @@ export function introspect(variant, settings = {}) {
     gradle: android.gradleProperties,
     application: manifest.application[0].$,
     activity: manifest.application[0].activity[0].$,
+    shareFilters: manifest.application[0].activity[0]["intent-filter"]
+      .map(({ action, data = [] }) => [
+        action[0].$["android:name"],
+        ...data.map(({ $ }) => $["android:mimeType"]),
+      ])
+      .filter(([action]) => action.includes("SEND")),
     permissions: manifest["uses-permission"].map(({ $ }) => ({
       name: $["android:name"].replace("android.permission.", ""),
       blocked: $["tools:node"] === "remove",

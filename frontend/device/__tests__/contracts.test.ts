@@ -7,6 +7,7 @@ import {
   phone,
   resetPhone,
 } from "@/testing/phone-mocks"
+import { shareToApp } from "@/testing/share-sheet"
 
 import { allContracts, phoneContracts } from "./contracts"
 import type { Rig } from "./contracts/contract"
@@ -33,6 +34,7 @@ async function phoneRig(): Promise<Rig> {
     device: createDevice(),
     image,
     offer: async (files) => offerFiles(files),
+    send: shareToApp,
     lastExit: lastExitOf(phone),
   }
 }
@@ -43,6 +45,7 @@ async function fakeRig(): Promise<Rig> {
     device,
     image,
     offer: async (files) => device.controls.offerFiles(files),
+    send: device.controls.sendFiles,
     lastExit: lastExitOf(device.controls),
     folderContents: () =>
       Object.fromEntries(

@@ -49,9 +49,20 @@ async function keep(handed: Handed): Promise<PickedFile> {
     if (size > BACKUP_LIMITS.fileBytes) {
       return toPickedFile(file, name, size, false)
     }
-    // `File.copy` goes by a descriptor's size, so it copies nothing of a stream.
-    return inScratch(name, (to) => copyAsync({ from: uri, to: to.uri }))
+    return copyOf(uri, name)
   }
+}
+
+/** A file that the app may move. Only the user's originals have other addresses than `file:`. */
+export async function ownCopyOf(picked: PickedFile): Promise<PickedFile> {
+  return picked.uri.startsWith("file:")
+    ? picked
+    : copyOf(picked.uri, picked.name)
+}
+
+/** `File.copy` goes by a descriptor's size, so it copies nothing of a stream. */
+function copyOf(uri: string, name: string): Promise<PickedFile> {
+  return inScratch(name, (to) => copyAsync({ from: uri, to: to.uri }))
 }
 
 async function inScratch(
@@ -81,7 +92,7 @@ function sizeOf(file: File): number {
   }
 }
 
-function toPickedFile(
+export function toPickedFile(
   { uri }: File,
   name: string,
   size: number,

@@ -19,11 +19,22 @@ import { keepPicked, type Place } from "./picked-file"
 const HIGHEST_LIMIT = 100
 const NO_LIMIT = 0
 
-function toPickedFiles(
+/** Both systems give EXIF's own `2025:06:15 12:00:00`, which has no zone. */
+function timeOf(
+  exif: Record<string, unknown> | null | undefined
+): number | undefined {
+  const [, year, month, day, time] =
+    /^(\d{4}):(\d\d):(\d\d) (\d\d:\d\d:\d\d)/.exec(
+      String(exif?.DateTimeOriginal)
+    ) ?? []
+  return (time && Date.parse(`${year}-${month}-${day}T${time}Z`)) || undefined
+}
+
+async function toPickedFiles(
   result: ImagePickerResult | ImagePickerErrorResult | null
 ): Promise<PickedFile[]> {
   const assets = result && "assets" in result ? result.assets : null
-  return keepPicked(
+  const files = await keepPicked(
     (assets ?? []).map(({ uri, fileName }) => ({
       uri,
       name: fileName,
@@ -31,6 +42,10 @@ function toPickedFiles(
       place: uri.startsWith("file:") ? "cache" : "original",
     }))
   )
+  return files.map((file, at) => ({
+    ...file,
+    takenAt: timeOf(assets?.[at]?.exif),
+  }))
 }
 
 async function browse(
@@ -66,12 +81,13 @@ async function camera(): ReturnType<Pickers["camera"]> {
 }
 
 /** The system's picker runs outside the app, so it needs no permission. */
-async function library(most: number): Promise<PickedFile[]> {
+async function library(most: number, exif = false): Promise<PickedFile[]> {
   const result = await launchImageLibraryAsync({
     mediaTypes: "images",
     allowsMultipleSelection: most > 1,
     selectionLimit: most > HIGHEST_LIMIT ? NO_LIMIT : most,
     orderedSelection: true,
+    exif,
     // With these two the picker copies files without decoding them, so one
     // bad file cannot fail the whole pick.
     quality: 1,
@@ -95,7 +111,7 @@ export function createPickers(): Pickers {
 
   return {
     camera: () => noted(camera()),
-    library: (most) => noted(library(most)),
+    library: (most, options) => noted(library(most, options?.withTimes)),
     pending: () => noted(pending()),
     documents: () => noted(browse(["image/*", "application/pdf"], true)),
     // Providers disagree on a zip's type. The picker's own copy would double a

@@ -2,11 +2,12 @@ import type { PickedFile, Pickers } from "@/types/device"
 
 const IMAGES = "image/*,.heic,.heif"
 
-function toPickedFile(file: File): PickedFile {
+export function toPickedFile(file: File): PickedFile {
   const uri = URL.createObjectURL(file)
   return {
     name: file.name,
     size: file.size,
+    takenAt: file.lastModified,
     uri,
     read: async (offset, length) =>
       new Uint8Array(await file.slice(offset, offset + length).arrayBuffer()),

@@ -14,6 +14,7 @@ const ADDRESSES: Record<string, [keyof Routes | keyof TabRoutes, Params?]> = {
   "/glance": ["Glance"],
   "/shelves": ["Shelves"],
   "/tags": ["Tags"],
+  "/sort": ["Sorting"],
   "/upgrade": ["Upgrade", { reason: "pairs" }],
   "/drafts/:draftId": ["PairEditor", { job: "resume" }],
   "/pairs/:pairId": ["PairDetail"],

@@ -18,6 +18,7 @@ import { restore } from "./transfer/restore"
 import { settings } from "./settings"
 import { spreadsheet } from "./transfer/spreadsheet"
 import { storage } from "./storage"
+import { incoming, sorting, waiting } from "./transfer/waiting"
 import { wishlist } from "./wishlist"
 
 import { wears } from "./wears"
@@ -49,5 +50,8 @@ export const en = {
   tags,
   viewer,
   wears,
+  waiting,
+  sorting,
+  incoming,
   wishlist,
 }

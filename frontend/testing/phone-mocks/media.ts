@@ -33,9 +33,21 @@ const handUncopied: Hand = (offered) => {
   return file.uri
 }
 
-function resultOf(hand: Hand, offered?: OfferedFile[] | null) {
+const exifTime = (time: number) =>
+  new Date(time)
+    .toISOString()
+    .slice(0, 19)
+    .replaceAll("-", ":")
+    .replace("T", " ")
+
+function resultOf(
+  hand: Hand,
+  offered?: OfferedFile[] | null,
+  withExif = false
+) {
   if (!offered?.length) return { canceled: true, assets: null }
-  const assets = offered.map(({ name, bytes }) => ({
+  const assets = offered.map(({ name, bytes, takenAt }) => ({
+    exif: withExif && takenAt ? { DateTimeOriginal: exifTime(takenAt) } : null,
     uri: hand({ name, bytes }),
     name,
     fileName: name,
@@ -65,6 +77,7 @@ export const imagePicker = {
   async launchImageLibraryAsync({
     allowsMultipleSelection = false,
     selectionLimit = 0,
+    exif = false,
   }) {
     if (!Number.isInteger(selectionLimit) || selectionLimit > 100) {
       throw new Error(
@@ -72,7 +85,7 @@ export const imagePicker = {
       )
     }
     const most = allowsMultipleSelection ? selectionLimit || Infinity : 1
-    return resultOf(handImage, phone.offers.shift()?.slice(0, most))
+    return resultOf(handImage, phone.offers.shift()?.slice(0, most), exif)
   },
   async getPendingResultAsync() {
     const { pending } = phone
@@ -101,6 +114,23 @@ export const mediaLibrary = {
 }
 
 export const sharing = {
+  getSharedPayloads: () =>
+    phone.sent.map((value) => ({ value, shareType: "file" })),
+  /** Android's: it gives Java's form of an address, even for a copy that failed. */
+  getResolvedSharedPayloadsAsync: async () =>
+    phone.sent.map((value) => {
+      const file = phone.provided.get(value)
+      const copy = file
+        ? copyTo("expo-sharing")(file)
+        : "file:///mock/cache/none"
+      return {
+        value,
+        shareType: "file",
+        originalName: file?.name,
+        contentUri: copy.replace("///", "/"),
+      }
+    }),
+  clearSharedPayloads: () => void (phone.sent = []),
   async shareAsync(uri: string, { mimeType }: { mimeType?: string } = {}) {
     const file = new File(uri)
     phone.shared.push({ name: file.name, mimeType, bytes: await file.bytes() })

@@ -1,4 +1,4 @@
-export type OfferedFile = { name: string; bytes: Uint8Array }
+export type OfferedFile = { name: string; bytes: Uint8Array; takenAt?: number }
 
 /** What an Android provider holds behind a content: address. */
 export type ProvidedFile = OfferedFile & { folder?: string; isStream?: boolean }
@@ -16,6 +16,8 @@ function initialState() {
     timeZone: zoneAtLaunch,
     offers: [] as OfferedFile[][],
     pending: null as OfferedFile[] | null,
+    /** The one share that expo-sharing holds: each file's address. */
+    sent: [] as string[],
     /** The address that the folder picker gives. Null is a cancel. */
     folder: null as string | null,
     /** Room on whatever storage that folder is on. */

@@ -7,6 +7,8 @@ export type Rig = {
   device: Device
   /** Sets what the user chooses in the next picker. */
   offer(files: Offered[]): Promise<void>
+  /** Sends files as another app does. */
+  send(files: Offered[]): void
   /** An image that this device can decode. */
   image(width: number, height: number): Promise<Uint8Array>
   /** The last file that left the app. */

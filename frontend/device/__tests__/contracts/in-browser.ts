@@ -16,6 +16,12 @@ const rig: Rig = {
     offerToChooser(
       files.map(({ name, bytes }) => ({ name, bytes: [...bytes] }))
     ),
+  send(files) {
+    const dataTransfer = new DataTransfer()
+    for (const { name, bytes } of files)
+      dataTransfer.items.add(new File([bytes], name))
+    dispatchEvent(new DragEvent("drop", { dataTransfer }))
+  },
   async image(width, height) {
     const canvas = new OffscreenCanvas(width, height)
     canvas.getContext("2d")

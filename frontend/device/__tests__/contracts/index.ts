@@ -1,4 +1,5 @@
 import type { Contract } from "./contract"
+import { incoming, pickStore } from "./incoming"
 import { exits, images, pickers } from "./media"
 import { crypto, instances, system, twoCopies } from "./platform"
 import { files, keyValue } from "./storage"
@@ -7,6 +8,8 @@ export const phoneContracts: Record<string, Contract> = {
   keyValue,
   files,
   pickers,
+  pickStore,
+  incoming,
   images,
   exits,
   crypto,
