@@ -14,6 +14,7 @@ import { useEditor } from "@/hooks/editor/useEditor"
 import { useSession } from "@/hooks/editor/useSession"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useIsPro, useServices } from "@/hooks/useServices"
+import { useShowSaved } from "@/hooks/waiting/useShowSaved"
 import type { ScreenProps } from "@/types/routes"
 import { findTwin } from "@/domain/pair/twin"
 import { pairRoom } from "@/domain/plan/allowance"
@@ -36,6 +37,7 @@ function PairEditor({ session }: { session: PairSession }): ReactElement {
   const { t } = useTranslation()
   const { pairs } = useServices()
   const navigation = useAppNavigation()
+  const showSaved = useShowSaved()
   const editor = useEditor(session, {
     fields: PAIR_INPUT_IDS,
     errorsOf: ({ start, now, isNew, recordId }, habits) =>
@@ -77,8 +79,7 @@ function PairEditor({ session }: { session: PairSession }): ReactElement {
   async function save(then: "show" | "next"): Promise<void> {
     const outcome = await editor.save(pairs.save)
     if (!outcome?.ok) return
-    const pairId = outcome.value.id
-    if (then === "show") return navigation.popTo("PairDetail", { pairId })
+    if (then === "show") return showSaved(outcome.value)
     const next = {
       job: then,
       batch: batchAfter(editor.draft, outcome.value, control.habits),

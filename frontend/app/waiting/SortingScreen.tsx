@@ -1,4 +1,4 @@
-import { type ReactElement, useEffect } from "react"
+import { type ReactElement, useEffect, useState } from "react"
 import { useTranslation } from "react-i18next"
 import { StyleSheet } from "react-native"
 
@@ -33,6 +33,9 @@ export function SortingScreen({
     view.shoot?.items.map(({ photo }) => photo) ?? [],
     view.count
   )
+
+  const [hadShoot, setHadShoot] = useState(false)
+  if (view.shoot && !hadShoot) setHadShoot(true)
 
   useEffect(() => void sorting.carryOn(), [sorting])
 
@@ -78,14 +81,14 @@ export function SortingScreen({
         <>
           <Refusals refused={turnedAway} onClose={sorting.dismissRefusals} />
           <EmptyState
-            title={t(lastStep ? "sorting.doneTitle" : "sorting.emptyTitle")}
+            title={t(hadShoot ? "sorting.doneTitle" : "sorting.emptyTitle")}
             body={
-              lastStep
+              hadShoot
                 ? t("sorting.doneBody")
                 : t("sorting.emptyBody", { limit: WAITING_FILES })
             }
           >
-            {lastStep && (
+            {hadShoot && (
               <Button
                 testID="see-collection"
                 label={t("sorting.seeCollection")}
@@ -96,8 +99,8 @@ export function SortingScreen({
             )}
             <Button
               testID="pick-to-sort"
-              look={lastStep ? "plain" : "filled"}
-              label={t(lastStep ? "sorting.addMore" : "sorting.choose")}
+              look={hadShoot ? "plain" : "filled"}
+              label={t(hadShoot ? "sorting.addMore" : "sorting.choose")}
               busy={isPicking}
               onPress={sorting.pick}
             />
