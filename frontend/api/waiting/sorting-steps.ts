@@ -69,7 +69,7 @@ export function createSortingSteps(
 
     const said: Message = {
       key: left.length > 0 ? "sorting.did.assignSome" : "sorting.did.assign",
-      values: { count, left: left.length, name: titleOf(pair) },
+      values: { count, total: ids.length, name: titleOf(pair) },
     }
     setSteps([...steps, { said, before, gave: { pairId: pair.id, ids } }])
     await queue.change((shoots) =>

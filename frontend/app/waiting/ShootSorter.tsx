@@ -12,7 +12,6 @@ import { SPACE } from "@/constants/theme"
 import { titleOf } from "@/domain/entries"
 import { bareFirst } from "@/domain/waiting/pair-order"
 import { queueView } from "@/domain/waiting/queue-view"
-import { refusalOf } from "@/domain/waiting/shoots"
 import { usePairActions } from "@/hooks/collection/usePairActions"
 import { useOutcomeToast } from "@/hooks/useOutcomeToast"
 import { useServices, usePairRoom, usePairs } from "@/hooks/useServices"
@@ -33,10 +32,9 @@ export function ShootSorter({
   const all = usePairs()
   const state = useStore(stores.sorting)
   const [isBusy, setIsBusy] = useState(false)
-  const { count, ...strip } = queueView(state)
+  const { count, refusal, ...strip } = useMemo(() => queueView(state), [state])
   const ids = strip.shoot?.items.map(({ photo }) => photo.id) ?? []
   const [first = ""] = ids
-  const refusal = strip.shoot && refusalOf(strip.shoot)
   const meantId = refusal?.pairId
   const pairs = useMemo(() => bareFirst(all, meantId), [all, meantId])
   const meant = pairs.find(({ id }) => id === meantId)

@@ -7,7 +7,7 @@ import {
   useWindowDimensions,
   View,
 } from "react-native"
-import { TOUCH_TARGET, SPACE, RADIUS } from "@/constants/theme"
+import { TOUCH_TARGET, SPACE, RADIUS, PHOTO_ASPECT } from "@/constants/theme"
 import type { QueueView } from "@/domain/waiting/queue-view"
 import type { Photo } from "@/types/media"
 import { Copy } from "../base/Copy"
@@ -35,7 +35,7 @@ export function ShootStrip({
 }: Props): ReactElement {
   const { t } = useTranslation()
   const colours = useColours()
-  const width = useWindowDimensions().height < ROOMY_SCREEN ? 104 : 136
+  const width = useWindowDimensions().height < ROOMY_SCREEN ? 120 : 152
   const photos = shoot?.items.map(({ photo }) => photo) ?? []
   const following = next?.items[0]?.photo
   const knob = {
@@ -54,7 +54,7 @@ export function ShootStrip({
         onPress={() => onJoin(following)}
         style={[
           styles.join,
-          { minHeight: width, borderColor: colours.outline },
+          { minHeight: width / PHOTO_ASPECT, borderColor: colours.outline },
         ]}
       >
         <Cover photo={following} of={{}} style={styles.following} />
@@ -86,7 +86,7 @@ export function ShootStrip({
             })}
             onPress={() => onPhoto(index)}
           >
-            <Cover photo={item} of={{}} style={[styles.photo, { width }]} />
+            <Cover photo={item} of={{}} style={{ width }} />
           </Touch>
           {index > 0 && (
             <Touch
@@ -113,7 +113,6 @@ const styles = StyleSheet.create({
   strip: { paddingHorizontal: SPACE.lg },
   cell: { marginRight: SPACE.sm, justifyContent: "center" },
   afterSeam: { marginLeft: -REACH, paddingLeft: REACH },
-  photo: { aspectRatio: 1 },
   cut: {
     position: "absolute",
     left: 0,
@@ -129,7 +128,7 @@ const styles = StyleSheet.create({
     borderRadius: RADIUS.pill,
   },
   coming: {
-    aspectRatio: 1,
+    aspectRatio: PHOTO_ASPECT,
     justifyContent: "center",
     borderRadius: RADIUS.tile,
   },
@@ -143,6 +142,6 @@ const styles = StyleSheet.create({
     borderStyle: "dashed",
     borderRadius: RADIUS.tile,
   },
-  following: { width: 60, borderRadius: RADIUS.control },
+  following: { width: 48, borderRadius: RADIUS.control },
   joinWords: { textAlign: "center" },
 })

@@ -1,11 +1,12 @@
-import type { Shoot, SortingState } from "@/types/transfer/waiting"
-import { isPutOff, itemsOf, areOneShoot } from "./shoots"
+import type { Shoot, SortingState, QueuedPhoto } from "@/types/transfer/waiting"
+import { isPutOff, itemsOf, areOneShoot, refusalOf } from "./shoots"
 
 export type QueueView = {
   /** Photos that wait, prepared or not. */
   count: number
   shoot?: Shoot
   next?: Shoot
+  refusal?: QueuedPhoto["refusal"]
   /** More of the shoot is being prepared, so it cannot be given away yet. */
   isGrowing: boolean
 }
@@ -22,6 +23,7 @@ export function queueView({
     count: itemsOf(shoots).length + unprepared.length,
     shoot,
     next,
+    refusal: shoot && refusalOf(shoot),
     isGrowing:
       !!coming &&
       (!shoot || shoot.items.some((item) => areOneShoot(item, coming))),

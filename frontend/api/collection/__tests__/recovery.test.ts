@@ -211,6 +211,7 @@ it("measures photos, receipts and records apart", async () => {
   expect((await rig.usage.measure()).value).toEqual({
     photos: total(folders.media, /jpg$/),
     receipts: total(folders.media, /pdf$/),
+    waiting: 0,
     records: total(values, /^(pair|wish)\//),
     aside: { records: 0, files: 0, bytes: 0 },
   })

@@ -23,7 +23,7 @@ export const sorting = {
   doneTitle: "All sorted",
   doneBody: "No photos are waiting.",
   seeCollection: "See the collection",
-  fromPhotos: "Start from your photos",
+  fromPhotos: "Start from photos",
   choose: "Choose photos",
   addMore: "Add more photos",
   options: "Queue options",
@@ -54,7 +54,7 @@ export const sorting = {
   did: {
     assign_one: "1 photo added to {{name}}",
     assign_other: "{{count}} photos added to {{name}}",
-    assignSome: "{{count}} added to {{name}}, {{left}} left in the queue",
+    assignSome: "{{count}} of {{total}} photos added to {{name}}",
     skip: "Group moved to the end",
     split: "Group split",
     join: "Groups joined",
