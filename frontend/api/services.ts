@@ -8,6 +8,7 @@ import type { Billing } from "@/types/plan"
 import { createBackupService } from "./backup/backup-service"
 import { createExportLogService } from "./backup/export-log-service"
 import { createImportService } from "./backup/import-service"
+import { createCardService } from "./card/card-service"
 import { createAccountService } from "./cloud/account-service"
 import { createCloudService } from "./cloud/cloud-service"
 import { createRestoreService } from "./cloud/restore-service"
@@ -135,6 +136,7 @@ function wire(options: ServiceOptions) {
     tags: createTagService(wiring, collection, undo),
     share: createShareService(wiring),
     wears: createWearService(wiring, collection, pairs, undo),
+    cards: createCardService(wiring, outbox),
     drafts,
     pairEditor: createPairEditorService(wiring, drafts, pairs, wishes, waiting),
     pairFiles,

@@ -116,3 +116,6 @@ jest.mock("expo-secure-store", () => {
     deleteItemAsync: async (name) => void keychain.delete(name),
   }
 })
+jest.mock("react-native-view-shot", () =>
+  jest.requireActual("./phone-mocks/view-shot")
+)

@@ -29,6 +29,8 @@ export type Routes = {
   /** `viewed` is the place of the photo that the viewer showed last. */
   PairDetail: { pairId: string; viewed?: number }
   PairStory: { pairId: string }
+  /** One pair gives a card, and several a collage in this order. */
+  Card: { pairIds: string[] }
   PairEditor: PairRequest
   WishEditor: WishRequest
   /** Opened by `useFramePhoto`. */

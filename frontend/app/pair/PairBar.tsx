@@ -7,7 +7,7 @@ import { useSheet } from "@/components/sheet/useSheet"
 import { titleOf } from "@/domain/entries"
 import { usePairActions } from "@/hooks/collection/usePairActions"
 import { useParting } from "@/hooks/pair/useParting"
-import { useSharePair } from "@/hooks/pair/useSharePair"
+import { useOpenCard } from "@/hooks/card/useOpenCard"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { usePairRoom } from "@/hooks/useServices"
 import type { Pair } from "@/types/pair"
@@ -19,7 +19,7 @@ export function PairBar({ pair, onDelete }: Props): ReactElement {
   const navigation = useAppNavigation()
   const sheet = useSheet()
   const actions = usePairActions()
-  const share = useSharePair()
+  const openCard = useOpenCard()
   const room = usePairRoom()
   const parting = useParting()
 
@@ -54,7 +54,7 @@ export function PairBar({ pair, onDelete }: Props): ReactElement {
         testID="share-pair"
         icon="share-outline"
         label={t("pairPage.share")}
-        onPress={() => share(pair)}
+        onPress={() => openCard([pair])}
       />
       <IconButton
         testID="pair-menu"

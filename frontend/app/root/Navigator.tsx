@@ -63,6 +63,7 @@ export function Navigator(): ReactElement {
           options={{ fullScreenGestureEnabled: false }}
         />
         <Stack.Screen name="PairStory" component={LazyScreen} />
+        <Stack.Screen name="Card" component={LazyScreen} />
         <Stack.Screen name="PairEditor" component={LazyScreen} />
         <Stack.Screen
           name="PhotoViewer"

@@ -8,6 +8,7 @@ import { PhotoViewerScreen } from "../viewer/PhotoViewerScreen"
 import { ReceiptViewerScreen } from "../viewer/ReceiptViewerScreen"
 import { WishEditorScreen } from "../wishlist/WishEditorScreen"
 
+export { CardScreen as Card } from "../card/CardScreen"
 export { AccountScreen as Account } from "../cloud/account/AccountScreen"
 export { CloudScreen as Cloud } from "../cloud/CloudScreen"
 export { GlanceScreen as Glance } from "../glance/GlanceScreen"

@@ -34,6 +34,7 @@ const JOBS = {
     label: "browse.bulk.marks",
     atWork: "browse.bulk.saving",
   },
+  share: { icon: "share-outline", label: "card.share", atWork: "card.share" },
   delete: {
     icon: "trash-outline",
     label: "common.delete",

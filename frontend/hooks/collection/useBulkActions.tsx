@@ -16,6 +16,7 @@ import type { TagChange } from "@/domain/tags/retag"
 import type { Message, Outcome } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
 import { sentences } from "@/utils/sentences"
+import { useOpenCard } from "../card/useOpenCard"
 import { useParting } from "../pair/useParting"
 import { useOutcomeToast } from "../useOutcomeToast"
 import { useServices } from "../useServices"
@@ -82,6 +83,7 @@ export function useBulkActions(): Record<BulkJob, BulkAction> {
   const toastOutcome = useOutcomeToast()
   const askToDelete = useDeleteQuestion()
   const parting = useParting()
+  const openCard = useOpenCard()
 
   return useMemo(() => {
     const all = () => services.stores.collection.getState().pairs
@@ -205,6 +207,13 @@ export function useBulkActions(): Record<BulkJob, BulkAction> {
         return toastOutcome(await writing)
       },
 
+      // The selection stays, so that a pair can be added or left out after a look.
+      async share(pairs) {
+        const newestFirst = [...pairs].reverse()
+        openCard(newestFirst)
+        return false
+      },
+
       async delete(pairs, occasion = {}) {
         const [first] = pairs
         const answer = await askToDelete(pairs, warningOf(occasion))
@@ -214,5 +223,5 @@ export function useBulkActions(): Record<BulkJob, BulkAction> {
         return toastOutcome(await services.pairs.remove(idsOf(pairs)))
       },
     }
-  }, [t, services, sheet, askToDelete, parting, toastOutcome])
+  }, [t, services, sheet, askToDelete, parting, openCard, toastOutcome])
 }

@@ -1,5 +1,6 @@
 import { browse, shelves } from "./browse"
 import { backup } from "./transfer/backup"
+import { card } from "./card"
 import { cloud } from "./transfer/cloud"
 import { collection, pair } from "./collection"
 import { common } from "./common"
@@ -26,6 +27,7 @@ import { wears } from "./wears"
 export const en = {
   backup,
   browse,
+  card,
   cloud,
   collection,
   common,

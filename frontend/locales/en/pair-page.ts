@@ -1,7 +1,6 @@
 export const pairPage = {
   menu: "More actions",
   share: "Share this pair",
-  nameCopied: "Name copied",
   shareFailed: "That could not be shared. Try again.",
   previous: "Previous pair",
   next: "Next pair",

@@ -68,13 +68,11 @@ test("Save to Photos gives the whole photo, turned, and the stored file stays", 
   expect([unturned, ...media.values()]).toEqual([original, original])
 })
 
-test("Share leaves out what the frame leaves out", async () => {
+test("A card leaves out what the frame leaves out", async () => {
   const { width, height } = cover()
-  const share = jest.spyOn(rig.device.exits, "share")
   await setFrame(rig, pair, STRIP)
-  valueOf(await rig.share.pair(rig.pairs.find(pair.id)))
-  const sent = await rig.device.files.read(share.mock.calls[0][0])
-  expect(readFakeImage(sent)).toMatchObject({ width, height: height / 4 })
+  const sent = await rig.cards.photo(cover(), { width, height })
+  expect(sent).toMatchObject({ width, height: height / 4 })
 })
 
 test("Duplicate and Mark as bought keep the frame", async () => {
