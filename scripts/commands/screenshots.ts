@@ -42,6 +42,9 @@ const PAIRS: SeedPair[] = [
     purchaseDate: "2022-11-19",
     storageLocation: "Top shelf",
     isGrail: true,
+    story:
+      "Three raffles lost, then a text from the shop on the last morning. I wore them out of the door.",
+    wears: ["2022-11-19", "2023-06-10", "2024-09-01"],
   },
 ]
 
