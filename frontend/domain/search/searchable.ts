@@ -65,7 +65,7 @@ export const searchableOf = memoByIdentity((pair: Pair): Searchable => {
     details += phrase.text
   })
   if (pair.styleCode) details += codeText(pair.styleCode)
-  if (pair.condition) details += traitText(TRAIT_WORDS[pair.condition])
+  if (pair.condition) details += traitText(TRAIT_WORDS[pair.condition] ?? "")
   if (pair.isFavorite) details += traitText(TRAIT_WORDS.favourite)
   if (pair.isGrail) details += traitText(TRAIT_WORDS.grail)
   let story = ""
