@@ -1,11 +1,11 @@
 import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { StyleSheet, View } from "react-native"
-import { Touch } from "@/components/base/Touch"
 import { SPACE, RADIUS } from "@/constants/theme"
 import { isPast } from "@/domain/parting/past"
 import { Copy } from "../../base/Copy"
 import { useColours } from "../../base/useColours"
+import { FactButton } from "./FactButton"
 import { Invitations } from "./Invitations"
 import { type FactsProps, factsOf } from "./pair-facts"
 
@@ -17,17 +17,17 @@ export function FactLine({ pair, locale, onChange }: FactsProps): ReactElement {
   return (
     <View style={styles.line}>
       {known.map(({ fact, value }) => (
-        <Touch
+        <FactButton
           key={fact.name}
-          testID={`fact-${fact.name}`}
-          aria-label={t("pairPage.change", { label: t(fact.label), value })}
+          fact={fact}
+          value={value}
           onPress={() => onChange(fact)}
           style={styles.target}
         >
           <View style={[styles.tag, { backgroundColor }]}>
             <Copy kind="strong">{value}</Copy>
           </View>
-        </Touch>
+        </FactButton>
       ))}
       <Invitations facts={isPast(pair) ? [] : lacking} onChange={onChange} />
     </View>

@@ -1,11 +1,11 @@
 import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { StyleSheet, View } from "react-native"
-import { Touch } from "@/components/base/Touch"
 import { SPACE } from "@/constants/theme"
 import { Copy } from "../../base/Copy"
 import { Icon } from "../../base/Icon"
 import { useColours } from "../../base/useColours"
+import { FactButton } from "./FactButton"
 import { Invitations } from "./Invitations"
 import { type FactsProps, factsOf } from "./pair-facts"
 
@@ -16,10 +16,10 @@ export function FactRows({ pair, locale, onChange }: FactsProps): ReactElement {
   return (
     <View style={styles.rows}>
       {known.map(({ fact, value }) => (
-        <Touch
+        <FactButton
           key={fact.name}
-          testID={`fact-${fact.name}`}
-          aria-label={t("pairPage.change", { label: t(fact.label), value })}
+          fact={fact}
+          value={value}
           onPress={() => onChange(fact)}
           style={[styles.row, { borderColor }]}
         >
@@ -30,7 +30,7 @@ export function FactRows({ pair, locale, onChange }: FactsProps): ReactElement {
             <Copy style={styles.value}>{value}</Copy>
           </View>
           <Icon name="chevron-forward" size={16} colour="outline" />
-        </Touch>
+        </FactButton>
       ))}
       <Invitations facts={lacking} onChange={onChange} />
     </View>
