@@ -5,7 +5,8 @@ import { useSheet } from "@/components/sheet/useSheet"
 import { WearRow } from "@/components/wears/WearRow"
 import { useWearSummary } from "@/components/wears/useWearSummary"
 import { isPast } from "@/domain/parting/past"
-import { wearCount } from "@/domain/wears/wears"
+import { wearCount, readEarlierWears } from "@/domain/wears/wears"
+import { useAskToResume } from "@/hooks/pair/useFormSheet"
 import { useOutcomeToast } from "@/hooks/useOutcomeToast"
 import { useServices, useLocale } from "@/hooks/useServices"
 import { useToday } from "@/hooks/wears/useToday"
@@ -20,15 +21,17 @@ export function PairWears({ pair }: { pair: Pair }): ReactElement | null {
   const sheet = useSheet()
   const toastOutcome = useOutcomeToast()
   const change = useChangeWears()
+  const askToResume = useAskToResume()
   const woreToday = useWoreToday()
   const today = useToday()
   const summary = useWearSummary(pair, today, useLocale())
 
-  async function openCalendar(): Promise<void> {
-    const visit: { isOver?: true; unsaved?: string } = {}
+  async function openCalendar(resumed?: string): Promise<void> {
+    const visit: { isOver?: true; unsaved?: string } = { unsaved: resumed }
     await sheet.open(t("wears.title"), (close) => (
       <WearSheet
         pair={pair}
+        resumed={resumed}
         onUnsaved={(typed) => (visit.unsaved = typed)}
         onOutcome={(outcome) => visit.isOver && toastOutcome(outcome)}
         onDone={() => visit.isOver ?? close()}
@@ -37,7 +40,9 @@ export function PairWears({ pair }: { pair: Pair }): ReactElement | null {
     visit.isOver = true
     const { unsaved } = visit
     if (unsaved === undefined) return
-    await change((condition) => wears.setEarlier(pair.id, unsaved, condition))
+    if (readEarlierWears(unsaved).ok)
+      await change((condition) => wears.setEarlier(pair.id, unsaved, condition))
+    else if (await askToResume()) await openCalendar(unsaved)
   }
 
   if (isPast(pair)) {
@@ -52,7 +57,7 @@ export function PairWears({ pair }: { pair: Pair }): ReactElement | null {
       summary={summary}
       isWornToday={pair.wears?.includes(today) ?? false}
       onWear={() => woreToday(pair)}
-      onCalendar={openCalendar}
+      onCalendar={() => openCalendar()}
     />
   )
 }

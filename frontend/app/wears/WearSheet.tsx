@@ -20,6 +20,8 @@ import { Field, FieldMessage } from "@/components/base/Field"
 
 type Props = {
   pair: Pair
+  /** What the number's field held when the sheet was last closed. */
+  resumed?: string
   /** Hears of the number as it is typed, and of undefined once it is stored. */
   onUnsaved(typed: string | undefined): void
   /** Hears of every outcome, since one may come after the sheet has closed. */
@@ -32,6 +34,7 @@ type Problems = { day?: Problem; earlier?: Problem }
 /** The calendar, whose every tap is stored at once, and the count of earlier wears. */
 export function WearSheet({
   pair: opened,
+  resumed,
   onUnsaved,
   onOutcome,
   onDone,
@@ -44,7 +47,7 @@ export function WearSheet({
   const today = useToday()
   const summary = useWearSummary(pair, today, locale)
   const [month, setMonth] = useState(today.slice(0, 7))
-  const [typed, setTyped] = useState<string>()
+  const [typed, setTyped] = useState(resumed)
   const [problems, setProblems] = useState<Problems>({})
   const [question, setQuestion] = useState<{
     answer(condition?: Condition): void

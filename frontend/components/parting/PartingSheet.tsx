@@ -1,4 +1,4 @@
-import { type ReactElement, useState, useEffect } from "react"
+import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { View, StyleSheet } from "react-native"
 import { PARTING_WAYS } from "@sneakers/contract/values"
@@ -13,7 +13,6 @@ import {
 } from "@/domain/parting/parting-form"
 import { isPast } from "@/domain/parting/past"
 import { FREE_PAIRS } from "@/domain/plan/allowance"
-import type { Outcome, Problem } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
 import { Button } from "../base/Button"
 import { ChipWrap, Chip } from "../base/Chip"
@@ -26,6 +25,7 @@ import { useFormControl } from "../editor/useFormControl"
 import { Notice } from "../layout/Notice"
 import { InnerSheets } from "../pair/facts/InnerSheets"
 import { SheetBody } from "../sheet/Sheet"
+import { type SheetFormProps, useSheetForm } from "../sheet/useSheetForm"
 import { usePartingWords } from "./usePartingWords"
 
 const FIELDS = {
@@ -35,42 +35,33 @@ const FIELDS = {
   note: "field-parting-note",
 }
 
-type Props = {
+type Props = SheetFormProps<PartingForm> & {
   pair: Pair
   /** Where the offered currencies come from. */
   pairs: readonly Pair[]
-  start: PartingForm
   habits: PartingContext & Clock
   isPro: boolean
-  onChange(form: PartingForm): void
-  onSave(form: PartingForm): Promise<Outcome>
 }
 
 export function PartingSheet({
   pair,
   pairs,
-  start,
   habits,
   isPro,
-  onChange,
-  onSave,
+  ...sheet
 }: Props): ReactElement {
   const { t } = useTranslation()
   const messageText = useMessageText()
   const { locale, timeZone } = habits
   const words = usePartingWords(locale)
-  const [form, setForm] = useState(start)
-  const [busy, setBusy] = useState(false)
-  const [problem, setProblem] = useState<Problem>()
+  const { form, busy, problem, set, save } = useSheetForm(sheet)
   const { parting, errors } = readParting(form, pair, habits)
   const result = words.result({ ...pair, parting })
   const isNew = !isPast(pair)
 
-  useEffect(() => onChange(form), [form, onChange])
-
   const { control, check } = useFormControl<PartingForm, PartingInput>({
     form,
-    set: (fields) => setForm((last) => ({ ...last, ...fields })),
+    set,
     pairs,
     habits,
     fields: FIELDS,
@@ -78,13 +69,8 @@ export function PartingSheet({
     first: null,
   })
 
-  async function submit(): Promise<void> {
-    if (busy || !check(errors)) return
-    setBusy(true)
-    const outcome = await onSave(form)
-    if (outcome.ok) return
-    setBusy(false)
-    setProblem(outcome.problem)
+  function submit(): void {
+    if (check(errors)) void save(form)
   }
 
   return (

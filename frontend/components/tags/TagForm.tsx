@@ -2,23 +2,23 @@ import { type ReactElement, useState } from "react"
 import { useTranslation } from "react-i18next"
 import { View } from "react-native"
 import { tagsOf } from "@/domain/tags/in-use"
-import { type TagChange, retag } from "@/domain/tags/retag"
-import { tidyTags, splitTags } from "@/domain/tags/tags"
+import { retag, type TypedTags, tagChangeOf } from "@/domain/tags/retag"
 import type { Problem } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
 import { Button } from "../base/Button"
 import { ChipWrap, Chip } from "../base/Chip"
 import { Copy } from "../base/Copy"
+import { useMessageText } from "../base/useMessageText"
 import { Notice } from "../layout/Notice"
 import { SheetBody } from "../sheet/Sheet"
+import { type SheetFormProps, useSheetForm } from "../sheet/useSheetForm"
 import { TagInput } from "./TagInput"
 
-type Props = {
+type Props = SheetFormProps<TypedTags> & {
   selected: readonly Pair[]
   /** The collection that suggestions come from. */
   pairs: readonly Pair[]
   warning?: string
-  onChange(change: TagChange): void
 }
 
 /** Adds tags to several pairs, and takes others off them. */
@@ -26,21 +26,19 @@ export function TagForm({
   selected,
   pairs,
   warning,
-  onChange,
+  ...sheet
 }: Props): ReactElement {
   const { t } = useTranslation()
-  const [{ tags, text }, setTyped] = useState({
-    tags: [] as readonly string[],
-    text: "",
-  })
-  const [remove, setRemove] = useState<string[]>([])
+  const messageText = useMessageText()
+  const { form, busy, problem, set, save } = useSheetForm(sheet)
+  const { remove } = form
   const [error, setError] = useState<Problem>()
   const held = tagsOf(selected)
-  const change = { add: tidyTags([...tags, ...splitTags(text)]), remove }
+  const change = tagChangeOf(form)
 
   function submit(): void {
     const checked = retag(selected, change)
-    if (checked.ok) onChange(change)
+    if (checked.ok) void save(form)
     else setError(checked.problem)
   }
 
@@ -51,20 +49,22 @@ export function TagForm({
           testID="confirm"
           label={t("common.save")}
           disabled={change.add.length + remove.length === 0}
+          busy={busy}
           onPress={submit}
         />
       }
     >
       {!!warning && <Notice text={warning} />}
+      {problem && <Notice isError text={messageText(problem)} />}
       <TagInput
         testID="field-tags"
         label={t("tags.add")}
-        value={text}
+        value={form.text}
         error={error}
-        tags={tags}
+        tags={form.add}
         pairs={pairs}
-        onTags={(next, rest) => {
-          setTyped({ tags: next, text: rest })
+        onTags={(add, text) => {
+          set({ add, text })
           setError(undefined)
         }}
       />
@@ -85,11 +85,11 @@ export function TagForm({
                   count={tagged.length}
                   chosen={chosen}
                   onPress={() =>
-                    setRemove(
-                      chosen
+                    set({
+                      remove: chosen
                         ? remove.filter((one) => one !== key)
-                        : [...remove, key]
-                    )
+                        : [...remove, key],
+                    })
                   }
                 />
               )

@@ -4,12 +4,19 @@ import type { Pair } from "@/types/pair"
 import { fail, succeed } from "@/utils/outcome"
 import { storedKey } from "../browse/spellings"
 import { titleOf } from "../entries"
-import { checkTags, tidyTags } from "./tags"
+import { checkTags, tidyTags, splitTags } from "./tags"
 
 export type TagChange = {
   add: readonly string[]
   /** By key. */
   remove: readonly string[]
+}
+
+/** A change as it is typed. `text` is not a tag yet. */
+export type TypedTags = TagChange & { text: string }
+
+export function tagChangeOf({ add, text, remove }: TypedTags): TagChange {
+  return { add: tidyTags([...add, ...splitTags(text)]), remove }
 }
 
 /** The pairs that a change alters, each with its new tags. A tag that replaces another takes its place. */

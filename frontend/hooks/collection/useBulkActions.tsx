@@ -12,11 +12,12 @@ import { SheetBody } from "@/components/sheet/Sheet"
 import { useSheet } from "@/components/sheet/useSheet"
 import { TagForm } from "@/components/tags/TagForm"
 import { ownedPairs } from "@/domain/parting/past"
-import type { TagChange } from "@/domain/tags/retag"
+import { type TypedTags, tagChangeOf } from "@/domain/tags/retag"
 import type { Message, Outcome } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
 import { sentences } from "@/utils/sentences"
 import { useOpenCard } from "../card/useOpenCard"
+import { useFormSheet } from "../pair/useFormSheet"
 import { useParting } from "../pair/useParting"
 import { useOutcomeToast } from "../useOutcomeToast"
 import { useServices } from "../useServices"
@@ -83,6 +84,7 @@ export function useBulkActions(): Record<BulkJob, BulkAction> {
   const toastOutcome = useOutcomeToast()
   const askToDelete = useDeleteQuestion()
   const parting = useParting()
+  const openForm = useFormSheet()
   const openCard = useOpenCard()
 
   return useMemo(() => {
@@ -160,22 +162,21 @@ export function useBulkActions(): Record<BulkJob, BulkAction> {
           occasion
         ),
 
-      async tag(pairs, occasion = {}) {
-        const change = await sheet.open<TagChange>(
-          t("tags.onPairs", { count: pairs.length }),
-          (answer) => (
+      tag: (pairs, occasion = {}) =>
+        openForm<TypedTags>({
+          title: t("tags.onPairs", { count: pairs.length }),
+          start: { add: [], text: "", remove: [] },
+          save: (form) => services.tags.change(idsOf(pairs), tagChangeOf(form)),
+          onWait: occasion.onWait,
+          body: (form) => (
             <TagForm
+              {...form}
               selected={pairs}
               pairs={all()}
               warning={warningOf(occasion)}
-              onChange={answer}
             />
-          )
-        )
-        if (!change) return false
-        occasion.onWait?.()
-        return toastOutcome(await services.tags.change(idsOf(pairs), change))
-      },
+          ),
+        }),
 
       async move(pairs, occasion = {}) {
         let isOpen = true
@@ -223,5 +224,14 @@ export function useBulkActions(): Record<BulkJob, BulkAction> {
         return toastOutcome(await services.pairs.remove(idsOf(pairs)))
       },
     }
-  }, [t, services, sheet, askToDelete, parting, openCard, toastOutcome])
+  }, [
+    t,
+    services,
+    sheet,
+    askToDelete,
+    parting,
+    openForm,
+    openCard,
+    toastOutcome,
+  ])
 }

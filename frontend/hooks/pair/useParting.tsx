@@ -1,15 +1,15 @@
 import { useMemo } from "react"
 import { useTranslation } from "react-i18next"
 import { PartingSheet } from "@/components/parting/PartingSheet"
-import { type MenuItem, useSheet } from "@/components/sheet/useSheet"
+import type { MenuItem } from "@/components/sheet/useSheet"
 import { dayOf } from "@/domain/dates/clock"
 import { habitsOf } from "@/domain/editor/habits"
-import { type PartingForm, partingForm } from "@/domain/parting/parting-form"
+import { partingForm } from "@/domain/parting/parting-form"
 import { isPast } from "@/domain/parting/past"
-import type { Outcome } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
 import { useOutcomeToast } from "../useOutcomeToast"
 import { useServices } from "../useServices"
+import { useFormSheet } from "./useFormSheet"
 
 export type PartingActions = {
   /** Opens the sheet, for a new parting or to correct one. Resolves true once stored. */
@@ -22,54 +22,29 @@ export type PartingActions = {
 export function useParting(): PartingActions {
   const { t } = useTranslation()
   const { parting, plan, stores, system } = useServices()
-  const sheet = useSheet()
+  const openForm = useFormSheet()
   const toastOutcome = useOutcomeToast()
 
   return useMemo(() => {
-    const askToResume = () =>
-      sheet.ask(
-        { title: t("parting.discardTitle"), body: t("parting.discardBody") },
-        [
-          { value: true, label: t("parting.resume"), look: "filled" },
-          { value: false, label: t("parting.discard"), look: "neutral" },
-        ]
-      )
-
-    async function open(pair: Pair, resumed?: PartingForm): Promise<boolean> {
+    function open(pair: Pair): Promise<boolean> {
       const { pairs } = stores.collection.getState()
       const timeZone = system.timeZone()
       const today = dayOf(system.now(), timeZone)
       const habits = { ...habitsOf(pairs, system.region()), timeZone, today }
-      const start = partingForm(pair, habits)
-      let form = resumed ?? start
-      let isOpen = true
-      let writing: Promise<Outcome> | undefined
-
-      await sheet.open(t("parting.action"), (close) => (
-        <PartingSheet
-          pair={pair}
-          pairs={pairs}
-          start={form}
-          habits={habits}
-          isPro={plan.isPro()}
-          onChange={(latest) => void (form = latest)}
-          onSave={async (latest) => {
-            writing = parting.part(pair.id, latest)
-            const outcome = await writing
-            if (!outcome.ok) writing = undefined
-            else if (isOpen) close()
-            return outcome
-          }}
-        />
-      ))
-      isOpen = false
-      // Closing the sheet does not stop a save that has begun.
-      if (writing) return toastOutcome(await writing)
-
-      const hasTyped = (["date", "price", "note"] as const).some(
-        (name) => form[name] !== start[name]
-      )
-      return hasTyped && (await askToResume()) ? open(pair, form) : false
+      return openForm({
+        title: t("parting.action"),
+        start: partingForm(pair, habits),
+        save: (form) => parting.part(pair.id, form),
+        body: (form) => (
+          <PartingSheet
+            {...form}
+            pair={pair}
+            pairs={pairs}
+            habits={habits}
+            isPro={plan.isPro()}
+          />
+        ),
+      })
     }
 
     const takeBack = ({ id }: Pair) =>
@@ -93,5 +68,5 @@ export function useParting(): PartingActions {
               run: () => open(pair),
             },
     }
-  }, [t, parting, plan, stores, system, sheet, toastOutcome])
+  }, [t, parting, plan, stores, system, openForm, toastOutcome])
 }

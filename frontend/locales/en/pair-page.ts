@@ -11,6 +11,7 @@ export const pairPage = {
   add: "Add: {{label}}",
   location: "Location",
   changed: "Change saved",
+  unsaved: "They have not been saved yet.",
   addedOn: "Added on {{day}}",
   related: "In your collection",
   all: { brand: "All {{value}}", location: "All in {{value}}" },

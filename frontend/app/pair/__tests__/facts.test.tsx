@@ -75,6 +75,38 @@ it("a refusal stays in the sheet with what was typed", async () => {
   expect(app.allPairs()[0].store).toBe("Size?")
 })
 
+it("closing the sheet asks only once something is typed", async () => {
+  const app = await open({ store: "eBay" })
+  await tap("fact-store", "close-sheet")
+  expect(screen.queryByTestId("sheet")).toBeNull()
+
+  await tap("fact-store")
+  await fill({ "field-store": "Kith" })
+  await tap("close-sheet")
+  await choose("Discard")
+  expect(app.allPairs()[0].store).toBe("eBay")
+
+  await tap("fact-store")
+  await fill({ "field-store": "Patta" })
+  await tap("close-sheet")
+  await choose("Keep editing")
+  await tap("close-sheet")
+  await choose("Keep editing")
+  await tap("save")
+  expect(app.allPairs()[0].store).toBe("Patta")
+})
+
+it("tags typed for a selection outlast a stray tap too", async () => {
+  const app = await open()
+  await tap("back", "select", "select-all")
+  await tap("tag-selected")
+  await fill({ "field-tags": "Gym, Rain" })
+  await tap("close-sheet")
+  await choose("Keep editing")
+  await tap("confirm")
+  expect(app.allPairs()[0].tags).toEqual(["Gym", "Rain"])
+})
+
 it("a date is picked without leaving the sheet", async () => {
   const app = await open()
   await tap("fact-purchase-date")

@@ -91,6 +91,8 @@ test("the calendar adds and removes days, names bad input, and keeps a number wh
   await fill({ "field-earlier-wears": "lots" })
   await tap("wears-done")
   expect(screen.getByText(/Type a whole number/)).toBeVisible()
+  await tap("close-sheet")
+  await choose("Keep editing")
   expect(find("field-earlier-wears")).toHaveDisplayValue("lots")
   await fill({ "field-earlier-wears": "20" })
   await tap("close-sheet")

@@ -1,9 +1,8 @@
-import { useState, type ReactElement } from "react"
+import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { Button } from "@/components/base/Button"
 import { readPairForm } from "@/domain/editor/pair-form"
 import type { PairForm, PairTextField } from "@/types/draft"
-import type { Outcome, Problem } from "@/types/outcome"
 import type { Parting } from "@/types/pair"
 import { useMessageText } from "../../base/useMessageText"
 import { PAIR_INPUT_IDS } from "../../editor/PairFields"
@@ -11,15 +10,16 @@ import type { FormControl } from "../../editor/form-control"
 import { useFormControl } from "../../editor/useFormControl"
 import { Notice } from "../../layout/Notice"
 import { SheetBody } from "../../sheet/Sheet"
+import { type SheetFormProps, useSheetForm } from "../../sheet/useSheetForm"
 import { InnerSheets } from "./InnerSheets"
 import type { PairFact } from "./pair-facts"
 
-type Props = Pick<FormControl<PairForm>, "pairs" | "habits"> & {
-  fact: PairFact
-  start: PairForm
-  parting?: Parting
-  onSave(form: PairForm): Promise<Outcome>
-}
+type Props = Pick<FormControl<PairForm>, "pairs" | "habits"> &
+  SheetFormProps<PairForm> & {
+    fact: PairFact
+    start: PairForm
+    parting?: Parting
+  }
 
 /** One fact in the sheet, in the editor's own field. */
 export function FactForm({
@@ -28,33 +28,22 @@ export function FactForm({
   pairs,
   habits,
   parting,
-  onSave,
+  ...sheet
 }: Props): ReactElement {
   const { t } = useTranslation()
   const messageText = useMessageText()
-  const [form, setForm] = useState(start)
-  const [busy, setBusy] = useState(false)
-  const [problem, setProblem] = useState<Problem>()
+  const { form, busy, problem, set, save } = useSheetForm(sheet)
   const [first = null] = inputs
   const { errors } = readPairForm(form, start, habits, parting)
 
-  async function save(latest: PairForm): Promise<void> {
-    setBusy(true)
-    const outcome = await onSave(latest)
-    if (outcome.ok) return
-    setBusy(false)
-    setProblem(outcome.problem)
-  }
-
-  function set(fields: Partial<PairForm>): void {
-    if (busy) return
-    setForm((last) => ({ ...last, ...fields }))
+  function change(fields: Partial<PairForm>): void {
+    set(fields)
     if (!first) void save({ ...form, ...fields })
   }
 
   const { control, check } = useFormControl<PairForm, PairTextField>({
     form,
-    set,
+    set: change,
     pairs,
     habits,
     fields: Object.fromEntries(
@@ -65,7 +54,7 @@ export function FactForm({
   })
 
   function submit(): void {
-    if (!busy && check(errors)) void save(form)
+    if (check(errors)) void save(form)
   }
 
   const bind: typeof control.bind = (name) => ({
