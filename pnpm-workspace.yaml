@@ -22,5 +22,7 @@ patchedDependencies:
   react-native-reanimated-carousel@5.2.2: patches/react-native-reanimated-carousel@5.2.2.patch
 
 # react-native-sortables would bring a native module for haptics, which the app does not use.
+# pdfjs-dist would bring a canvas, though the tests draw nothing with it.
 ignoredOptionalDependencies:
+  - "@napi-rs/canvas"
   - react-native-haptic-feedback

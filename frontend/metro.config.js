@@ -10,6 +10,18 @@ if (exp.extra.variant === "development") {
   config.resolver.sourceExts.unshift("development.ts", "development.tsx")
 }
 
+// Parts of pdf-lib that the report never calls, and that the phone has no room for.
+const PDF_LIB = /@cantoo[/\\]pdf-lib/
+const PDF_EXTRAS =
+  /^(culori|html-entities|node-html-better-parser|\.\/[A-Z][\w-]+\.compressed\.json)$/
+config.resolver.resolveRequest = (context, name, platform) =>
+  PDF_LIB.test(context.originModulePath) && PDF_EXTRAS.test(name)
+    ? {
+        type: "sourceFile",
+        filePath: require.resolve("./config/no-pdf-extras"),
+      }
+    : context.resolveRequest(context, name, platform)
+
 // The app config, variant included, is inlined into cached web modules.
 config.cacheVersion = JSON.stringify(exp)
 

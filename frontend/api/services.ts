@@ -35,6 +35,7 @@ import { createStoryService } from "./pair/story-service"
 import { createTagService } from "./pair/tag-service"
 import { createWearService } from "./pair/wear-service"
 import { createPlanService } from "./plan/plan-service"
+import { createReportService } from "./report/report-service"
 import { createSpreadsheetService } from "./spreadsheet/spreadsheet-service"
 import { createIncomingService } from "./waiting/incoming-service"
 import { createSortingService } from "./waiting/sorting-service"
@@ -155,6 +156,7 @@ function wire(options: ServiceOptions) {
     backup,
     cloud,
     restore,
+    pdfReport: createReportService(wiring, files, outbox),
     spreadsheet: createSpreadsheetService(
       wiring,
       collection,

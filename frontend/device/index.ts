@@ -10,6 +10,7 @@ import { createCrypto } from "./platform/crypto"
 import { createInstances } from "./platform/instances"
 import { createSystem } from "./platform/system"
 import { createReminders } from "./reminders/reminders"
+import { createLettering } from "./report/lettering"
 import { createFiles } from "./storage/files"
 import { createKeyValueStore } from "./storage/key-value"
 import { createSecrets } from "./storage/secrets"
@@ -24,6 +25,7 @@ export function createDevice(): Device {
     pickStore: createPickStore(files),
     incoming: createIncoming(),
     images: createImages(),
+    lettering: createLettering(),
     crypto: createCrypto(),
     exits: createExits(files),
     instances: createInstances(),

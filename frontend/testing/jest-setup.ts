@@ -35,6 +35,7 @@ jest.mock("expo-font", () => ({
   ...jest.requireActual("expo-font"),
   useFonts: () => [true, null],
   isLoaded: () => true,
+  renderToImageAsync: jest.fn(),
   loadAsync: async () => {},
 }))
 jest.mock("@react-native-async-storage/async-storage", () =>

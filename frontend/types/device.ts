@@ -120,6 +120,20 @@ export interface Images {
   ): Promise<Jpeg | null>
 }
 
+export type TextStyle = {
+  weight: "regular" | "bold"
+  size: number
+  colour: string
+}
+
+/** Type for the files that the app makes. */
+export interface Lettering {
+  /** The app's own TrueType file. */
+  font(weight: TextStyle["weight"]): Promise<Uint8Array>
+  /** One line in any script, as a transparent PNG with the line in the middle. `size` is in pixels. */
+  draw(text: string, style: TextStyle): Promise<Uint8Array>
+}
+
 export interface Crypto {
   newId(): string
   sha256(bytes: Uint8Array): Promise<string>
@@ -195,6 +209,7 @@ export interface Device {
   pickStore: PickStore
   incoming: Incoming
   images: Images
+  lettering: Lettering
   crypto: Crypto
   exits: Exits
   instances: Instances

@@ -4,6 +4,7 @@ import type { Batch } from "./draft"
 import type { Photo, Receipt } from "./media"
 import type { UpgradeReason } from "./plan"
 import type { StartingFiles } from "./transfer/waiting"
+import type { ReportGap, ReportScope } from "./transfer/report"
 
 type Request =
   /** "add" picks up an unfinished new record, and "addAnother" starts blank. */
@@ -39,6 +40,8 @@ export type Routes = {
   Shelves: undefined
   Tags: undefined
   SpreadsheetImport: undefined
+  Report: ReportScope
+  ReportGap: { scope: ReportScope; withPast: boolean; gap: ReportGap }
   Account: undefined
   Sorting: undefined
   Incoming: undefined

@@ -11,6 +11,7 @@ import { SortPanel } from "@/components/collection/controls/SortPanel"
 import { useSheet } from "@/components/sheet/useSheet"
 import { SPACE } from "@/constants/theme"
 import type { Browse } from "@/hooks/collection/useBrowse"
+import { useOpenReport } from "@/hooks/report/useOpenReport"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useServices } from "@/hooks/useServices"
 import type { Pair } from "@/types/pair"
@@ -30,6 +31,7 @@ export function BrowseControls({
   const { browse } = useServices()
   const navigation = useAppNavigation()
   const sheet = useSheet()
+  const openReport = useOpenReport()
   const { view, pairs, found, shown, near, activeFilters, isSearching } = state
 
   const matches = (activeFilters > 0 || isSearching) && shown.length > 0 && (
@@ -42,7 +44,14 @@ export function BrowseControls({
 
   const openFilters = () =>
     sheet.open(t("collection.filter"), (close) => (
-      <FilterSheet found={found} onDone={() => close()} />
+      <FilterSheet
+        found={found}
+        onDone={() => close()}
+        onReport={(matching) => {
+          close()
+          openReport("filter", matching)
+        }}
+      />
     ))
 
   const openSorts = () =>
@@ -99,19 +108,24 @@ export function BrowseControls({
 function FilterSheet({
   found,
   onDone,
+  onReport,
 }: {
   found: readonly Pair[]
   onDone(): void
+  onReport(matching: readonly Pair[]): void
 }): ReactElement {
   const { browse, stores } = useServices()
-  const { filters, labels } = useStore(stores.browse)
+  const { filters, labels, query } = useStore(stores.browse)
+  const matching = filterPairs(found, filters)
+  const canReport = matching.length > 0 && (matching !== found || query !== "")
   return (
     <FilterPanel
       options={facetOptions(found, filters, labels)}
       filters={filters}
-      matching={filterPairs(found, filters).length}
+      matching={matching.length}
       onChange={browse.filter}
       onDone={onDone}
+      onReport={canReport ? () => onReport(matching) : undefined}
     />
   )
 }

@@ -86,6 +86,8 @@ export function Navigator(): ReactElement {
         <Stack.Screen name="Tags" component={LazyScreen} />
         <Stack.Screen name="WishEditor" component={LazyScreen} />
         <Stack.Screen name="SpreadsheetImport" component={LazyScreen} />
+        <Stack.Screen name="Report" component={LazyScreen} />
+        <Stack.Screen name="ReportGap" component={LazyScreen} />
         <Stack.Screen name="Account" component={LazyScreen} />
         <Stack.Screen name="Sorting" component={LazyScreen} />
         <Stack.Screen name="Incoming" component={LazyScreen} />

@@ -11,6 +11,7 @@ import { CloudSection } from "../cloud/CloudSection"
 import { Legal } from "../plan/Legal"
 import { PlanSection } from "../plan/PlanSection"
 import { VariantSection } from "../plan/VariantSection"
+import { ReportSection } from "../report/ReportSection"
 import { SpreadsheetSection } from "../spreadsheet/SpreadsheetSection"
 import { SortingSection } from "../waiting/SortingSection"
 import { NotificationSection } from "./NotificationSection"
@@ -28,6 +29,7 @@ export function SettingsScreen(): ReactElement {
         <CloudSection />
         <SpreadsheetSection />
         <SortingSection />
+        <ReportSection />
         <NotificationSection />
         <StorageSection used={used} />
         <VariantSection />

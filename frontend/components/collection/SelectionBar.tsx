@@ -35,6 +35,11 @@ const JOBS = {
     atWork: "browse.bulk.saving",
   },
   share: { icon: "share-outline", label: "card.share", atWork: "card.share" },
+  report: {
+    icon: "document-text-outline",
+    label: "report.short",
+    atWork: "report.short",
+  },
   delete: {
     icon: "trash-outline",
     label: "common.delete",

@@ -26,6 +26,7 @@ const ADDRESSES: Record<string, [keyof Routes | keyof TabRoutes, Params?]> = {
   "/settings": ["Settings"],
   "/settings/account": ["Account"],
   "/settings/cloud": ["Cloud"],
+  "/settings/report": ["Report", { from: "settings" }],
   "/settings/upgrade": ["Upgrade", { reason: "chosen" }],
 }
 

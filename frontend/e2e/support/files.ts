@@ -1,4 +1,4 @@
-import { PDFDocument } from "pdf-lib"
+import { PDFDocument } from "@cantoo/pdf-lib"
 import sharp from "sharp"
 
 export type FilePayload = { name: string; mimeType: string; buffer: Buffer }

@@ -19,6 +19,7 @@ import { sentences } from "@/utils/sentences"
 import { useOpenCard } from "../card/useOpenCard"
 import { useFormSheet } from "../pair/useFormSheet"
 import { useParting } from "../pair/useParting"
+import { useOpenReport } from "../report/useOpenReport"
 import { useOutcomeToast } from "../useOutcomeToast"
 import { useServices } from "../useServices"
 import { useDeleteQuestion } from "./useDeleteQuestion"
@@ -81,6 +82,7 @@ export function useBulkActions(): Record<BulkJob, BulkAction> {
   const { t } = useTranslation()
   const services = useServices()
   const sheet = useSheet()
+  const openReport = useOpenReport()
   const toastOutcome = useOutcomeToast()
   const askToDelete = useDeleteQuestion()
   const parting = useParting()
@@ -215,6 +217,12 @@ export function useBulkActions(): Record<BulkJob, BulkAction> {
         return false
       },
 
+      async report(pairs) {
+        openReport("selection", pairs)
+        // The selection stays, for a collector who comes back to change it.
+        return false
+      },
+
       async delete(pairs, occasion = {}) {
         const [first] = pairs
         const answer = await askToDelete(pairs, warningOf(occasion))
@@ -232,6 +240,7 @@ export function useBulkActions(): Record<BulkJob, BulkAction> {
     parting,
     openForm,
     openCard,
+    openReport,
     toastOutcome,
   ])
 }

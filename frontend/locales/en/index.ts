@@ -15,6 +15,7 @@ import { pairPage } from "./pair-page"
 import { parting } from "./parting"
 import { places } from "./places"
 import { plan } from "./plan"
+import { report } from "./transfer/report"
 import { restore } from "./transfer/restore"
 import { settings } from "./settings"
 import { spreadsheet } from "./transfer/spreadsheet"
@@ -44,6 +45,7 @@ export const en = {
   parting,
   places,
   plan,
+  report,
   restore,
   settings,
   shelves,

@@ -27,13 +27,28 @@ type Props = {
 export function FilterPanel({
   matching,
   onDone,
+  onReport,
   ...props
-}: Props & { matching: number; onDone(): void }): ReactElement {
+}: Props & {
+  matching: number
+  onDone(): void
+  onReport?(): void
+}): ReactElement {
   const { t } = useTranslation()
   return (
     <SheetBody
       footer={
         <View style={styles.footer}>
+          {onReport && (
+            <Button
+              testID="report-filtered"
+              look="plain"
+              icon="document-text-outline"
+              label={t("report.ofMatches")}
+              onPress={onReport}
+              style={styles.report}
+            />
+          )}
           <Button
             look="neutral"
             label={t("collection.clearFilters")}
@@ -108,5 +123,6 @@ function FacetChips({
 const styles = StyleSheet.create({
   facet: { gap: SPACE.xs },
   footer: { flexDirection: "row", flexWrap: "wrap", gap: SPACE.sm },
+  report: { width: "100%" },
   show: { flexGrow: 1 },
 })

@@ -31,14 +31,14 @@ export type GridHandle = {
 }
 
 type Props = TileProps & {
-  ref: Ref<GridHandle>
+  ref?: Ref<GridHandle>
   pairs: readonly Pair[]
   /** The list's headings. */
   runs?: readonly Run[]
   selection: ReadonlySet<string> | null
-  header: ReactElement
+  header?: ReactElement
   empty: ReactElement
-  onScroll(offset: number): void
+  onScroll?(offset: number): void
 }
 
 export function PairGrid({
@@ -132,7 +132,7 @@ export function PairGrid({
       maintainVisibleContentPosition={NO_ANCHOR}
       keyboardShouldPersistTaps="handled"
       keyboardDismissMode={DISMISS_MODE}
-      onScroll={({ nativeEvent }) => onScroll(nativeEvent.contentOffset.y)}
+      onScroll={({ nativeEvent }) => onScroll?.(nativeEvent.contentOffset.y)}
       contentContainerStyle={styles.content}
     />
   )

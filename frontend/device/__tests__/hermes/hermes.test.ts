@@ -2,9 +2,13 @@
 import { encode } from "fast-png"
 import JSZip from "jszip"
 
+import { invoice } from "@/api/report/__tests__/rig"
 import { samplePairs } from "@/bench/sample-pairs"
+import { createFakeDevice } from "@/device/fakes"
 import { summarise } from "@/domain/glance/summary"
 import { csvRows } from "@/domain/spreadsheet/to-csv"
+import { pairAt } from "@/testing/pairs"
+import { readPdf } from "@/testing/read-pdf"
 
 import { workbookOf } from "@/testing/workbooks"
 import { loadAsOnPhone } from "./context"
@@ -103,4 +107,17 @@ test("plurals need no Intl.PluralRules", () => {
   expect(
     [1, 2].map((count) => t("spreadsheet.leaveOutTitle", { count }))
   ).toEqual(["Leave out 1 pair?", "Leave out 2 pairs?"])
+})
+
+test("a report is written, with drawn text and an encrypted receipt", async () => {
+  const receipt = await invoice(["Order 17"], (file) =>
+    file.encrypt({ ownerPassword: "shop" })
+  )
+  const pair = pairAt(0, {
+    model: "Größe 靴",
+    receipts: [{ file: "order.pdf" }],
+  })
+  const pages = readPdf(await phone.report([pair], receipt, createFakeDevice()))
+  expect(pages[1].text).toContain("Nike Größe 靴")
+  expect(pages[2].text).toContain("Order 17")
 })

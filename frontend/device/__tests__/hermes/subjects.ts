@@ -2,6 +2,7 @@ import { RECORDS } from "@sneakers/contract/backup"
 import { BODIES } from "@sneakers/contract/api"
 import { openZip } from "@/api/backup/zip-reader"
 import { writeZip } from "@/api/backup/zip-writer"
+import { writeReport } from "@/api/report/write-report"
 import { hasTransparentPixels } from "@/device/media/transparency"
 import { readWorkbook } from "@/domain/spreadsheet/file/workbook"
 import { createTranslator } from "@/locales"
@@ -39,3 +40,32 @@ export async function unzip(bytes, name) {
 }
 
 export const tabsOf = (bytes) => readWorkbook(Uint8Array.from(bytes))
+export async function report(pairs, receipt, { system, lettering }) {
+  const local =
+    (call) =>
+    async (...given) =>
+      Uint8Array.from(await call(...given))
+  const wiring = {
+    device: {
+      system: { ...system, now: () => new Date() },
+      files: { size: async () => receipt.length },
+      lettering: { font: local(lettering.font), draw: local(lettering.draw) },
+    },
+    database: { media: { readSound: local(() => receipt) } },
+  }
+  const request = {
+    pairs,
+    owner: "",
+    options: { receipts: true },
+    t: createTranslator().t,
+  }
+  const task = { onProgress() {}, isCancelled: () => false }
+  let file
+  await writeReport(
+    wiring,
+    request,
+    task,
+    async (_, bytes) => void (file = bytes)
+  )
+  return file
+}

@@ -1,0 +1,97 @@
+import { fitInside } from "@/domain/media/fit"
+import type { Dimensions, Receipt } from "@/types/media"
+import type { FileFault } from "@/types/transfer/report"
+import { leaveOut, nameOf, type Job, type Listed } from "./job"
+import { readPages } from "./pdf/foreign-pages"
+import type { Picture } from "./pdf/pictures"
+import { lineHeight, STYLE } from "./pdf/style"
+
+/** What one page shows of a picture: all of it at this size, from `offset` down. */
+type Slice = Dimensions & { picture: Picture; offset: number }
+
+const GAP = 10
+/** A till roll's own width. Any narrower, and its print is too small. */
+const LEGIBLE_WIDTH = 226
+/** A line that one page cuts through is whole on the next. */
+const OVERLAP = 24
+
+async function addReceipt(
+  { flow, sources, advance }: Job,
+  receipt: Receipt
+): Promise<Picture[] | FileFault> {
+  const file = await sources.receipt(receipt)
+  if (typeof file === "string") return file
+  await flow.reserve(file.bytes.length)
+  if ("width" in file) return [await flow.canvas.addJpeg(file.bytes)]
+  const pages = await readPages(file.bytes, () => advance(0))
+  return typeof pages === "string" ? pages : flow.canvas.addPages(pages)
+}
+
+/** A long screenshot or a till roll runs over several pages. */
+function slicesOf(picture: Picture, room: Dimensions): Slice[] {
+  const fitted = fitInside(picture, room)
+  const width = Math.min(LEGIBLE_WIDTH, picture.width)
+  if (fitted.width >= width) return [{ ...fitted, picture, offset: 0 }]
+  const height = (picture.height * width) / picture.width
+  const step = room.height - OVERLAP
+  return Array.from(
+    { length: Math.ceil((height - OVERLAP) / step) },
+    (_, at) => ({ width, height, picture, offset: at * step })
+  )
+}
+
+async function writeReceipt(
+  job: Job,
+  listed: Listed,
+  receipt: Receipt,
+  number: number
+): Promise<void> {
+  const { flow, t } = job
+  const { width, height } = flow.body
+  const name = nameOf(job, listed)
+  const title = t("report.pdf.receipt", { number })
+
+  async function startPage(heading: string): Promise<void> {
+    flow.newPage()
+    await flow.write(heading, STYLE.marker)
+    await flow.write(name, STYLE.name)
+    flow.y += GAP
+    flow.rule(GAP)
+  }
+
+  const pictures = await addReceipt(job, receipt)
+  if (typeof pictures === "string") {
+    const what = receipt.fileName ? `${title} (${receipt.fileName})` : title
+    await startPage(title)
+    return flow.write(leaveOut(job, listed, what, pictures), STYLE.fault)
+  }
+
+  const head =
+    lineHeight(STYLE.marker) + flow.heightOf(name, STYLE.name, width) + 2 * GAP
+  const slices = pictures.flatMap((picture) =>
+    slicesOf(picture, { width, height: height - head })
+  )
+  const pages = slices.length
+  for (const [at, { picture, offset, ...size }] of slices.entries()) {
+    await startPage(
+      pages > 1
+        ? t("report.pdf.receiptPage", { number, page: at + 1, pages })
+        : title
+    )
+    const room = flow.rest()
+    const x = room.x + (room.width - size.width) / 2
+    const shown = Math.min(room.height, size.height - offset)
+    flow.canvas.outline({ x, y: room.y, width: size.width, height: shown })
+    flow.canvas.place(picture, { ...size, x, y: room.y - offset }, room)
+    await job.advance(0)
+  }
+}
+
+export async function writeReceipts(job: Job, list: Listed[]): Promise<void> {
+  for (const listed of list) {
+    for (const [at, receipt] of listed.pair.receipts.entries()) {
+      await writeReceipt(job, listed, receipt, listed.firstReceipt + at)
+      await job.advance(1)
+    }
+  }
+}
