@@ -1,8 +1,9 @@
 import { degrees, PDFName } from "@cantoo/pdf-lib"
 
+import { invoice } from "@/testing/invoice"
 import { valueOf } from "@/testing/pairs"
 import { readPdf } from "@/testing/read-pdf"
-import { image, invoice, reportRig } from "./rig"
+import { image, reportRig } from "./rig"
 
 let rig
 beforeEach(async () => {

@@ -1,4 +1,3 @@
-import { PDFDocument } from "@cantoo/pdf-lib"
 import sharp from "sharp"
 
 import { storedAt } from "@/device/fakes/fake-storage"
@@ -13,17 +12,6 @@ const { t } = createTranslator()
 
 export function image(width, height) {
   return sharp({ create: { width, height, channels: 3, background: "teal" } })
-}
-
-/** A page for each text, blank where it is. */
-export async function invoice(texts, change?) {
-  const file = await PDFDocument.create()
-  for (const text of texts) {
-    const page = file.addPage([400, 600])
-    if (text) page.drawText(text, { x: 60, y: 500, size: 12 })
-  }
-  await change?.(file)
-  return file.save()
 }
 
 export async function reportRig() {

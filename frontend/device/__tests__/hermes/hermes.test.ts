@@ -2,11 +2,11 @@
 import { encode } from "fast-png"
 import JSZip from "jszip"
 
-import { invoice } from "@/api/report/__tests__/rig"
 import { samplePairs } from "@/bench/sample-pairs"
 import { createFakeDevice } from "@/device/fakes"
 import { summarise } from "@/domain/glance/summary"
 import { csvRows } from "@/domain/spreadsheet/to-csv"
+import { invoice } from "@/testing/invoice"
 import { pairAt } from "@/testing/pairs"
 import { readPdf } from "@/testing/read-pdf"
 
