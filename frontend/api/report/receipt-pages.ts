@@ -14,6 +14,8 @@ const GAP = 10
 const LEGIBLE_WIDTH = 226
 /** A line that one page cuts through is whole on the next. */
 const OVERLAP = 24
+/** Only a broken PDF claims a page that needs more. */
+const MOST_SLICES = 40
 
 async function addReceipt(
   { flow, sources, advance }: Job,
@@ -24,16 +26,23 @@ async function addReceipt(
   await flow.reserve(file.bytes.length)
   if ("width" in file) return [await flow.canvas.addJpeg(file.bytes)]
   const pages = await readPages(file.bytes, () => advance(0))
-  return typeof pages === "string" ? pages : flow.canvas.addPages(pages)
+  if (typeof pages === "string") return pages
+  try {
+    return flow.canvas.addPages(pages)
+  } catch {
+    return "damaged"
+  }
 }
 
 /** A long screenshot or a till roll runs over several pages. */
 function slicesOf(picture: Picture, room: Dimensions): Slice[] {
   const fitted = fitInside(picture, room)
-  const width = Math.min(LEGIBLE_WIDTH, picture.width)
-  if (fitted.width >= width) return [{ ...fitted, picture, offset: 0 }]
-  const height = (picture.height * width) / picture.width
   const step = room.height - OVERLAP
+  const { width, height } = fitInside(picture, {
+    width: Math.min(LEGIBLE_WIDTH, picture.width),
+    height: MOST_SLICES * step,
+  })
+  if (fitted.width >= width) return [{ ...fitted, picture, offset: 0 }]
   return Array.from(
     { length: Math.ceil((height - OVERLAP) / step) },
     (_, at) => ({ width, height, picture, offset: at * step })

@@ -107,6 +107,23 @@ test("a file that cannot go in is named in its place and in the summary", async 
   expect(rig.reported).toEqual([])
 })
 
+test("a PDF of absurd length or depth does not stop the report", async () => {
+  const endless = await pdf(["Long"], (file) =>
+    file.getPage(0).setSize(400, 1e9)
+  )
+  const nested = await pdf(["Deep"], (file) => {
+    let inner = file.context.nextRef()
+    for (let depth = 0; depth < 8000; depth++)
+      inner = file.context.register(file.context.obj([inner]))
+    file.getPage(0).node.setXObject(PDFName.of("Nest"), inner)
+  })
+  await rig.seed([{ receipts: [endless, nested] }])
+  expect((await rig.read()).summary).toMatchObject({
+    pages: 44,
+    leftOut: ["Pair 1, Nike Model 1: Receipt 2 is damaged."],
+  })
+})
+
 test("progress only rises, to the end", async () => {
   await rig.seed([{ receipts: [await pdf(["A", "B"])] }, {}])
   const shares = []
