@@ -56,7 +56,7 @@ function salePrice({ parting }: Pair): string | undefined {
   return parting?.price
 }
 
-function totalIn(
+export function totalIn(
   currency: string,
   pairs: Pair[],
   amountOf: (pair: Pair) => string | undefined

@@ -7,8 +7,7 @@ import type {
 import { groupBy } from "@/utils/lists"
 import { filterPairs } from "../browse/filter"
 import { sortPairs } from "../browse/sort"
-import { addAmount, totalOf, type Sum } from "../money/amounts"
-import { minorDigits } from "../money/currency"
+import { totalIn } from "../glance/worth"
 import { ownedPairs, pastPairs } from "../parting/past"
 
 export type Total = { amount: string; count: number }
@@ -63,13 +62,10 @@ export function totalsOf(pairs: readonly Pair[]): CurrencyTotals[] {
   return [...groups]
     .sort(([, a], [, b]) => b.length - a.length)
     .map(([currency, group]) => {
-      const total = (field: "purchasePrice" | "estimatedValue"): Total => {
-        const amounts = group.flatMap((pair) => pair[field] ?? [])
-        const sum: Sum = []
-        for (const amount of amounts) addAmount(sum, amount)
-        const digits = currency ? minorDigits(currency) : 0
-        return { amount: totalOf([sum], digits), count: amounts.length }
-      }
+      const total = (field: "purchasePrice" | "estimatedValue"): Total => ({
+        amount: totalIn(currency, group, (pair) => pair[field]),
+        count: group.filter((pair) => pair[field] !== undefined).length,
+      })
       return {
         currency: currency || undefined,
         paid: total("purchasePrice"),
