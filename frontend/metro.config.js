@@ -12,10 +12,15 @@ if (exp.extra.variant === "development") {
 
 // Parts of pdf-lib that the report never calls, and that the phone has no room for.
 const PDF_LIB = /@cantoo[/\\]pdf-lib/
-const PDF_EXTRAS =
-  /^(culori|html-entities|node-html-better-parser|\.\/[A-Z][\w-]+\.compressed\.json)$/
+const PDF_EXTRAS = [
+  /^(culori|html-entities|node-html-better-parser)$/,
+  /\/[A-Z][\w-]+\.compressed\.json$/,
+  /\/(acroform|annotation|extraction|form|interactive|security)\//,
+  /\/facturx\.js$/,
+]
 config.resolver.resolveRequest = (context, name, platform) =>
-  PDF_LIB.test(context.originModulePath) && PDF_EXTRAS.test(name)
+  PDF_LIB.test(context.originModulePath) &&
+  PDF_EXTRAS.some((extra) => extra.test(name))
     ? {
         type: "sourceFile",
         filePath: require.resolve("./config/no-pdf-extras"),

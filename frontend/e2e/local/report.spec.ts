@@ -1,12 +1,21 @@
+import { invoice } from "@/testing/invoice"
 import { readPdf } from "@/testing/read-pdf"
 import { download, fill, goOffline, shown } from "../support/app"
 import { jpeg, pdf } from "../support/files"
 import { seedApp } from "../support/storage"
 import { expect, offlineTest } from "../support/test"
 
+// Jest has all of pdf-lib, so this takes each path through what Metro keeps of it.
 offlineTest(
-  "a report is made offline, with a photo, a drawn name and a receipt",
+  "a report is made offline, with a photo, a drawing, a drawn name and receipts",
   async ({ page }) => {
+    const plain = await pdf({ pages: 2 })
+    const filled = await invoice(["Total"], (file) => {
+      const field = file.getForm().createTextField("total")
+      field.setText("189.99")
+      field.addToPage(file.getPage(0), { x: 120, y: 490 })
+      file.encrypt({ ownerPassword: "shop" })
+    })
     await seedApp(page, {
       pairs: [
         {
@@ -14,7 +23,11 @@ offlineTest(
           purchasePrice: "89.99",
           currency: "EUR",
           photos: [await jpeg({ width: 1600, height: 1200 })],
-          receipts: [await pdf({ pages: 2 })],
+          receipts: [plain],
+        },
+        {
+          brand: "Vans",
+          receipts: [{ ...plain, buffer: Buffer.from(filled) }],
         },
       ],
     })
@@ -23,13 +36,14 @@ offlineTest(
     await shown(page, "report").click()
     await fill(page, { owner: "Sam Okafor" })
     const { name, buffer } = await download(page, "report-make")
-    await expect(shown(page, "report-done")).toContainText("It has 4 pages.")
+    await expect(shown(page, "report-done")).toContainText("It has 5 pages.")
 
-    const [cover, pairs, , last] = readPdf(buffer)
+    const [cover, pairs, , second, last] = readPdf(buffer)
     expect(name).toMatch(/^sneaker-report-[\d-]+\.pdf$/)
     expect(cover?.text).toMatch(/Sam Okafor .* €89\.99/)
     expect(pairs?.text).toContain("Nike Кортес 72")
     expect(pairs?.images).toEqual([expect.anything(), [560, 420]])
-    expect(last?.text).toContain("Receipt, page 2 of 2")
+    expect(second?.text).toContain("Receipt, page 2 of 2")
+    expect(last?.text).toContain("Total 189.99")
   }
 )
