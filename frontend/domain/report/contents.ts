@@ -10,7 +10,7 @@ import { sortPairs } from "../browse/sort"
 import { totalIn } from "../glance/worth"
 import { ownedPairs, pastPairs } from "../parting/past"
 
-export type Total = { amount: string; count: number }
+type Total = { amount: string; count: number }
 export type CurrencyTotals = {
   currency?: string
   paid: Total
