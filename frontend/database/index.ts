@@ -1,4 +1,5 @@
 import type { Device } from "@/types/device"
+import { createChecksumCache, type ChecksumCache } from "./checksum-cache"
 import { createDraftRepository, type DraftRepository } from "./draft-repository"
 import {
   createLeftoverRepository,
@@ -22,6 +23,7 @@ import {
 export type Database = {
   records: RecordRepository
   media: MediaRepository
+  checksums: ChecksumCache
   drafts: DraftRepository
   leftovers: LeftoverRepository
   settings: SettingsRepository
@@ -40,6 +42,7 @@ export function createDatabase(
     records,
     drafts,
     media: createMediaRepository(files, crypto),
+    checksums: createChecksumCache(files, crypto),
     leftovers: createLeftoverRepository(device, records, drafts, migrations),
     settings,
     waiting: createWaitingRepository(device, settings),

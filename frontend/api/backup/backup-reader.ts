@@ -54,7 +54,8 @@ export async function checkBackup(
   for (const { stored, zipped } of wanted) {
     const hash = await crypto.sha256(
       await zipped.read({
-        checkCrc: true,
+        // The phone hashes natively, and a hash finds all that a CRC would.
+        checkCrc: !stored.sha256,
         onChunk: ({ length }) => advance(length),
       })
     )
@@ -69,7 +70,7 @@ export async function checkBackup(
     arrivals: parts.flatMap(({ entries, media }) => {
       const source: MediaSource = {
         size: (path) => media(path).size,
-        // Its hash is compared again when it is stored, which covers the CRC.
+        // Its hash is compared again when it is stored, since the zip may have changed by then.
         read: (path) => media(path).read({ checkCrc: false }),
       }
       return entries.map((entry) => ({ entry, source }))

@@ -3,7 +3,6 @@ import { BACKUP_LIMITS, type BackupLimits } from "@sneakers/contract/limits"
 import type { Leftover } from "@/database/leftover-repository"
 import type { NewFile } from "@/types/device"
 import type { Entry } from "@/types/entry"
-import type { StoredFile } from "@/types/media"
 import type { ExportSummary, Task } from "@/types/transfer/backup"
 import { splitIntoParts, type Part } from "@/domain/backup/parts"
 import {
@@ -12,16 +11,14 @@ import {
   toBackupData,
   manifestOf,
 } from "@/domain/backup/to-backup"
-import { batches, sum } from "@/utils/lists"
+import { sum } from "@/utils/lists"
 import { filesOf, storedFilesOf, titleOf } from "@/domain/entries"
 import { dayOf } from "@/domain/dates/clock"
-import { createPace } from "@/utils/async/pace"
 import type { Wiring } from "../wiring"
+import { surveyMedia } from "./export-media"
 import type { ExportSource } from "./export-source"
 import { advancer } from "./task"
 import { writeZip, type ZipInput } from "./zip-writer"
-
-const SIZES_AT_ONCE = 20
 
 /** Opens a zip of at most `bytes`, which is delivered when it is closed. */
 export type Deliver = (name: string, bytes: number) => Promise<NewFile>
@@ -32,29 +29,18 @@ const isEntry = (item: Item): item is Entry => "kind" in item
 
 /** Writes one zip, or parts, and delivers each in turn. */
 export async function exportBackup(
-  { device, database, appVersion, report }: Wiring,
-  { stem, entries, folderOf, loose, unreadable }: ExportSource,
+  wiring: Wiring,
+  source: ExportSource,
   deliver: Deliver,
   task: Task,
   limits: BackupLimits = BACKUP_LIMITS
 ): Promise<Omit<ExportSummary, "destination">> {
-  const { files, crypto, system } = device
+  const { appVersion, report } = wiring
+  const { crypto, system } = wiring.device
+  const { stem, entries, loose, unreadable } = source
   const now = system.now()
-  const pace = createPace()
-
-  /** The files that go in. One that fails its hash is taken out again. */
-  const sizes = new Map<string, number>()
-  async function measure(name: string): Promise<void> {
-    const size = await files
-      .size({ folder: folderOf(name), name })
-      .catch(() => null)
-    if (size && size <= limits.mediaBytes) sizes.set(name, size)
-  }
-  const all = entries.flatMap(({ record }) => filesOf(record))
-  for (const batch of batches(all, SIZES_AT_ONCE)) {
-    await Promise.all(batch.map(measure))
-    await pace()
-  }
+  const media = await surveyMedia(wiring, source, limits.mediaBytes)
+  const { sizes } = media
   const parts = splitIntoParts<Item>(
     [...entries, ...loose],
     (item) =>
@@ -72,12 +58,6 @@ export async function exportBackup(
     sum(parts, ({ bytes }) => bytes)
   )
 
-  async function loadMedia(stored: StoredFile): Promise<Uint8Array> {
-    const bytes = await database.media.readSound(stored, folderOf(stored.file))
-    if (!bytes) sizes.delete(stored.file)
-    return bytes ?? new Uint8Array()
-  }
-
   function inputsOf(items: Item[], part: number): ZipInput[] {
     const held = items.filter(isEntry)
     const data = toBackupData(held, ({ file, sha256 }) =>
@@ -86,7 +66,9 @@ export async function exportBackup(
     const inSet = parts.length > 1 && { setId, part, partCount: parts.length }
     const json = (name: string, value: object): ZipInput => ({
       name,
-      load: async () => new TextEncoder().encode(JSON.stringify(value)),
+      load: async () => ({
+        bytes: new TextEncoder().encode(JSON.stringify(value)),
+      }),
     })
     return [
       ...items.flatMap((item) =>
@@ -95,9 +77,12 @@ export async function exportBackup(
               .filter(({ file }) => sizes.has(file))
               .map((stored) => ({
                 name: backupPath(stored.file),
-                load: () => loadMedia(stored),
+                load: () => media.load(stored),
               }))
-          : { name: `aside/${item.name}`, load: item.read }
+          : {
+              name: `aside/${item.name}`,
+              load: async () => ({ bytes: await item.read() }),
+            }
       ),
       json("data.json", data),
       json("manifest.json", { ...manifestOf(data, now, appVersion), ...inSet }),
@@ -130,8 +115,12 @@ export async function exportBackup(
   }
 
   const names: string[] = []
-  for (const [at, part] of parts.entries())
-    names.push(await writePart(part, at + 1))
+  try {
+    for (const [at, part] of parts.entries())
+      names.push(await writePart(part, at + 1))
+  } finally {
+    await media.remember().catch(report)
+  }
 
   const missing: string[] = []
   const counts = countEntries(entries)

@@ -1,12 +1,14 @@
 import { BACKUP_LIMITS, MEGABYTE } from "@sneakers/contract/limits"
-import type { FileEntry } from "@zip.js/zip.js/index-native.js"
+import type { FileEntry, ZipReader } from "@zip.js/zip.js/index-native.js"
 import { badBackup } from "@/domain/backup/bad-backup"
 import type { PickedFile } from "@/types/device"
+import { once } from "@/utils/memo"
 import { Refusal } from "@/utils/outcome"
 import { createPace } from "@/utils/async/pace"
+import { plainOf, readPlain, STORED, type Plain } from "./zip-plain"
 import { PACKED_STEP, STEP, sourceOf, type Source } from "./zip-source"
 
-const STORED = 0
+type ZipJs = typeof import("@zip.js/zip.js/index-native.js")
 
 export type ZipEntry = {
   /** What the zip declares. Reading fails as soon as more than this comes out. */
@@ -37,7 +39,40 @@ export async function openZip(
     readUint8Array: source.read,
   })
   const reader = new zip.ZipReader(bytes, { filenameValidation: "tolerant" })
+  const streamed = (path: string, entry: FileEntry) =>
+    toZipEntry(zip, source, path, entry)
+  const listAgain = once(() => listEntries(reader, source, streamed))
 
+  /** zip.js holds over 10 KB for an entry, so a plain one is let go until it is in doubt. */
+  const direct = (path: string, plain: Plain): ZipEntry => ({
+    size: plain.uncompressedSize,
+    async read(options) {
+      const content =
+        !options.checkCrc &&
+        (await readPlain(source, plain, reader.directoryOffset ?? 0))
+      if (content) {
+        await options.onChunk?.(content)
+        return content
+      }
+      const entry = (await listAgain()).get(path)
+      if (entry?.size !== plain.uncompressedSize)
+        throw badBackup("damaged", { path })
+      return entry.read(options)
+    },
+  })
+
+  return listEntries(reader, source, (path, entry) => {
+    // JSON has no hash, so it always needs its CRC checked.
+    const plain = !path.endsWith(".json") && plainOf(entry)
+    return plain ? direct(path, plain) : streamed(path, entry)
+  })
+}
+
+async function listEntries(
+  reader: ZipReader<unknown>,
+  source: Source,
+  keep: (path: string, entry: FileEntry) => ZipEntry
+): Promise<Map<string, ZipEntry>> {
   const pace = createPace()
   const entries = new Map<string, ZipEntry>()
   let count = 0
@@ -46,7 +81,7 @@ export async function openZip(
       // Windows PowerShell writes backslashes, and a Mac adds a shadow of each file.
       const name = entry.filename.replaceAll("\\", "/")
       if (!name.startsWith("__MACOSX/") && !entry.directory) {
-        entries.set(name, toZipEntry(zip, source, name, entry))
+        entries.set(name, keep(name, entry))
       }
       if (
         entries.size > BACKUP_LIMITS.entries ||
@@ -66,7 +101,7 @@ export async function openZip(
 }
 
 function toZipEntry(
-  zip: typeof import("@zip.js/zip.js/index-native.js"),
+  zip: ZipJs,
   source: Source,
   path: string,
   entry: FileEntry
@@ -79,8 +114,12 @@ function toZipEntry(
       const start = entry.localDirectory?.dataOffset
       const isStored = entry.compressionMethod === STORED
       if (!checkCrc && start && isStored) {
-        return source.read(start, entry.uncompressedSize)
+        const content = await source.read(start, entry.uncompressedSize)
+        await onChunk?.(content)
+        return content
       }
+      // With no CRC in the entry's own header, nothing else shows a damaged one in the directory.
+      const checkCrc32 = checkCrc || (!start && !!entry.bitFlag?.dataDescriptor)
       zip.configure({ chunkSize: isStored ? STEP : PACKED_STEP })
       const bytes = new Uint8Array(entry.uncompressedSize)
       let at = 0
@@ -95,7 +134,7 @@ function toZipEntry(
           })
         },
       })
-      const whole = await entry.getData(sink, { checkCrc32: checkCrc }).then(
+      const whole = await entry.getData(sink, { checkCrc32 }).then(
         () => at === bytes.length,
         () => false
       )

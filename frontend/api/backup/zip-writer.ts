@@ -6,8 +6,19 @@ import type { Advance } from "./task"
 const SLICE_BYTES = 256 * 1024
 const WRITE_BYTES = 1024 * 1024
 
+export type ZipContent = {
+  bytes: Uint8Array
+  /** Goes into the zip unchecked. */
+  crc32?: number
+  /** Gets the CRC that the entry was written with. */
+  onWritten?(crc32: number): void
+}
+
 /** `load` is called in order, once the entries before it are written. */
-export type ZipInput = { name: string; load(): Promise<Uint8Array> }
+export type ZipInput = { name: string; load(): Promise<ZipContent> }
+
+type Checksum = Pick<ZipContent, "crc32">
+type Emit = (event: "data" | "end", bytes?: Uint8Array) => void
 
 /** Writes an uncompressed zip, holding one entry in memory at a time. */
 export async function writeZip(
@@ -33,20 +44,30 @@ export async function writeZip(
     await out.write(joined)
   }
 
-  async function feed(input: ZipInput, emit: (bytes: Uint8Array) => void) {
+  async function feed(input: ZipInput, checksum: Checksum, emit: Emit) {
     await flush(WRITE_BYTES)
-    const bytes = await input.load()
+    const { bytes, crc32, onWritten } = await input.load()
+    checksum.crc32 = crc32
     for (let at = 0; at < bytes.length; at += SLICE_BYTES) {
       const slice = bytes.subarray(at, at + SLICE_BYTES)
-      emit(slice)
+      emit("data", slice)
       await advance(slice.length)
     }
+    emit("end")
+    if (checksum.crc32 !== undefined) onWritten?.(checksum.crc32)
   }
 
   await new Promise<void>((resolve, reject) => {
     for (const input of inputs) {
-      const stream = lazyStream((emit) => feed(input, emit), reject)
-      zip.file(input.name, stream, { binary: true, createFolders: false, date })
+      // The patched jszip takes a CRC from this, or leaves its own here.
+      const checksum: Checksum = {}
+      const stream = lazyStream((emit) => feed(input, checksum, emit), reject)
+      zip.file(input.name, stream, {
+        binary: true,
+        createFolders: false,
+        date,
+        checksum,
+      })
     }
     // Without `streamFiles`, sizes stand before each entry, which every reader takes.
     zip
@@ -71,7 +92,7 @@ async function loadJsZip(): Promise<JSZip> {
 
 /** The part of a Node stream that jszip uses. It resumes each when its turn comes. */
 function lazyStream(
-  produce: (emit: (bytes: Uint8Array) => void) => Promise<void>,
+  produce: (emit: Emit) => Promise<void>,
   onError: (error: unknown) => void
 ): NodeJS.ReadableStream {
   const handlers: Record<string, (bytes?: Uint8Array) => void> = {}
@@ -85,9 +106,7 @@ function lazyStream(
     resume() {
       if (started) return
       started = true
-      produce((bytes) => handlers.data?.(bytes))
-        .then(() => handlers.end?.())
-        .catch(onError)
+      produce((event, bytes) => handlers[event]?.(bytes)).catch(onError)
     },
   }
   return stream as unknown as NodeJS.ReadableStream

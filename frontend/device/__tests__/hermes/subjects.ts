@@ -24,7 +24,7 @@ export const isTransparent = (png) => hasTransparentPixels(Uint8Array.from(png))
 
 export async function zip(name, bytes) {
   const chunks = []
-  const input = { name, load: async () => Uint8Array.from(bytes) }
+  const input = { name, load: async () => ({ bytes: Uint8Array.from(bytes) }) }
   const out = { write: async (chunk) => void chunks.push(chunk) }
   await writeZip([input], new Date(), out, async () => {})
   return chunks
