@@ -28,6 +28,16 @@ const WORDS: Record<FailureKind, Message["key"]> = {
   cancelled: "backup.cancelled",
 }
 
+/** How long a run of calls goes by one look at the network and the session. */
+const LOOK_LASTS_MS = 5000
+
+/** Who a call is from. */
+type Caller = {
+  isSignedIn: boolean
+  bearer: string | null
+  installationId: string
+}
+
 class CallFailure extends Refusal {
   constructor(
     kind: FailureKind,
@@ -53,6 +63,8 @@ export type BackendClient = {
   identify(token: string): Promise<Me>
   upload(sha256: string, file: FileRef, signal?: AbortSignal): Promise<void>
   download(sha256: string, signal?: AbortSignal): Promise<Uint8Array>
+  /** For a job's files. Until a call fails, they share a look at the network and the keychain. */
+  forMany(): BackendClient
 }
 
 function contentOf<T>(route: Route, { status, body }: Reply): T {
@@ -68,21 +80,41 @@ function contentOf<T>(route: Route, { status, body }: Reply): T {
 }
 
 export function createBackendClient(
-  { device, stores }: Wiring,
+  wiring: Wiring,
   token: () => Promise<string | null>,
-  onExpired: () => Promise<void>
+  onExpired: () => Promise<void>,
+  lookLastsMs = 0
 ): BackendClient {
-  const { transport, system, files, crypto } = device
+  const { transport, system, files, crypto } = wiring.device
+  let last: { at: number; caller: Promise<Caller> } | undefined
 
-  async function send(
+  async function look(): Promise<Caller> {
+    if (!(await system.isOnline())) throw new CallFailure("offline")
+    const { account, installationId } = wiring.stores.account.getState()
+    const bearer = account && (await token())
+    return { isSignedIn: !!account, bearer, installationId }
+  }
+
+  function recentLook(): Promise<Caller> {
+    const at = +system.now()
+    if (!last || Math.abs(at - last.at) >= lookLastsMs)
+      last = { at, caller: look() }
+    return last.caller
+  }
+
+  const send: typeof exchange = (...given) =>
+    exchange(...given).catch((error: unknown) => {
+      last = undefined
+      throw error
+    })
+
+  async function exchange(
     route: Route,
     by: (call: Call) => Promise<Reply>,
     signal?: AbortSignal
   ): Promise<Reply> {
-    if (!(await system.isOnline())) throw new CallFailure("offline")
+    const { isSignedIn, bearer, installationId } = await recentLook()
     const [method, path] = route.split(" ") as [Call["method"], string]
-    const { account, installationId } = stores.account.getState()
-    const bearer = account && (await token())
     const headers: Call["headers"] = bearer
       ? {
           authorization: `Bearer ${bearer}`,
@@ -98,7 +130,13 @@ export function createBackendClient(
     // A gateway's own 401 page says nothing about the session.
     const hasEnded =
       reply.status === 401 && REPLIES.error.safeParse(reply.body).success
-    if (!hasEnded || !account) return reply
+    if (!hasEnded || !isSignedIn) return reply
+    // Another tab may have begun a new session since the look.
+    const newest = lookLastsMs > 0 && (await token())
+    if (newest && newest !== bearer) {
+      last = undefined
+      return exchange(route, by, signal)
+    }
     await onExpired()
     throw new CallFailure("expired")
   }
@@ -107,6 +145,7 @@ export function createBackendClient(
     contentOf<T>(route, await send(route, ...rest))
 
   return {
+    forMany: () => createBackendClient(wiring, token, onExpired, LOOK_LASTS_MS),
     json: (route, body, signal) =>
       checked(route, (call) => transport.json(call, body), signal),
     identify: (bearer) =>

@@ -14,6 +14,7 @@ import { advancer } from "../backup/task"
 import { checkSpace } from "../free-space"
 import type { Wiring } from "../wiring"
 import { hasStatus, type BackendClient } from "./backend-client"
+import { sideBySide } from "./side-by-side"
 
 const RETRY_WAITS_MS = [500, 1000, 2000, 4000]
 /** From a call's first failure, so a second stall ends it. */
@@ -126,13 +127,16 @@ export async function downloadMedia(
     )
   )
 
+  const forFiles = client.forMany()
   async function fetch(stored: StoredFile) {
     const { sha256 } = stored
     const name = here.get(stemOf(stored))
     const kept = name ? await media.readSound({ file: name, sha256 }) : null
     const bytes =
       kept ??
-      (await withRetries(task, () => downloadFile(client, sha256, task.signal)))
+      (await withRetries(task, () =>
+        downloadFile(forFiles, sha256, task.signal)
+      ))
     if (!bytes) return null
     const type = fileTypeOf(bytes)
     const file = `${stemOf(stored)}.${extensionOf(type)}`
@@ -141,13 +145,18 @@ export async function downloadMedia(
   }
 
   const advance = advancer(task, sum(wanted, sizeOf))
+  const copies = new Map<StoredFile, Awaited<ReturnType<typeof fetch>>>()
+  await sideBySide(wanted, async (stored) => {
+    copies.set(stored, await fetch(stored))
+    await advance(sizeOf(stored))
+  })
+
   const entries: Entry[] = []
   const missing: string[] = []
   for (const entry of snapshot.entries) {
     const fetched = await withCopies(entry, async (stored) => {
-      const copy = await fetch(stored)
+      const copy = copies.get(stored) ?? null
       if (!copy) missing.push(titleOf(entry.record))
-      await advance(sizeOf(stored))
       return copy
     })
     entries.push(fetched)

@@ -6,13 +6,16 @@ import type {
 import { mediaFile } from "@/database/media-repository"
 import type { Entry } from "@/types/entry"
 import { toBackupData, manifestOf } from "@/domain/backup/to-backup"
+import type { StoredFile } from "@/types/media"
 import { batches, groupBy } from "@/utils/lists"
 import { storedFilesOf, titleOf } from "@/domain/entries"
+import { kindOf } from "@/utils/outcome"
 import { advancer } from "../backup/task"
 import type { Wiring } from "../wiring"
-import type { BackendClient } from "./backend-client"
+import { hasStatus, type BackendClient } from "./backend-client"
 import type { Consent } from "./backup-check"
 import type { CloudTask } from "./cloud-jobs"
+import { sideBySide } from "./side-by-side"
 
 const HASHES_PER_CALL = 5000
 
@@ -38,16 +41,29 @@ export async function uploadSnapshot(
     missing.forEach((hash) => lacking.add(hash))
   }
 
+  const { upload: sendFile } = client.forMany()
+  /** The server checks the hash, so a file is read here only to explain a failure. */
+  async function isSent(stored: StoredFile): Promise<boolean> {
+    try {
+      await sendFile(stored.sha256, mediaFile(stored.file), task.signal)
+      return true
+    } catch (error) {
+      const mayBeTheFile =
+        kindOf(error) === "unanswered" || hasStatus(error, 400, 413)
+      if (!mayBeTheFile || (await database.media.readSound(stored))) throw error
+      return false
+    }
+  }
+
   const advance = advancer(task, lacking.size)
-  for (const hash of [...lacking]) {
+  await sideBySide([...lacking], async (hash) => {
     for (const stored of byHash.get(hash) ?? []) {
-      if (!(await database.media.readSound(stored))) continue
-      await client.upload(hash, mediaFile(stored.file), task.signal)
+      if (!(await isSent(stored))) continue
       lacking.delete(hash)
       break
     }
     await advance(1)
-  }
+  })
 
   const data = toBackupData(entries, ({ sha256 }) =>
     lacking.has(sha256) ? undefined : sha256

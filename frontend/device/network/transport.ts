@@ -46,8 +46,11 @@ export function createTransport(_files: Files): Transport {
     download: (call) => whileMoving(call, (watch) => download(call, watch)),
 
     async upload(call, file) {
+      const source = new File(addressOf(file))
+      // iOS would start the request without looking.
+      if (!source.exists) throw new Error("No such file")
       const { status, body } = await whileMoving(call, (watch) =>
-        new File(addressOf(file)).upload(apiUrl + call.path, {
+        source.upload(apiUrl + call.path, {
           ...watch,
           httpMethod: "PUT",
           sessionType: "foreground",
