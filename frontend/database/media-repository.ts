@@ -2,7 +2,13 @@ import type { Crypto, FileRef, Files } from "@/types/device"
 import type { Folder } from "@/types/file"
 import type { StoredFile } from "@/types/media"
 import { createPace } from "@/utils/async/pace"
-import { keepThumbnails } from "./thumbnail-files"
+import { groupBy } from "@/utils/lists"
+import { inThumbs, keepThumbnails } from "./thumbnail-files"
+
+/** For fewer files, trying each one's thumbnails costs less than listing them all. */
+const WORTH_A_LISTING = 20
+
+const stemOf = (name: string) => name.split(".")[0] ?? ""
 
 export function mediaFile(name: string): FileRef {
   return { folder: "media", name }
@@ -28,15 +34,33 @@ export function createMediaRepository(
   crypto: Crypto
 ): MediaRepository {
   const added = new Set<string>()
+  const anyThumbnails = (file: string) => keepThumbnails(files, file, [])
+
+  /** Gives a way to remove a photo's thumbnails that tries only those there now. */
+  async function listedThumbnails(): Promise<(file: string) => Promise<void>> {
+    const listed = await files.list("thumbs").catch(() => null)
+    if (!listed) return anyThumbnails
+    const byStem = groupBy(listed, stemOf)
+    return async (file) => {
+      for (const name of byStem.get(stemOf(file)) ?? [])
+        if (`${name}.`.startsWith(`${file}.`))
+          await files.remove(inThumbs(name))
+    }
+  }
 
   async function remove(names: readonly string[]): Promise<void> {
     const pace = createPace()
+    const isMany = names.length >= WORTH_A_LISTING
+    const removeThumbnails = isMany ? await listedThumbnails() : anyThumbnails
     for (const name of names) {
       await pace()
       // In this order, a thumbnail that is being made sees that its photo has gone.
       await files.remove(mediaFile(name)).catch(() => undefined)
-      await keepThumbnails(files, name, []).catch(() => undefined)
+      await removeThumbnails(name).catch(() => undefined)
     }
+    if (!isMany) return
+    const removeNewer = await listedThumbnails()
+    for (const name of names) await removeNewer(name).catch(() => undefined)
   }
 
   return {
@@ -62,7 +86,7 @@ export function createMediaRepository(
       (await files.list("media")).filter((name) => !added.has(name)),
     async setAside(name) {
       await files.move(mediaFile(name), { folder: "aside", name })
-      await keepThumbnails(files, name, []).catch(() => undefined)
+      await anyThumbnails(name).catch(() => undefined)
     },
   }
 }

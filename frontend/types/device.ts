@@ -42,6 +42,8 @@ export interface Files {
   /** An address that image views can show, or null when there is no such file. */
   uri(file: FileRef): Promise<string | null>
   list(folder: Folder): Promise<string[]>
+  /** The bytes of all its files together. */
+  folderSize(folder: Folder): Promise<number>
   /** Replaces a file at `to`. */
   move(from: FileRef, to: FileRef): Promise<void>
   /** A file that is already gone is no error. */

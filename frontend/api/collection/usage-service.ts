@@ -1,4 +1,4 @@
-import { mediaFile } from "@/database/media-repository"
+import { createMediaMeter } from "@/database/media-meter"
 import type { StoredFile } from "@/types/media"
 import type { Outcome } from "@/types/outcome"
 import type { LeftoverCounts } from "@/types/transfer/backup"
@@ -26,12 +26,9 @@ export function createUsageService(
   wiring: Wiring,
   leftovers: LeftoverService
 ): UsageService {
-  const { device, stores } = wiring
-  // Neither a stored file nor a record object ever changes.
-  const fileSize = memoByIdentity(
-    async ({ file }: StoredFile) =>
-      (await device.files.size(mediaFile(file)).catch(() => null)) ?? 0
-  )
+  const { stores } = wiring
+  const measureMedia = createMediaMeter(wiring.device.files)
+  // A record object never changes.
   const recordSize = memoByIdentity((record: object) => ({
     bytes: utf8Length(record),
   }))
@@ -42,19 +39,23 @@ export function createUsageService(
         const pace = createPace()
         const aside = countLeftovers(await leftovers.list())
         const waiting = await wiring.database.waiting.bytes()
-        const usage = { photos: 0, receipts: 0, records: 0, waiting, aside }
+        const photos: StoredFile[] = []
+        const receipts: StoredFile[] = []
+        let records = 0
         for (const { kind, record } of entriesOf(
           stores.collection.getState()
         )) {
-          for (const photo of record.photos)
-            usage.photos += await fileSize(photo)
-          for (const receipt of kind === "pair" ? record.receipts : []) {
-            usage.receipts += await fileSize(receipt)
-          }
-          usage.records += recordSize(record).bytes
+          photos.push(...record.photos)
+          if (kind === "pair") receipts.push(...record.receipts)
+          records += recordSize(record).bytes
           await pace()
         }
-        return succeed(usage)
+        return succeed({
+          ...(await measureMedia(photos, receipts)),
+          records,
+          waiting,
+          aside,
+        })
       }),
   }
 }

@@ -38,6 +38,12 @@ export function createFiles(): Files {
           decodeURIComponent(uri.slice(uri.lastIndexOf("/") + 1))
         )
     },
+    async folderSize(folder) {
+      const directory = directoryOf(folder)
+      const size = directory.exists ? directory.size : 0
+      if (size === null) throw new Error("The folder has no size")
+      return size
+    },
     // Overwriting deletes the target first, even when the move then fails.
     async move(from, to) {
       const source = new File(addressOf(from))

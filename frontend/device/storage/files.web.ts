@@ -1,4 +1,6 @@
 import type { FileRef, Files, Folder } from "@/types/device"
+import { mapInBatches } from "@/utils/async/map-in-batches"
+import { sum } from "@/utils/lists"
 
 import { fileKey } from "./file-key"
 
@@ -37,6 +39,27 @@ async function find({ folder, name }: FileRef): Promise<FileSystemFileHandle> {
 
 async function load(file: FileRef): Promise<File> {
   return (await find(file)).getFile()
+}
+
+async function size(file: FileRef): Promise<number | null> {
+  return (await load(file).catch(nullIfMissing))?.size ?? null
+}
+
+async function list(folder: Folder): Promise<string[]> {
+  const names: string[] = []
+  const found = await open(folder).catch(nullIfMissing)
+  for await (const name of found?.keys() ?? []) {
+    // Chromium's own scratch file for a write that is under way.
+    if (!name.endsWith(".crswap")) names.push(name)
+  }
+  return names
+}
+
+async function folderSize(folder: Folder): Promise<number> {
+  const sizes = await mapInBatches(await list(folder), (name) =>
+    size({ folder, name })
+  )
+  return sum(sizes, (bytes) => bytes ?? 0)
 }
 
 export function createFiles(): Files {
@@ -82,7 +105,9 @@ export function createFiles(): Files {
     read: async (file) =>
       new Uint8Array(await (await load(file)).arrayBuffer()),
     readText: async (file) => (await load(file)).text(),
-    size: async (file) => (await load(file).catch(nullIfMissing))?.size ?? null,
+    size,
+    list,
+    folderSize,
     // The file is looked up each time, since another tab may have changed it.
     async uri(file) {
       const stored = await load(file).catch(nullIfMissing)
@@ -93,15 +118,6 @@ export function createFiles(): Files {
       const url = URL.createObjectURL(stored)
       urls.set(fileKey(file), { url, modified: stored.lastModified })
       return url
-    },
-    async list(folder) {
-      const names: string[] = []
-      const found = await open(folder).catch(nullIfMissing)
-      for await (const name of found?.keys() ?? []) {
-        // Chromium's own scratch file for a write that is under way.
-        if (!name.endsWith(".crswap")) names.push(name)
-      }
-      return names
     },
     async move(from, to) {
       const source = (await find(from)) as FileSystemFileHandle & Movable

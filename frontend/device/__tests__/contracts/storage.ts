@@ -115,6 +115,18 @@ export const files: Contract = {
     },
     gives: [["50% #1? [é].jpg"], [], true],
   },
+  "adds up each folder's own files": {
+    async run({ device: { files } }) {
+      await files.write({ folder: "aside", name: "a" }, "abc")
+      await files.write({ folder: "aside", name: "b" }, "de")
+      await files.write({ folder: "thumbs", name: "c" }, "f")
+      return [
+        await files.folderSize("aside"),
+        await files.folderSize("records"),
+      ]
+    },
+    gives: [5, 0],
+  },
   "moves over an existing file": {
     async run({ device: { files } }) {
       await files.write(a, "new")
