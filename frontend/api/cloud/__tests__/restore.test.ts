@@ -154,7 +154,10 @@ it.each([
   "backs off from a lasting %s, takes no photo for lost, and goes on later",
   async (fault, key) => {
     const rig = await cutOff(fault)
-    expect(waits).toEqual([500, 1000, 2000, 4000])
+    // The last two photos are tried side by side.
+    expect(waits.sort((a, b) => a - b)).toEqual(
+      [500, 1000, 2000, 4000].flatMap((wait) => [wait, wait])
+    )
     expect(stateOf(rig)).toEqual({ step: "failed", problem: { key } })
     expect(contentsOf(rig)).toEqual([])
 
@@ -227,7 +230,7 @@ describe("while a download is stalled", () => {
     rig.device.transport.patienceMs = 600_000
     proxy.spoil("stall", MEDIA, { after: 2 })
     restoring = rig.restore.start()
-    await reached(MEDIA, 3)
+    await reached(MEDIA, 5)
   })
 
   it("another tab leaves it alone, and Cancel acts at once", async () => {

@@ -19,6 +19,8 @@ const call = {
   headers: { authorization: "Bearer t" },
 } as const
 
+const photo = { folder: "media", name: "a.jpg" } as const
+
 beforeEach(async () => {
   jest.restoreAllMocks()
   await resetPhone()
@@ -44,10 +46,10 @@ it("uploads a file as a foreground PUT, and passes a refusal on", async () => {
   const upload = jest
     .spyOn(File.prototype, "upload")
     .mockResolvedValue({ status: 401, body: '{"message":"No"}', headers: {} })
-  const reply = await createDevice().transport.upload(call, {
-    folder: "media",
-    name: "a.jpg",
-  })
+  const { transport, files } = createDevice()
+  await expect(transport.upload(call, photo)).rejects.toThrow("No such file")
+  await files.write(photo, "x")
+  const reply = await transport.upload(call, photo)
   expect(reply).toEqual({ status: 401, body: { message: "No" } })
   expect(upload).toHaveBeenCalledWith(
     "https://api.example/x",
@@ -88,7 +90,10 @@ describe.each([
     "onProgress",
   ],
 ])("%s", (_, way, library, progress) => {
-  beforeEach(() => jest.useFakeTimers())
+  beforeEach(async () => {
+    await createDevice().files.write(photo, "x")
+    jest.useFakeTimers()
+  })
   afterEach(() => jest.useRealTimers())
 
   /** The library never settles, not even when it is aborted. */
