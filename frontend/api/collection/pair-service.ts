@@ -65,10 +65,15 @@ export function createPairService(
       const before = ids.flatMap((id) => find(id) ?? [])
       if (before.length === 0) return fail("pair.gone")
       const now = device.system.now()
-      const after = before.map((pair) =>
-        applyEdits(pair, { ...edit(pair), updatedAt: nextUpdate(pair, now) })
-      )
-      await commit({ put: after.map(pairEntry) })
+      const after = before.flatMap((pair) => {
+        const edits = edit(pair)
+        const isSo = Object.entries(edits).every(
+          ([name, value]) => pair[name as keyof Pair] === value
+        )
+        if (isSo) return []
+        return applyEdits(pair, { ...edits, updatedAt: nextUpdate(pair, now) })
+      })
+      if (after.length > 0) await commit({ put: after.map(pairEntry) })
       if (undoable) undo.offer(undoable, before.map(pairEntry))
       return DONE
     })
