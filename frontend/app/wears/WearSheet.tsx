@@ -90,21 +90,9 @@ export function WearSheet({
   return (
     <SheetBody
       footer={
-        // Here the messages stay in view, and the field stays above the keyboard.
+        // Here a message is in view, however far the calendar is scrolled.
         <>
-          <FieldMessage error={problems.day} note={t("wears.calendarHint")} />
-          <Field
-            testID="field-earlier-wears"
-            label={t("wears.earlier")}
-            value={typed ?? String(pair.earlierWears ?? "")}
-            placeholder="0"
-            inputMode="numeric"
-            returnKeyType="done"
-            selectTextOnFocus
-            error={problems.earlier}
-            onChangeText={type}
-            onSubmitEditing={finish}
-          />
+          <FieldMessage error={problems.day ?? problems.earlier} />
           <Button
             testID="wears-done"
             label={t("wears.done")}
@@ -133,7 +121,23 @@ export function WearSheet({
             store("day", (condition) => wears.toggleDay(id, day, condition))
           }
         />
+        <FieldMessage
+          note={problems.day ? undefined : t("wears.calendarHint")}
+        />
       </View>
+      <Field
+        testID="field-earlier-wears"
+        label={t("wears.earlier")}
+        value={typed ?? String(pair.earlierWears ?? "")}
+        placeholder="0"
+        inputMode="numeric"
+        returnKeyType="done"
+        selectTextOnFocus
+        quiet
+        error={problems.earlier}
+        onChangeText={type}
+        onSubmitEditing={finish}
+      />
     </SheetBody>
   )
 }

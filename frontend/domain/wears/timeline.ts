@@ -1,6 +1,7 @@
-import type { Pair, Parting } from "@/types/pair"
+import type { Parting, Pair } from "@/types/pair"
 import { formatDay } from "../dates/day"
 import { formatPurchaseDate } from "../dates/purchase-date"
+import { daysSince } from "./calendar"
 
 type Moment = {
   kind: "bought" | "firstWorn" | "firstLogged" | "lastWorn" | Parting["how"]
@@ -8,21 +9,30 @@ type Moment = {
   when?: string
 }
 
-/** What the pair's own fields say has happened to it. */
+/** What the pair's own fields say has happened to it, in order of date. A parting with no date comes last. */
 export function timelineOf(pair: Pair, locale: string): Moment[] {
-  const { wears = [], earlierWears, parting } = pair
-  const bought = formatPurchaseDate(pair, locale)
-  const moments: Moment[] = bought ? [{ kind: "bought", when: bought }] : []
-  const add = (kind: Moment["kind"], day?: string) =>
-    moments.push({ kind, when: day && formatDay(day, locale) })
+  const { purchaseDate, wears = [], earlierWears, parting } = pair
+  const events: [kind: Moment["kind"], day?: string][] = []
 
+  if (purchaseDate) events.push(["bought", purchaseDate])
   // After wears with no date, the first dated one was not the first.
   if (wears.length > 1) {
-    add(earlierWears ? "firstLogged" : "firstWorn", wears[0])
-    add("lastWorn", wears.at(-1))
+    events.push([earlierWears ? "firstLogged" : "firstWorn", wears[0]])
+    events.push(["lastWorn", wears.at(-1)])
   } else if (wears.length === 1) {
-    add(earlierWears ? "lastWorn" : "firstWorn", wears[0])
+    events.push([earlierWears ? "lastWorn" : "firstWorn", wears[0]])
   }
-  if (parting) add(parting.how, parting.date)
-  return moments
+  if (parting) events.push([parting.how, parting.date])
+
+  return events
+    .sort(([, a], [, b]) =>
+      a && b ? daysSince(b, a) : Number(!a) - Number(!b)
+    )
+    .map(([kind, day]) => ({
+      kind,
+      when:
+        kind === "bought"
+          ? formatPurchaseDate(pair, locale)
+          : day && formatDay(day, locale),
+    }))
 }

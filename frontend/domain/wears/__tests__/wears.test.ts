@@ -56,3 +56,15 @@ test("the timeline claims no more than is known", () => {
     { kind: "lost" },
   ])
 })
+
+test.each([
+  ["2025-01-04", "2025-01-05", ["firstWorn", "bought", "retired", "lastWorn"]],
+  ["2025-01-02", "2025-01-06", ["bought", "firstWorn", "lastWorn", "retired"]],
+])("the timeline from %s to %s runs forward", (purchaseDate, date, kinds) => {
+  const pair = pairAt(0, {
+    purchaseDate,
+    wears: ["2025-01-02", "2025-01-06"],
+    parting: { how: "retired", date },
+  })
+  expect(timelineOf(pair, "en-GB").map(({ kind }) => kind)).toEqual(kinds)
+})
