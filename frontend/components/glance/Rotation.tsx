@@ -79,7 +79,6 @@ const styles = StyleSheet.create({
     flexDirection: "row",
     alignItems: "center",
     gap: SPACE.sm,
-    marginBottom: -SPACE.md,
   },
   label: { flex: 1 },
 })

@@ -23,7 +23,10 @@ export function estimatesOf(pairs: readonly Pair[]): Estimate[] {
 
 /** By the currency received, the most used first. Sales with no price come last. */
 export function salesOf(past: readonly Pair[]): Sales[] {
-  const sold = past.filter(({ parting }) => parting?.how === "sold").reverse()
+  const sold = past
+    .filter(({ parting }) => parting?.how === "sold")
+    .sort(bySaleDay)
+    .reverse()
   const currencies = groupBy(sold, ({ parting }) =>
     parting?.price === undefined ? undefined : (parting.currency ?? BLANK)
   )
@@ -36,6 +39,12 @@ export function salesOf(past: readonly Pair[]): Sales[] {
     .sort((a, b) => b.pairs.length - a.pairs.length)
   const unpriced = sold.filter((pair) => salePrice(pair) === undefined)
   return unpriced.length > 0 ? [...priced, { pairs: unpriced }] : priced
+}
+
+/** Sales with no date count as the oldest. */
+function bySaleDay(one: Pair, other: Pair): number {
+  const [a = "", b = ""] = [one.parting?.date, other.parting?.date]
+  return Number(a > b) - Number(a < b)
 }
 
 function netOf(currency: string, pairs: Pair[]): Sales["net"] {

@@ -200,3 +200,16 @@ test("each total is its pairs' exact sum, and each average is the nearest minor 
     }
   })
 })
+
+test("the latest sale is listed first, and one with no date last", () => {
+  const days = ["2025-03-01", undefined, "2023-01-01", "2024-02-01"]
+  const { sold } = summarise(
+    days.map((date, at) => pairAt(at, { parting: { how: "sold", date } }))
+  )
+  expect(sold[0].pairs.map(({ parting }) => parting.date)).toEqual([
+    "2025-03-01",
+    "2024-02-01",
+    "2023-01-01",
+    undefined,
+  ])
+})
