@@ -10,6 +10,7 @@ type Params = Record<string, unknown>
  * it. A screen that is not listed shows the address of the one under it.
  */
 const ADDRESSES: Record<string, [keyof Routes | keyof TabRoutes, Params?]> = {
+  "/past": ["Collection", { side: "past" }],
   "/": ["Collection"],
   "/glance": ["Glance"],
   "/shelves": ["Shelves"],

@@ -24,3 +24,24 @@ for (const look of LOOKS) {
     await audit(page, "past pairs")
   })
 }
+
+test("the past pairs outlast a reload", async ({ page }) => {
+  const gone = { parting: { how: "lost" } }
+  await seedApp(page, { pairs: [{}, gone, gone] })
+  await shown(page, "past-pairs").click()
+  await expect(page).toHaveURL("/past")
+  await page.reload()
+  await expect(shown(page, "past-count")).toHaveText("2 past pairs")
+
+  await openPair(page, "Model 3")
+  await page.reload()
+  await expect(shown(page, "pair-position")).toHaveText("1 of 2")
+  await shown(page, "back").click()
+  await expect(page).toHaveURL("/past")
+  await expect(shown(page, "past-count")).toBeVisible()
+
+  await shown(page, "back").click()
+  await expect(page).toHaveURL("/")
+  await page.reload()
+  await expect(shown(page, "pair-count")).toHaveText("3 / 8")
+})

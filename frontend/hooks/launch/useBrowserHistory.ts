@@ -11,6 +11,7 @@ import { CloseSheetContext } from "@/components/sheet/SheetHost"
 import { addressOf, readAddress, type Place } from "@/domain/links/addresses"
 import type { Routes, TabRoutes } from "@/types/routes"
 import { useServices } from "../useServices"
+import { useSideAddress } from "./useSideAddress"
 
 const IN_BROWSER = Platform.OS === "web"
 
@@ -26,6 +27,7 @@ export function useBrowserHistory(
 ): LinkingOptions<Routes> | undefined {
   const { t } = useTranslation()
   const { pairs, wishes } = useServices()
+  const side = useSideAddress(navigation)
   const closeSheet = use(CloseSheetContext)
 
   function exists({ params = {} }: Place): boolean {
@@ -62,6 +64,7 @@ export function useBrowserHistory(
     prefixes: [],
     getStateFromPath(path) {
       const { places, isWhole } = readAddress(path, exists)
+      if (!navigation.isReady()) side.restore(places)
       // The first address is read during a render.
       if (!isWhole) setTimeout(toast, 0, t("common.noPage"))
       const tab = places.find(({ name }) => name in TABS)?.name ?? "Collection"
@@ -75,6 +78,7 @@ export function useBrowserHistory(
     getPathFromState: ({ routes }) =>
       routes
         .map(({ state, ...route }) => state?.routes[state.index ?? 0] ?? route)
+        .map(side.addTo)
         .map(addressOf)
         .findLast(Boolean) ?? "/",
     // An address stands for a whole stack, which replaces the open one.
