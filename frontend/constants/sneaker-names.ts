@@ -1,4 +1,4 @@
-import type { Condition } from "@/types/pair"
+import type { Condition, Parting } from "@/types/pair"
 
 /** Suggestions for a collection that has none of its own yet, likeliest first. */
 export const CLASSIC_MODELS: [brand: string, models: string[]][] = [
@@ -103,6 +103,15 @@ export const ROMAN_NUMERALS: [numeral: string, number: string][] = [
   ["xiii", "13"],
   ["xiv", "14"],
 ]
+
+/** The words that find a past pair by how it went. */
+export const PARTING_WORDS: Record<Parting["how"], string> = {
+  sold: "sold",
+  traded: "traded",
+  gifted: "given away",
+  retired: "retired",
+  lost: "lost",
+}
 
 /** The words that find a condition or a mark. */
 export const TRAIT_WORDS: Record<Condition | "favourite" | "grail", string> = {

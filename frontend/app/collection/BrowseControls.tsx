@@ -84,8 +84,8 @@ export function BrowseControls({
           onChange={browse.filter}
           {...(view.side === "owned" && {
             onShelves: () => navigation.navigate("Shelves"),
-            onTags: () => navigation.navigate("Tags"),
           })}
+          onTags={() => navigation.navigate("Tags")}
         />
         <View style={styles.summary}>
           <View style={styles.counts}>

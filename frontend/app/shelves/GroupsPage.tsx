@@ -9,6 +9,7 @@ import { EmptyState } from "@/components/layout/EmptyState"
 import { Page, COLUMN } from "@/components/layout/Page"
 import { ShelfRow, type ShelfAction } from "@/components/shelves/ShelfRow"
 import { COLUMN_WIDTH } from "@/constants/theme"
+import { sideOf } from "@/domain/parting/past"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useServices } from "@/hooks/useServices"
 import { type FacetValue, BLANK } from "@/types/collection/browse"
@@ -42,8 +43,8 @@ export function GroupsPage({
     Math.floor(Math.min(width, COLUMN_WIDTH) / THUMBNAIL_WIDTH)
   )
 
-  function open({ key }: FacetValue): void {
-    browse.showOnly({ [facet]: [key] })
+  function open({ key, pairs }: FacetValue): void {
+    browse.showOnly({ [facet]: [key] }, pairs[0] && sideOf(pairs[0]))
     navigation.popTo("Tabs", { screen: "Collection" })
   }
 

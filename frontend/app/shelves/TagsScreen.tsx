@@ -1,8 +1,7 @@
 import type { ReactElement } from "react"
 import { useTranslation } from "react-i18next"
 import { useSheet } from "@/components/sheet/useSheet"
-import { ownedPairs } from "@/domain/parting/past"
-import { tagsOf } from "@/domain/tags/in-use"
+import { listedTags } from "@/domain/tags/in-use"
 import { checkTagName } from "@/domain/tags/tags"
 import { useOutcomeToast } from "@/hooks/useOutcomeToast"
 import { useServices, usePairs } from "@/hooks/useServices"
@@ -45,7 +44,7 @@ export function TagsScreen(): ReactElement {
     <GroupsPage
       facet="tag"
       words="tags"
-      groups={tagsOf(ownedPairs(usePairs()))}
+      groups={listedTags(usePairs())}
       action={(tag) => ({
         testID: "tag-menu",
         icon: "ellipsis-horizontal",

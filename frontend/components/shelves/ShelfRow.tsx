@@ -2,6 +2,7 @@ import type { ReactElement, ComponentProps } from "react"
 import { useTranslation } from "react-i18next"
 import { View, StyleSheet } from "react-native"
 import { SPACE, TOUCH_TARGET, RADIUS } from "@/constants/theme"
+import { isPast } from "@/domain/parting/past"
 import { type FacetValue, BLANK } from "@/types/collection/browse"
 import { Copy } from "../base/Copy"
 import { IconButton } from "../base/IconButton"
@@ -52,7 +53,9 @@ export function ShelfRow({
             {label}
           </Copy>
           <Copy kind="meta" colour="muted">
-            {t("browse.count", { count })}
+            {t(shelf.pairs.some(isPast) ? "parting.count" : "browse.count", {
+              count,
+            })}
           </Copy>
         </View>
         <View style={styles.covers}>

@@ -1,5 +1,5 @@
 import { plainNames, PAIR_FIELDS } from "@sneakers/contract/fields"
-import { TRAIT_WORDS } from "@/constants/sneaker-names"
+import { TRAIT_WORDS, PARTING_WORDS } from "@/constants/sneaker-names"
 import type { Pair } from "@/types/pair"
 import { memoByIdentity, memoByText } from "@/utils/memo"
 import { foldText } from "@/utils/text"
@@ -46,7 +46,11 @@ const traitText = memoByText((names) =>
 /** Whether one of the pair's fields holds this text, with its points and spaces. */
 export function hasWritten(pair: Pair, text: string): boolean {
   const holds = (written = "") => foldText(written).includes(text)
-  return WRITTEN.some((field) => holds(pair[field])) || !!pair.tags?.some(holds)
+  return (
+    WRITTEN.some((field) => holds(pair[field])) ||
+    !!pair.tags?.some(holds) ||
+    holds(pair.parting?.note)
+  )
 }
 
 export const searchableOf = memoByIdentity((pair: Pair): Searchable => {
@@ -68,8 +72,10 @@ export const searchableOf = memoByIdentity((pair: Pair): Searchable => {
   if (pair.condition) details += traitText(TRAIT_WORDS[pair.condition] ?? "")
   if (pair.isFavorite) details += traitText(TRAIT_WORDS.favourite)
   if (pair.isGrail) details += traitText(TRAIT_WORDS.grail)
+  if (pair.parting) details += traitText(PARTING_WORDS[pair.parting.how])
   let story = ""
   for (const field of PROSE) if (pair[field]) story += storyText(pair[field])
+  if (pair.parting?.note) story += storyText(pair.parting.note)
   const nameEnd = name.text.length
   const colourEnd = nameEnd + colour.text.length
   return {

@@ -90,6 +90,34 @@ it("a search leads to the past pairs that match, and Next stays among them", asy
   expect(tiles()).toEqual(["Nike Dunk Mid"])
 })
 
+it("a search finds a past pair by how it went and by its closing line", async () => {
+  await open([
+    {},
+    past("Cortez", "gifted"),
+    { model: "Dunk", parting: { how: "sold", note: "To Marguerite" } },
+  ])
+  await fill({ search: "marguerite" })
+  expect(find("other-side")).toHaveTextContent(/1 past pair matches.*Dunk/)
+  await fill({ search: "given away" })
+  expect(find("other-side")).toHaveTextContent(/1 past pair matches.*Cortez/)
+})
+
+it("a tag that only past pairs have can be opened and removed", async () => {
+  const app = await open([
+    { tags: ["Gym"] },
+    { ...past("Dunk"), tags: ["Flipped", "Gym"] },
+  ])
+  await choose("Tags")
+  expect(find("tags-screen")).toHaveTextContent(/Flipped1 past pair.*Gym1 pair/)
+  await tap(screen.getAllByTestId("shelf")[0])
+  expect(tiles()).toEqual(["Nike Dunk, Sold"])
+
+  await choose("Tags")
+  await choose("Rename or remove Flipped")
+  await tap("remove-tag")
+  expect(app.allPairs()[1].tags).toEqual(["Gym"])
+})
+
 it("a past pair is on no shelf", async () => {
   await open([
     { storageLocation: "Hall" },
