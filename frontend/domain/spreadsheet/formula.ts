@@ -10,7 +10,8 @@ const INSIDE = `([;,\\t\\n]"*)('*(?!${LIST_ITEM})${FORMULA})`
 
 const ANY_SIGN = new RegExp(FORMULA)
 const RISKS = [AT_START, INSIDE].map((source) => new RegExp(source, "g"))
-const GUARDED = [AT_START, INSIDE].map(
+/** In the reverse order, since a guard inside can hide the one at the start. */
+const GUARDED = [INSIDE, AT_START].map(
   (source) => new RegExp(source.replace(")('*", ")'('*"), "g")
 )
 
