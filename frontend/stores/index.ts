@@ -123,6 +123,7 @@ function emptyStores() {
     sorting: createStore<SortingState>(() => ({
       shoots: [],
       unprepared: [],
+      isOffered: false,
       isPicking: false,
       pause: null,
       turnedAway: [],

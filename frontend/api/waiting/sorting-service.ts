@@ -30,6 +30,7 @@ export type SortingService = SortingSteps & {
   remove(ids: readonly string[]): Promise<Outcome>
   giveUp(): Promise<Outcome>
   dismissRefusals(): void
+  setOffered(isOffered: boolean): void
 }
 
 export function createSortingService(
@@ -55,6 +56,7 @@ export function createSortingService(
     store.setState({ isPicking: true, turnedAway: [] })
     const outcome = await attempt(wiring, "media.pickerFailed", async () => {
       const files = byTimeTaken(await choose())
+      if (files.length > 0) store.setState({ isOffered: false })
       return queue.turn(async () => {
         const refused = await admit(wiring, "sorting", files)
         store.setState(({ turnedAway }) => ({
@@ -120,6 +122,7 @@ export function createSortingService(
         steps.forgetSteps()
         return DONE
       }),
+    setOffered: (isOffered) => store.setState({ isOffered }),
     dismissRefusals: () => store.setState({ turnedAway: [] }),
   }
 }

@@ -18,16 +18,13 @@ export function CollectionNotices(): ReactElement {
     <>
       <StorageNotice
         otherwise={
-          <ImportNotice otherwise={<RestoreNotice otherwise={null} />} />
+          <ImportNotice
+            otherwise={<RestoreNotice otherwise={<WaitingNotice />} />}
+          />
         }
       />
       <CloudNotice
-        otherwise={
-          <DraftNotice
-            kind="pair"
-            otherwise={<WaitingNotice otherwise={<ExportReminder />} />}
-          />
-        }
+        otherwise={<DraftNotice kind="pair" otherwise={<ExportReminder />} />}
       />
     </>
   )

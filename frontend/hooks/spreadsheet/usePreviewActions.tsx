@@ -22,7 +22,7 @@ export type PreviewActions = {
 /** What a preview asks in sheets: a fix, leaving pairs out, and leaving. */
 export function usePreviewActions(draft: SpreadsheetDraft): PreviewActions {
   const { t } = useTranslation()
-  const { spreadsheet, browse, stores } = useServices()
+  const { spreadsheet, sorting, browse, stores } = useServices()
   const pairs = usePairs()
   const words = useSpreadsheetWords()
   const sheet = useSheet()
@@ -98,8 +98,10 @@ export function usePreviewActions(draft: SpreadsheetDraft): PreviewActions {
       if (!goesOn) return
       const saved = await spreadsheet.confirm()
       if (!saved.ok) return
-      if (saved.value > 0)
+      if (saved.value > 0) {
         toast(t("spreadsheet.imported", { count: saved.value }))
+        sorting.setOffered(true)
+      }
       browse.showOnly({})
       navigation.popTo("Tabs", { screen: "Collection" })
     },

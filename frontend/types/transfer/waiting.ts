@@ -27,6 +27,8 @@ export type SortingState = {
   shoots: readonly Shoot[]
   unprepared: readonly Original[]
   isPicking: boolean
+  /** The collection offers sorting, as an import has just added pairs. */
+  isOffered: boolean
   /** Why preparing has stopped. */
   pause: Problem | null
   turnedAway: readonly TurnedAway[]

@@ -242,3 +242,28 @@ it("lends a shoot to a new pair's draft, and has it back after a discard", async
   await new Promise(setImmediate)
   expect([groups(rig), onPairs(rig)[2]]).toEqual([[[3]], [1, 2]])
 })
+
+it.each([
+  ["a rebuild", 2, "salvage"],
+  ["starting empty", 2, "nothing"],
+  ["a start from photos alone", 0, "nothing"],
+])(
+  "sets its photos aside when the store is wiped, after %s",
+  async (_, pairs, from) => {
+    const before = await launch()
+    if (pairs > 0) await seedPairs(before, pairs)
+    await queueUp(before, shootFiles(2, 1))
+    const files = await before.mediaFiles()
+    expect(files).toHaveLength(3)
+    before.device.storage.values.clear()
+
+    const rig = await relaunch(before)
+    await rig.launch.tidy()
+    if (rig.stores.collection.getState().status === "lost")
+      valueOf(await rig.collection.recover(from))
+    await (await restart(rig)).mediaFiles()
+    expect([...rig.device.storage.folders.aside.keys()]).toEqual(
+      expect.arrayContaining(files)
+    )
+  }
+)

@@ -145,3 +145,16 @@ it("leads to the upgrade for a ninth pair, and keeps the file", async () => {
   expect(find("upgrade-screen")).toBeVisible()
   expect(app.stores.incoming.getState().files).toHaveLength(1)
 })
+
+it("leads back to a shared file while a draft waits too", async () => {
+  const app = await withPairs(1)
+  await tap("add-pair")
+  await fill({ "field-brand": "Asics" })
+  await share(pdfFile())
+  await settle(2000)
+  await app.restart()
+  await settle(2000)
+  expect(find("resume-draft")).toBeVisible()
+  await tap("resume-incoming")
+  expect(find("incoming-screen")).toBeVisible()
+})

@@ -23,6 +23,8 @@ export const sorting = {
   doneTitle: "All sorted",
   doneBody: "No photos are waiting.",
   seeCollection: "See the collection",
+  offer: "Photos next?",
+  offerLater: "Not now",
   fromPhotos: "Start from photos",
   choose: "Choose photos",
   addMore: "Add more photos",
