@@ -8,7 +8,10 @@ import {
   setPro,
   shown,
 } from "../support/app"
+import { LOOKS, wear, audit } from "../support/audit"
+import { onEachScreen, doubleTaps } from "../support/double-tap"
 import { jpeg, pdf } from "../support/files"
+import { storedRecords, seedApp } from "../support/storage"
 import { expect, test } from "../support/test"
 
 const MODELS = ["Cortez", "Dunk", "Blazer", "Pegasus"]
@@ -97,4 +100,72 @@ test("a dropped receipt outlasts a reload and goes to two pairs, and a pasted ph
   ).toBeVisible()
   await openPair(page, "Cortez")
   await expect(shown(page, "pair-detail")).toContainText("receipt.pdf")
+})
+
+const twoPhotos = () =>
+  Promise.all([1, 2].map((seed) => jpeg({ width: 400, height: 300, seed })))
+
+for (const look of LOOKS) {
+  test(`sorting and sharing are accessible: ${look.name}`, async ({ page }) => {
+    await wear(page, look)
+    await openApp(page)
+    const buffer = Buffer.from(
+      "Name,Size\nNike Air Max 1 Patta Monarch,9\nVans Era,9"
+    )
+    await choose(page, "import-sheet-empty", [
+      { name: "pairs.csv", mimeType: "text/csv", buffer },
+    ])
+    await shown(page, "import-sheet-confirm").click()
+    await expect(shown(page, "sort-imported")).toBeVisible()
+    await expect(page.getByText("2 pairs imported")).toBeHidden()
+    await audit(page, "offer")
+    await choose(page, "sort-imported", await twoPhotos())
+    await expect(shown(page, "shoot-photo")).toHaveCount(2)
+    await shown(page, "pair-choice").first().click()
+    await expect(shown(page, "waiting-problem")).toBeVisible()
+    await audit(page, "sorting")
+    await shown(page, "queue-menu").click()
+    await shown(page, "give-up").click()
+    await expect(shown(page, "confirm")).toBeVisible()
+    await audit(page, "give-up")
+    await shown(page, "confirm").click()
+
+    await send(page, "drop", await jpeg({ width: 400, height: 300 }))
+    await shown(page, "incoming-screen")
+      .getByTestId("pair-choice")
+      .first()
+      .click()
+    await audit(page, "shared")
+    await shown(page, "discard-shared").click()
+    await audit(page, "discard")
+  })
+}
+
+onEachScreen(() => {
+  test("sorting and sharing", async ({ page }) => {
+    const { twice, asks } = doubleTaps(page)
+    const held = async (list) =>
+      (await storedRecords(page)).flatMap((pair) => pair[list]).length
+    await seedApp(page, { pairs: 2, pro: true })
+    await shown(page, "tab-settings").click()
+    await choose(page, "sort-photos", await twoPhotos())
+    await twice("split")
+    await twice(shown(page, "pair-choice").first())
+    await expect(shown(page, "queue-count")).toContainText("1 to sort")
+    expect(await held("photos")).toBe(1)
+    await twice("undo-step")
+    await expect(page.getByText("Group split")).toBeVisible()
+    await twice("queue-menu")
+    await twice("give-up")
+    await twice("confirm")
+    await twice("see-collection")
+
+    await send(page, "drop", await pdf({ pages: 1 }))
+    await asks("discard-shared")
+    await page.keyboard.press("Escape")
+    await shown(page, "pair-choice").first().click()
+    await twice("attach-shared")
+    await expect(shown(page, "pair-count")).toBeVisible()
+    expect(await held("receipts")).toBe(1)
+  })
 })

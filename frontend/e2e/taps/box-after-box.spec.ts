@@ -1,5 +1,6 @@
 import type { Page } from "@playwright/test"
 import { choose, fill, shown } from "../support/app"
+import { LOOKS, wear, audit } from "../support/audit"
 import { jpeg } from "../support/files"
 import { seedApp, storedRecords } from "../support/storage"
 import { expect, test } from "../support/test"
@@ -87,3 +88,43 @@ test("a further pair takes at most 4 taps and no scroll, and a camera photo at m
     { ...kept, sizeValue: 10.5, styleCode: "B75806" },
   ])
 })
+
+test("the next form keeps the keys that are pressed as it takes the focus", async ({
+  page,
+}) => {
+  await seedApp(page, { pairs: 0 })
+  await shown(page, "add-pair").click()
+  await fill(page, { brand: "Vans", model: "Era" })
+  await page.evaluate(() =>
+    addEventListener("focusin", ({ target }) => {
+      if (target.dataset.testid === "field-brand")
+        for (const key of "Ni")
+          queueMicrotask(() => document.execCommand("insertText", false, key))
+    })
+  )
+  await shown(page, "save-and-add").click()
+  await expect(shown(page, "added-count")).toBeVisible()
+  await typeThrough(page, ["ke"])
+  await expect(shown(page, "field-brand")).toHaveValue("Nike")
+})
+
+async function fillFirst(page: Page) {
+  await seedApp(page, { pairs: 0 })
+  await shown(page, "add-pair").click()
+  await fill(page, {
+    brand: "Vans",
+    model: "Era",
+    size: "10",
+    location: "Shelf A",
+  })
+}
+
+for (const look of LOOKS) {
+  test(`the next form is accessible: ${look.name}`, async ({ page }) => {
+    await wear(page, look)
+    await fillFirst(page)
+    await shown(page, "save-and-add").click()
+    await expect(shown(page, "added-count")).toBeVisible()
+    await audit(page, "next")
+  })
+}
