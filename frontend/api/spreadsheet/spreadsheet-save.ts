@@ -6,6 +6,7 @@ import {
   tickedOf,
   withFieldChanges,
 } from "@/domain/spreadsheet/ticks"
+import { hasNewMatch } from "@/domain/spreadsheet/update/matches"
 import type { Outcome } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
 import type { SpreadsheetDraft } from "@/types/transfer/spreadsheet"
@@ -26,11 +27,13 @@ export type SaveServices = {
   undo: UndoService
 }
 
-/** Whether a pair to update has changed or gone since the preview was made. */
+/** Whether, since the preview was made, a pair to update has changed or gone, or a pair to add has come. */
 export function isOutdated(
   draft: SpreadsheetDraft,
-  { database }: Wiring
+  { database, stores }: Wiring
 ): boolean {
+  if (hasNewMatch(draft.preview, stores.collection.getState().pairs))
+    return true
   return updatesOf(draft).some(
     ({ pair }) =>
       database.records.find("pair", pair.id)?.record.updatedAt !==
@@ -55,18 +58,23 @@ export function saveSpreadsheet(
     const ticked = tickedOf(draft, room)
     const updates = updatesOf(draft)
     const count = ticked.length + updates.length
+    if (isOutdated(draft, wiring)) return fail("spreadsheet.outdated")
     if (ticked.length > room) return PAIR_LIMIT
     if (count === 0) return fail("spreadsheet.noneTicked")
-    if (isOutdated(draft, wiring)) return fail("spreadsheet.outdated")
     orRefuse(await checkSpace(files, count * BYTES_PER_PAIR))
 
     const now = system.now()
     const updatedAt = now.toISOString()
     // A millisecond apart, so that the grid keeps the file's order.
     const first = now.getTime() - ticked.length + 1
-    const added = ticked.map(({ pair }, at): Pair => ({
-      ...pair,
+    const made = ticked.map(({ row, pair }) => ({
+      row,
+      pair,
       id: crypto.newId(),
+    }))
+    const added = made.map(({ pair, id }, at): Pair => ({
+      ...pair,
+      id,
       photos: [],
       receipts: [],
       createdAt: pair.createdAt ?? new Date(first + at).toISOString(),
@@ -77,7 +85,7 @@ export function saveSpreadsheet(
       updatedAt: nextUpdate(pair, now),
     }))
 
-    await remember(wiring, draft).catch(wiring.report)
+    await remember(wiring, draft, made).catch(wiring.report)
     await commit({ put: [...updated, ...added].map(pairEntry), onProgress })
     undo.endOffer()
     if (updates.length > 0)
@@ -91,8 +99,15 @@ export function saveSpreadsheet(
 
 async function remember(
   { database: { settings } }: Wiring,
-  { table, choices }: SpreadsheetDraft
+  { table, choices, preview }: SpreadsheetDraft,
+  made: readonly { row: number; id: string }[]
 ): Promise<void> {
+  const matched = preview.candidates.flatMap(({ row, match }) =>
+    match ? { row, id: match.pair.id } : []
+  )
   const memories = (await settings.read("spreadsheets")) ?? []
-  await settings.write("spreadsheets", withImport(memories, table, choices))
+  await settings.write(
+    "spreadsheets",
+    withImport(memories, table, choices, [...matched, ...made])
+  )
 }

@@ -19,7 +19,7 @@ import {
   choicesWithUse,
 } from "@/domain/spreadsheet/first-choices"
 import { buildPreview } from "@/domain/spreadsheet/preview"
-import { isUndecided } from "@/domain/spreadsheet/ticks"
+import { isUndecided, carriedTicks } from "@/domain/spreadsheet/ticks"
 import { whileNoted } from "../backup/interruption"
 import type { CollectionService } from "../collection/collection-service"
 import { CANCELLED } from "../failures"
@@ -113,7 +113,7 @@ export function createSpreadsheetService(
     if (read.ok) {
       const { reading, preview } = read.value
       const isSameTab = draft?.table === reading.table
-      const ticks = isSameTab ? draft.ticks : new Map()
+      const ticks = isSameTab ? carriedTicks(draft, preview) : new Map()
       const isChanged = isSameTab || !!draft?.isChanged
       visited.set(reading.table, reading)
       store.setState({

@@ -30,7 +30,9 @@ export function ColumnMatches({
     ...column,
     name: column.name || t("spreadsheet.column", { number: column.at + 1 }),
   }))
-  const extras = columns.filter(({ use }) => use === "extra")
+  const extras = columns.filter(
+    (one) => one.use === "extra" && !one.isSpareSize
+  )
 
   const pick = ({ at, name, use }: (typeof columns)[number]): Promise<void> =>
     sheet.menu(
@@ -66,7 +68,9 @@ export function ColumnMatches({
               testID="sheet-column"
               label={t("spreadsheet.match", {
                 name: column.name,
-                use: words.use(column.use),
+                use: column.isSpareSize
+                  ? t("spreadsheet.spareSize")
+                  : words.use(column.use),
               })}
               detail={column.sample}
               colour={column.use === "skip" ? "muted" : "text"}

@@ -61,6 +61,10 @@ export function SpreadsheetPreview({
         ? t("spreadsheet.update", { count: updating })
         : t("spreadsheet.addAndUpdate", { adding, updating })
   const isWaiting = isNamed && isUndecided(draft)
+  const isAllKnown =
+    ticked.size === 0 &&
+    preview.candidates.length > 0 &&
+    preview.candidates.every(({ match }) => match)
 
   function tick(keys: string[], isTicked: boolean): void {
     const fitting = isTicked ? keys.slice(0, Math.max(0, room - adding)) : keys
@@ -85,9 +89,11 @@ export function SpreadsheetPreview({
           {work && (work.job === "saving" || work.total > 0) && (
             <Progress label={t(`spreadsheet.${work.job}`)} {...work} />
           )}
-          {isWaiting && (
+          {(isWaiting || isAllKnown) && (
             <Copy kind="small" colour="muted" style={styles.hint}>
-              {t("spreadsheet.undecided")}
+              {t(
+                isWaiting ? "spreadsheet.undecided" : "spreadsheet.nothingNew"
+              )}
             </Copy>
           )}
           <Button

@@ -81,12 +81,11 @@ export function CandidateLine({
         <Copy kind="meta" colour="muted" numberOfLines={2}>
           {dotted(
             words.place(candidate),
-            pair.model && pair.brand,
             copies > 1 && t("spreadsheet.copy", { copy, copies })
           )}
         </Copy>
         <Copy kind="strong" numberOfLines={3}>
-          {pair.model || titleOf(pair) || t("spreadsheet.unnamed")}
+          {titleOf(pair) || t("spreadsheet.unnamed")}
         </Copy>
         {!!facts && <Copy kind="small">{facts}</Copy>}
         {pair.parting && (

@@ -115,11 +115,20 @@ export function hasNames(uses: readonly ColumnUse[]): boolean {
   return uses.includes("name") || uses.includes("model") || uses.includes("id")
 }
 
+type ShownColumn = {
+  at: number
+  name: string
+  use: ColumnUse
+  /** It gives the size of a row that has no other. */
+  isSpareSize: boolean
+  sample: string
+}
+
 /** The columns that hold anything, each with a few of its values. */
 export function columnsOf(
   table: Table,
   { hasHeader, uses }: Choices
-): { at: number; name: string; use: ColumnUse; sample: string }[] {
+): ShownColumn[] {
   const header = headerOf(table, hasHeader)
   const body = bodyOf(table, hasHeader)
   return uses.flatMap((use, at) => {
@@ -131,6 +140,7 @@ export function columnsOf(
       at,
       name,
       use,
+      isSpareSize: use === "extra" && !!readHeading(name).sizeSystem,
       sample: values[SHOWN_LENGTH] ? `${sample}…` : sample,
     }
   })

@@ -4,12 +4,13 @@ import type {
   Choices,
   CellTexts,
 } from "@/types/transfer/spreadsheet"
-import { groupBy } from "@/utils/lists"
+import { groupBy, addTo } from "@/utils/lists"
 import { memoByIdentity } from "@/utils/memo"
 import { headerOf, matchColumns, bodyOf } from "./columns"
 
 const MOST_FILES = 10
 const SAMPLED_ROWS = 50
+const MOST_PAIR_IDS = 1000
 /** All the memories are one stored value, which Android holds to 2 MB. */
 const MOST_CHARACTERS = 900_000
 
@@ -38,6 +39,9 @@ const rowKeysOf = memoByIdentity(({ rows }: Table) => {
   )
 })
 
+/** What the keys of identical rows share. */
+const hashIn = (rowKey = ""): string => rowKey.replace(/\..*/, "")
+
 const headerKey = (table: Table): string =>
   hashOf(headerOf(table, table.hasHeader))
 
@@ -65,10 +69,16 @@ export function recalledChoices(
     const cells = byKey.get(key)
     if (cells) fixes[row] = cells
   }
+  const pairIds: Choices["pairIds"] = {}
+  for (const [row, key] of rowKeysOf(table)) {
+    const ids = memory.pairIds?.[hashIn(key)]
+    if (ids) pairIds[row] = ids
+  }
   const { hasHeader, uses } = memory.choices
   // A column with no name may have been added since.
   return {
     ...memory.choices,
+    pairIds,
     fixes,
     uses: matchColumns(table, hasHeader).map((_, at) => uses[at] ?? "extra"),
   }
@@ -78,13 +88,18 @@ export function recalledChoices(
 export function withImport(
   memories: readonly SheetMemory[],
   table: Table,
-  { fixes, ...choices }: Choices
+  { fixes, pairIds: _earlier, ...choices }: Choices,
+  pairs: readonly { row: number; id: string }[]
 ): SheetMemory[] {
+  const pairIds = new Map<string, string[]>()
+  for (const { row, id } of pairs.slice(0, MOST_PAIR_IDS))
+    addTo(pairIds, hashIn(rowKeysOf(table).get(row)), id)
   const alike = groupBy(Object.keys(fixes).map(Number), (row) =>
     JSON.stringify(fixes[row])
   )
   const latest: SheetMemory = {
     header: headerKey(table),
+    pairIds: Object.fromEntries(pairIds),
     someRows: bodyOf(table, choices.hasHeader)
       .slice(0, SAMPLED_ROWS)
       .map(({ cells }) => hashOf(cells)),

@@ -100,7 +100,7 @@ export async function buildPreview(
     }
     if (at % ROWS_PER_STEP === 0) await onProgress?.(third + at, total)
   }
-  const matches = await findMatches(candidates, owned, () =>
+  const matches = await findMatches(candidates, owned, choices.pairIds, () =>
     onProgress?.(2 * third, total)
   )
   for (const [at, [candidate, found]] of [...matches].entries()) {
@@ -111,7 +111,7 @@ export async function buildPreview(
     if (at % ROWS_PER_STEP === 0)
       await onProgress?.(third * (2 + at / matches.size), total)
   }
-  return succeed({ candidates, skipped, ...findings })
+  return succeed({ candidates, skipped, comparedWith: owned, ...findings })
 }
 
 /** Empty rows that follow one another are listed once. */

@@ -4,6 +4,7 @@ import type {
   SpreadsheetDraft,
   Match,
   FieldChange,
+  Preview,
 } from "@/types/transfer/spreadsheet"
 import { applyEdits } from "@/utils/objects"
 import { PAIR_PRICES } from "./rows/purchase"
@@ -63,4 +64,18 @@ export function isUndecided({ preview, choices }: SpreadsheetDraft): boolean {
     (preview.dates && !choices.dateOrder) ||
     (preview.prices && !choices.decimalMark)
   )
+}
+
+/** The ticks for a new preview. A row that was ticked as new and now has a pair is not added again unasked. */
+export function carriedTicks(
+  { preview, ticks }: Ticked,
+  next: Preview
+): Ticked["ticks"] {
+  const kept = new Map(ticks)
+  const wasKnown = new Set(
+    preview.candidates.flatMap(({ key, match }) => (match ? key : []))
+  )
+  for (const { key, match } of next.candidates)
+    if (match && !wasKnown.has(key)) kept.delete(key)
+  return kept
 }

@@ -84,6 +84,8 @@ export type DecimalMark = "." | ","
 
 /** All that the collector can decide about a file. */
 export type Choices = {
+  /** By row, the ids of the pairs that it stood for in the last import. */
+  pairIds?: Record<number, string[]>
   hasHeader: boolean
   uses: ColumnUse[]
   /** For sizes and prices that name none. */
@@ -103,9 +105,11 @@ export type CellTexts = Partial<Record<ColumnField, string>>
 
 /** How an imported file was read. Its rows are kept only as hashes. */
 export type SheetMemory = {
+  /** By a row's hash, the ids of the pairs that it made or matched. */
+  pairIds?: Record<string, string[]>
   header: string
   someRows: string[]
-  choices: Omit<Choices, "fixes">
+  choices: Omit<Choices, "fixes" | "pairIds">
   fixes: { cells: CellTexts; rows: string[] }[]
 }
 
@@ -182,6 +186,8 @@ export type Skipped = Place & {
 }
 
 export type Preview = {
+  /** The collection as it was when the rows were matched. */
+  comparedWith: readonly Pair[]
   candidates: Candidate[]
   skipped: Skipped[]
   dates?: Question<DateOrder>

@@ -1,4 +1,4 @@
-import { relaunch } from "@/testing/app-rig"
+import { relaunch, launchBeside } from "@/testing/app-rig"
 import { seedPairs, valueOf } from "@/testing/pairs"
 import {
   opened,
@@ -113,4 +113,46 @@ it("keeps two pairs of one shoe apart", async () => {
   await rig.spreadsheets.confirm()
   await rig.open("Shoe,Store,Shelf\nVans Era,,Hall\nVans Era,GOAT,")
   expect(unsettled(rig)).toEqual([])
+})
+
+it("adds nothing from a preview that another tab has imported meanwhile", async () => {
+  const file = lines("Shoe,Size", ...rows(2, () => "9"))
+  const rig = await opened(file)
+  const other = withSpreadsheets(await launchBeside(rig))
+  await other.open(file)
+  other.spreadsheets.tick(["2.1"], true)
+  valueOf(await rig.spreadsheets.confirm())
+
+  await other.spreadsheets.confirm()
+  expect(other.state().problem.key).toBe("spreadsheet.outdated")
+  expect(unsettled(other)).toEqual([])
+  await other.spreadsheets.confirm()
+  expect(other.allPairs()).toHaveLength(2)
+})
+
+it("knows the pairs that were renamed or resized in the app, and offers a deleted one as new", async () => {
+  const body = ["Vans Era,9,2", "Puma Clyde,8,1", "Nike Dunk,7,1"]
+  const rig = await opened(lines("Shoe,Size,Qty", ...body))
+  await rig.spreadsheets.confirm()
+  const [era, , clyde, dunk] = rig.allPairs()
+  for (const [{ id }, fields] of [
+    [era, { model: "Authentic" }],
+    [clyde, { size: "8.5" }],
+  ]) {
+    const session = await rig.pairEditor.open({ job: "edit", pairId: id })
+    session.setFields(fields)
+    valueOf(await session.save(rig.pairs.save))
+  }
+  valueOf(await rig.pairs.remove([dunk.id]))
+
+  for (const more of [[], ["Asics Gel,9,1"]]) {
+    await rig.open(lines("Shoe,Size,Qty", ...more, ...body))
+    expect(valueOf(await rig.spreadsheets.confirm())).toBe(1)
+  }
+  expect(
+    rig
+      .allPairs()
+      .map(({ model, sizeValue }) => `${model} ${sizeValue}`)
+      .sort()
+  ).toEqual(["Authentic 9", "Clyde 8.5", "Dunk 7", "Era 9", "Gel 9"])
 })

@@ -1,7 +1,7 @@
 import { screen } from "@testing-library/react-native"
 
 import { phone } from "@/testing/phone-mocks"
-import { seedPairs } from "@/testing/pairs"
+import { seedPairs, photoFile } from "@/testing/pairs"
 import { choose, fill, renderApp, tap, tiles } from "@/testing/screen-rig"
 import { bytesOf } from "@/testing/spreadsheets"
 import { workbookOf } from "@/testing/workbooks"
@@ -140,4 +140,36 @@ it("shares the collection as a CSV", async () => {
   expect(Buffer.from(phone.shared[0].bytes).toString()).toContain(
     "Nike,Model 2,"
   )
+})
+
+it("offers photo sorting after each import that adds pairs", async () => {
+  const app = await renderApp()
+  await importSpreadsheet(app, "Name\nVans Era")
+  await tap("import-sheet-confirm", "decline-sorting")
+  expect(screen.queryByTestId("sort-imported")).toBeNull()
+
+  await tap("tab-settings")
+  await importSpreadsheet(app, "Name\nPuma Suede", "import-sheet")
+  await tap("import-sheet-confirm")
+  app.offerFiles([photoFile()])
+  await tap("sort-imported")
+  await choose(/^Puma Suede, No photo/)
+  await tap("see-collection")
+  expect(app.allPairs()).toMatchObject([{ photos: [] }, { photos: [{}] }])
+  expect(screen.queryByTestId("sort-imported")).toBeNull()
+})
+
+it("names pairs in full, shows a second size column as one, and says when nothing is new", async () => {
+  const app = await renderApp((opened) =>
+    seedPairs(opened, [
+      { brand: "Jordan", model: "4", sizeValue: 9, sizeSystem: "UK" },
+    ])
+  )
+  await tap("tab-settings")
+  await importSpreadsheet(app, "Name,US,UK\nAir Jordan 4,,9", "import-sheet")
+  expect(screen.getByTestId("sheet-pair")).toHaveTextContent(/Jordan 4/)
+  expect(screen.getByTestId("sheet-columns")).toHaveTextContent(/All matched/)
+  await tap("sheet-columns")
+  expect(screen.getByText(/UK → Size, if/)).toBeOnTheScreen()
+  expect(screen.getByText(/has all of these already/)).toBeOnTheScreen()
 })

@@ -1,6 +1,11 @@
 import { PAIR_FIELDS } from "@sneakers/contract/fields"
 import type { PairDetails, Pair } from "@/types/pair"
-import type { Candidate, Match } from "@/types/transfer/spreadsheet"
+import type {
+  Candidate,
+  Match,
+  Choices,
+  Preview,
+} from "@/types/transfer/spreadsheet"
 import { addTo, groupBy } from "@/utils/lists"
 import { heldKeys, soughtKeys } from "../../pair/same-shoe"
 import { sizeKey } from "../../size/size"
@@ -41,11 +46,13 @@ const PASSES: Pass[] = [
 
 /**
  * The collection's pair for each candidate that has one: by Pair ID, or else as the
- * same shoe. Each pair answers for one, so a second pair of a shoe counts as new.
+ * same shoe, or else as what its row was last time. Each pair answers for one, so
+ * a second pair of a shoe counts as new.
  */
 export async function findMatches(
   candidates: readonly Candidate[],
   owned: readonly Pair[],
+  earlier: Choices["pairIds"],
   pause: () => Promise<void> | void
 ): Promise<Found> {
   const { found, repeats } = matchByIds(candidates, owned)
@@ -93,17 +100,43 @@ export async function findMatches(
         shoes.map((shoe) => byKey.get(`${shoe}|${rest}`) ?? []),
         taken
       )
-      if (!pair) continue
-      const mayBeOther =
-        candidate.isDoubtful || (candidate.pair.parting && !pair.parting)
-      found.set(candidate, {
-        pair,
-        isById: false,
-        doubt: mayBeOther ? "otherPair" : undefined,
-      })
+      if (pair) found.set(candidate, withoutId(candidate, pair))
     }
   }
+  if (!earlier) return found
+
+  const byId = new Map(owned.map((pair) => [pair.id, pair]))
+  for (const candidate of candidates) {
+    if (candidate.isBlocked || found.has(candidate)) continue
+    const ids = earlier[candidate.row] ?? []
+    const pair = takeFirst([ids.flatMap((id) => byId.get(id) ?? [])], taken)
+    if (pair) found.set(candidate, withoutId(candidate, pair))
+  }
   return found
+}
+
+/** Whether a pair has been added since the preview that one of its new rows may be. */
+export function hasNewMatch(
+  { candidates, comparedWith }: Preview,
+  owned: readonly Pair[]
+): boolean {
+  const seen = new Set(comparedWith.map(({ id }) => id))
+  const held = new Set(
+    owned.flatMap((pair) => (seen.has(pair.id) ? [] : heldKeys(pair)))
+  )
+  return (
+    held.size > 0 &&
+    candidates.some(
+      ({ match, pair }) =>
+        !match && soughtKeys(pair).some((key) => held.has(key))
+    )
+  )
+}
+
+function withoutId(candidate: Candidate, pair: Pair): FoundPair {
+  const mayBeOther =
+    candidate.isDoubtful || (candidate.pair.parting && !pair.parting)
+  return { pair, isById: false, doubt: mayBeOther ? "otherPair" : undefined }
 }
 
 function takeFirst(stacks: Pair[][], taken: Set<Pair>): Pair | undefined {

@@ -67,6 +67,7 @@ export const spreadsheet = {
   columns_other: "{{count}} columns",
   allMatched: "All matched. Tap to check or change them.",
   match: "{{name}} → {{use}}",
+  spareSize: "Size, if the row has no other",
   intoStory: "Into the story: {{names}}",
   hasHeader: "The first row names the columns",
   column: "Column {{number}}",
@@ -179,7 +180,8 @@ export const spreadsheet = {
   updated_one: "{{count, number}} pair updated",
   updated_other: "{{count, number}} pairs updated",
   outdated:
-    "A pair was edited while this was open, so nothing was saved. Check the changes again.",
+    "A pair was added or edited while this was open, so nothing was saved. Check the list again.",
+  nothingNew: "Your collection has all of these already.",
   noneTicked: "Tick at least one pair.",
   leaveOutTitle_one: "Leave out {{count}} pair?",
   leaveOutTitle_other: "Leave out {{count, number}} pairs?",
