@@ -123,7 +123,7 @@ offlineTest("a workbook adds and updates pairs, offline", async ({ page }) => {
   await shown(page, "tab-settings").click()
   await choose(page, "import-sheet", WORKBOOK)
   await expect(shown(page, "import-sheet-confirm")).toHaveText(
-    "Add 2 and update 1"
+    "Add 2, update 1"
   )
   await shown(page, "import-sheet-confirm").click()
   await expect(shown(page, "undo-bar")).toContainText("1 pair updated")

@@ -259,8 +259,7 @@ it.each([
 
     const rig = await relaunch(before)
     await rig.launch.tidy()
-    if (rig.stores.collection.getState().status === "lost")
-      valueOf(await rig.collection.recover(from))
+    valueOf(await rig.collection.recover(from))
     await (await restart(rig)).mediaFiles()
     expect([...rig.device.storage.folders.aside.keys()]).toEqual(
       expect.arrayContaining(files)
