@@ -14,7 +14,7 @@ type FormSheet<Form> = {
   onWait?(): void
 }
 
-/** Asks about a sheet that was closed with unsaved changes. True to go back to it. */
+/** Asks about a sheet that was closed with unsaved changes. Only "Discard" gives false. */
 export function useAskToResume(): () => Promise<boolean> {
   const { t } = useTranslation()
   const sheet = useSheet()
@@ -26,7 +26,7 @@ export function useAskToResume(): () => Promise<boolean> {
         { value: false, label: t("editor.discard"), look: "neutral" },
       ]
     )
-    return resumes ?? false
+    return resumes ?? true
   }, [t, sheet])
 }
 

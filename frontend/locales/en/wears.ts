@@ -28,7 +28,7 @@ export const wears = {
     years_other: "{{count}} years ago",
   },
   calendar: "{{summary}}. Open the calendar of wears",
-  calendarHint: "Tap a day to add or remove a wear.",
+  calendarHint: "Tap a day to add or remove a wear. Count earlier ones below.",
   previousMonth: "Previous month",
   nextMonth: "Next month",
   earlier: "Earlier wears, with no date",

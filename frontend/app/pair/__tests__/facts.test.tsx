@@ -90,9 +90,8 @@ it("closing the sheet asks only once something is typed", async () => {
   await fill({ "field-store": "Patta" })
   await tap("close-sheet")
   await choose("Keep editing")
-  await tap("close-sheet")
-  await choose("Keep editing")
-  await tap("save")
+  // Closing the question discards nothing either.
+  await tap("close-sheet", "close-sheet", "save")
   expect(app.allPairs()[0].store).toBe("Patta")
 })
 
