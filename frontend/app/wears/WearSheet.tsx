@@ -1,6 +1,6 @@
-import { type ReactElement, useState } from "react"
+import { type ReactElement, useState, useRef, useEffect } from "react"
 import { useTranslation } from "react-i18next"
-import { View } from "react-native"
+import { View, TextInput } from "react-native"
 import { useStore } from "zustand"
 import type { WearOutcome } from "@/api/pair/wear-service"
 import { Copy } from "@/components/base/Copy"
@@ -52,6 +52,13 @@ export function WearSheet({
   const [question, setQuestion] = useState<{
     answer(condition?: Condition): void
   }>()
+
+  const field = useRef<TextInput>(null)
+
+  // The message takes room from the calendar, and the focus brings its field back into view.
+  useEffect(() => {
+    if (problems.earlier) field.current?.focus()
+  }, [problems])
 
   async function store(
     field: keyof Problems,
@@ -126,6 +133,7 @@ export function WearSheet({
         />
       </View>
       <Field
+        ref={field}
         testID="field-earlier-wears"
         label={t("wears.earlier")}
         value={typed ?? String(pair.earlierWears ?? "")}

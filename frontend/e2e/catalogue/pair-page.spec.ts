@@ -86,3 +86,19 @@ for (const look of LOOKS) {
     await audit(page, "too long")
   })
 }
+
+test("a small phone shows the calendar of wears, and a refused number with its message", async ({
+  page,
+}) => {
+  await page.setViewportSize({ width: 320, height: 568 })
+  await seedApp(page, { pairs: 1 })
+  await openPair(page)
+  await shown(page, "wear-calendar").click()
+  await expect(
+    shown(page, "sheet").getByRole("checkbox").last()
+  ).toBeInViewport({ ratio: 1 })
+  await shown(page, "field-earlier-wears").fill("lots")
+  await shown(page, "wears-done").click()
+  await expect(page.getByText(/Type a whole number/)).toBeInViewport()
+  await expect(shown(page, "field-earlier-wears")).toBeInViewport()
+})
