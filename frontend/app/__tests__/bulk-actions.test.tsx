@@ -108,3 +108,35 @@ it("asks before it clears the location of several pairs", async () => {
   await tap("undo")
   expect(locations()).toEqual(["Box 1", "Hall"])
 })
+
+test("a shelf shows that it is being renamed, until the write ends either way", async () => {
+  const { failNextWrite } = await start()
+  await beginMove()
+  await settle(WRITE_MS)
+  await tap("shelves")
+  failNextWrite()
+  for (const name of ["Loft", "Hall"]) {
+    await tap("rename-shelf")
+    await fill({ "field-shelf-name": "Hall" })
+    await tap("confirm")
+    expect(screen.getByTestId("shelf")).toHaveTextContent(/^LoftSaving…/)
+    expect(screen.queryByTestId("rename-shelf")).toBeNull()
+    await settle(WRITE_MS)
+    expect(screen.queryByText("Saving…")).toBeNull()
+    expect(screen.getByLabelText(`Rename ${name}`)).toBeEnabled()
+  }
+})
+
+test("a tag shows that it is being removed, and no other can be changed meanwhile", async () => {
+  await start()
+  await tap("tag-selected")
+  await fill({ "field-tags": "Gym, Summer" })
+  await tap("confirm")
+  await settle(WRITE_MS)
+  await tap("tags")
+  await tap(screen.getAllByTestId("tag-menu")[0], "remove-tag")
+  expect(screen.getAllByTestId("shelf")[0]).toHaveTextContent(/^GymSaving…/)
+  expect(screen.getByTestId("tag-menu")).toBeDisabled()
+  await settle(WRITE_MS)
+  expect(screen.getByTestId("tag-menu")).toBeEnabled()
+})

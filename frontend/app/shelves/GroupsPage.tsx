@@ -22,6 +22,8 @@ type Props = {
   /** Where its texts are. */
   words: "shelves" | "tags"
   groups: readonly FacetValue[]
+  /** The group whose pairs are being written. No other can be changed meanwhile. */
+  savingKey?: string
   /** The button beside each name. */
   action(group: FacetValue): ShelfAction
 }
@@ -31,6 +33,7 @@ export function GroupsPage({
   facet,
   words,
   groups,
+  savingKey,
   action,
 }: Props): ReactElement {
   const { t } = useTranslation()
@@ -61,7 +64,8 @@ export function GroupsPage({
                 shelf={item}
                 places={places}
                 onOpen={() => open(item)}
-                action={action(item)}
+                action={{ ...action(item), disabled: savingKey !== undefined }}
+                isSaving={item.key === savingKey}
               />
             )}
             maintainVisibleContentPosition={{ disabled: true }}

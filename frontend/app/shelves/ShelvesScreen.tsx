@@ -7,10 +7,12 @@ import { useServices, usePairs } from "@/hooks/useServices"
 import { succeed, fail } from "@/utils/outcome"
 import { GroupsPage } from "./GroupsPage"
 import { useRename } from "./useRename"
+import { useSaving } from "./useSaving"
 
 export function ShelvesScreen(): ReactElement {
   const { t } = useTranslation()
   const { pairs } = useServices()
+  const saving = useSaving()
   const rename = useRename({
     facet: "location",
     mergeBody: "shelves.mergeBody",
@@ -20,16 +22,20 @@ export function ShelvesScreen(): ReactElement {
       return read.value ? succeed(read.value) : fail("shelves.needsName")
     },
     write: (shelf, name, merges) =>
-      pairs.move(
-        shelf.pairs.map(({ id }) => id),
-        name,
-        merges ? "shelves.merged" : "shelves.renamed"
+      saving.follow(
+        shelf,
+        pairs.move(
+          shelf.pairs.map(({ id }) => id),
+          name,
+          merges ? "shelves.merged" : "shelves.renamed"
+        )
       ),
   })
   return (
     <GroupsPage
       facet="location"
       words="shelves"
+      savingKey={saving.key}
       groups={valuesOf(ownedPairs(usePairs()), "location")}
       action={(shelf) => ({
         testID: "rename-shelf",

@@ -8,6 +8,7 @@ import { useServices, usePairs } from "@/hooks/useServices"
 import type { FacetValue } from "@/types/collection/browse"
 import { GroupsPage } from "./GroupsPage"
 import { useEndFilter, useRename } from "./useRename"
+import { useSaving } from "./useSaving"
 
 export function TagsScreen(): ReactElement {
   const { t } = useTranslation()
@@ -15,11 +16,12 @@ export function TagsScreen(): ReactElement {
   const sheet = useSheet()
   const toastOutcome = useOutcomeToast()
   const endFilter = useEndFilter("tag")
+  const saving = useSaving()
   const rename = useRename({
     facet: "tag",
     mergeBody: "tags.mergeBody",
     check: checkTagName,
-    write: ({ key }, name) => tags.rename(key, name),
+    write: (tag, name) => saving.follow(tag, tags.rename(tag.key, name)),
   })
 
   const menu = (tag: FacetValue) =>
@@ -36,7 +38,8 @@ export function TagsScreen(): ReactElement {
         label: t("tags.remove"),
         danger: true,
         run: async () =>
-          toastOutcome(await tags.remove(tag.key)) && endFilter(tag.key),
+          toastOutcome(await saving.follow(tag, tags.remove(tag.key))) &&
+          endFilter(tag.key),
       },
     ])
 
@@ -44,6 +47,7 @@ export function TagsScreen(): ReactElement {
     <GroupsPage
       facet="tag"
       words="tags"
+      savingKey={saving.key}
       groups={listedTags(usePairs())}
       action={(tag) => ({
         testID: "tag-menu",

@@ -1,6 +1,6 @@
 import type { ReactElement, ComponentProps } from "react"
 import { useTranslation } from "react-i18next"
-import { View, StyleSheet } from "react-native"
+import { View, StyleSheet, ActivityIndicator } from "react-native"
 import { SPACE, TOUCH_TARGET, RADIUS } from "@/constants/theme"
 import { isPast } from "@/domain/parting/past"
 import { type FacetValue, BLANK } from "@/types/collection/browse"
@@ -20,6 +20,7 @@ type Props = {
   places: number
   onOpen(): void
   action: ShelfAction
+  isSaving: boolean
 }
 
 export function ShelfRow({
@@ -27,9 +28,10 @@ export function ShelfRow({
   places,
   onOpen,
   action,
+  isSaving,
 }: Props): ReactElement {
   const { t } = useTranslation()
-  const borderColor = useColours().divider
+  const { divider: borderColor, accent } = useColours()
   const label = useFacetLabel()("location", shelf)
   const count = shelf.pairs.length
   const newest = shelf.pairs.slice(-places).reverse()
@@ -53,9 +55,11 @@ export function ShelfRow({
             {label}
           </Copy>
           <Copy kind="meta" colour="muted">
-            {t(shelf.pairs.some(isPast) ? "parting.count" : "browse.count", {
-              count,
-            })}
+            {isSaving
+              ? t("browse.bulk.saving")
+              : t(shelf.pairs.some(isPast) ? "parting.count" : "browse.count", {
+                  count,
+                })}
           </Copy>
         </View>
         <View style={styles.covers}>
@@ -70,7 +74,14 @@ export function ShelfRow({
           ))}
         </View>
       </Touch>
-      {isNamed && (
+      {isSaving && (
+        <ActivityIndicator
+          aria-label={t("browse.bulk.saving")}
+          color={accent}
+          style={[styles.rename, styles.spinner]}
+        />
+      )}
+      {isNamed && !isSaving && (
         <IconButton colour="accent" {...action} style={styles.rename} />
       )}
     </View>
@@ -89,4 +100,5 @@ const styles = StyleSheet.create({
   cover: { borderRadius: RADIUS.control },
   more: { position: "absolute", right: SPACE.xs, bottom: SPACE.xs },
   rename: { position: "absolute", top: SPACE.sm, right: 0 },
+  spinner: { width: TOUCH_TARGET, height: TOUCH_TARGET },
 })
