@@ -1,4 +1,4 @@
-import type { ReactElement } from "react"
+import { memo, type ReactElement } from "react"
 import {
   StyleSheet,
   Text,
@@ -13,7 +13,7 @@ type Props = TextProps & { kind?: keyof typeof TYPE; colour?: ColourName }
 const SMALLEST_FULL_WIDTH = 375
 
 /** All text in the app. */
-export function Copy({
+export const Copy = memo(function Copy({
   kind = "body",
   colour = "text",
   style,
@@ -29,7 +29,7 @@ export function Copy({
       style={[TYPE[kind], { color }, style]}
     />
   )
-}
+})
 
 /** It grows less than body text, as the systems' own do, and is smaller on a small phone. */
 function Title({ style, ...props }: TextProps): ReactElement {

@@ -1,5 +1,5 @@
 import createIconSet from "@expo/vector-icons/createIconSet"
-import type { ReactElement } from "react"
+import { memo, type ReactElement } from "react"
 import glyphs from "@/assets/icons/glyphs.json"
 import type { ColourName } from "@/constants/theme"
 import { useColours } from "./useColours"
@@ -23,7 +23,7 @@ type Props = {
   tint?: string
 }
 
-export function Icon({
+export const Icon = memo(function Icon({
   name,
   size = 22,
   colour = "text",
@@ -38,4 +38,4 @@ export function Icon({
       color={tint ?? colours[colour]}
     />
   )
-}
+})
