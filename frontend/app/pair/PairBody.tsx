@@ -1,5 +1,4 @@
 import type { ReactElement } from "react"
-import { useTranslation } from "react-i18next"
 import { StyleSheet, View } from "react-native"
 import { MarkChips } from "@/components/pair/MarkChips"
 import { PairHeading } from "@/components/pair/PairHeading"
@@ -21,7 +20,6 @@ import { PairParticulars } from "./PairParticulars"
 
 /** All of a pair's page that stands under its photos. */
 export function PairBody({ pair }: { pair: Pair }): ReactElement {
-  const { t } = useTranslation()
   const { stores } = useServices()
   const navigation = useAppNavigation()
   const draft = useStore(stores.drafts, ({ waiting }) =>
