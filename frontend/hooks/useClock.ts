@@ -6,9 +6,28 @@ import { useLocale, useServices } from "./useServices"
 export function useClock(): Clock {
   const { system } = useServices()
   const locale = useLocale()
-  const timeZone = useSyncExternalStore(
-    system.onForegroundChange,
-    system.timeZone
+  const latest = useMemo(
+    () => latestClock(locale, system.timeZone),
+    [locale, system]
   )
-  return useMemo(() => ({ locale, timeZone }), [locale, timeZone])
+  return useSyncExternalStore(system.onForegroundChange, latest)
+}
+
+/**
+ * Gives the same clock until its zone is out of date. A clock reads the zone on
+ * first use, as that loads the system's date data, which the grid seldom needs.
+ */
+function latestClock(locale: string, readZone: () => string): () => Clock {
+  let clock: Clock | undefined
+  let zone: string | undefined
+  return () => {
+    if (clock && (zone === undefined || zone === readZone())) return clock
+    zone = undefined
+    return (clock = {
+      locale,
+      get timeZone() {
+        return (zone ??= readZone())
+      },
+    })
+  }
 }

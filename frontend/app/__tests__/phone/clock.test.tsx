@@ -4,7 +4,7 @@ import { AppState } from "react-native"
 import { seedWish } from "@/testing/backups"
 import { seedPairs } from "@/testing/pairs"
 import { phone } from "@/testing/phone-mocks"
-import { choose, fill, fire, renderApp, tap } from "@/testing/screen-rig"
+import { choose, fill, fire, renderApp, tap, tiles } from "@/testing/screen-rig"
 
 // The rig's clock stands at noon UTC on 15 June 2025: the 16th in Auckland.
 const NAMES = { "field-brand": "Nike", "field-model": "Dunk" }
@@ -108,4 +108,15 @@ describe.each([
     await tap("tab-wishlist")
     expect(screen.getByTestId("wish-card")).toHaveTextContent(dropped)
   })
+})
+
+test("the grid is drawn and searched without asking for the time zone", async () => {
+  let asked
+  await renderApp(async (app) => {
+    await seedPairs(app, 3)
+    asked = jest.spyOn(app.device.system, "timeZone")
+  })
+  await fill({ search: "Nike" })
+  expect(tiles()).toHaveLength(3)
+  expect(asked).not.toHaveBeenCalled()
 })
