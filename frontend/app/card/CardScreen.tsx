@@ -1,7 +1,8 @@
 import { type ReactElement, useRef, useState } from "react"
 import { useTranslation } from "react-i18next"
-import { type View, useColorScheme, useWindowDimensions } from "react-native"
+import { type View, useWindowDimensions } from "react-native"
 
+import { useIsDark } from "@/components/base/useIsDark"
 import { Card } from "@/components/card/Card"
 import { ExtrasPicker, LookPicker } from "@/components/card/CardOptions"
 import { OrderPicker } from "@/components/card/OrderPicker"
@@ -47,7 +48,7 @@ export function CardScreen({
   )
   const [choices, setChoices] = useState<Choices>({
     shape: "square",
-    theme: useColorScheme() === "dark" ? "dark" : "light",
+    theme: useIsDark() ? "dark" : "light",
     extras: [],
     order: pairs,
   })

@@ -7,8 +7,8 @@ import {
 } from "@react-navigation/native"
 import { createNativeStackNavigator } from "@react-navigation/native-stack"
 import { useEffect, useMemo, type ReactElement } from "react"
-import { useColorScheme } from "react-native"
 import { useColours } from "@/components/base/useColours"
+import { useIsDark } from "@/components/base/useIsDark"
 import { useBrowserHistory } from "@/hooks/launch/useBrowserHistory"
 import { useFinishLaunch } from "@/hooks/launch/useFinishLaunch"
 import { useIsDrawn } from "@/hooks/launch/useIsDrawn"
@@ -24,7 +24,7 @@ const Stack = createNativeStackNavigator<Routes>()
 
 export function Navigator(): ReactElement {
   const colours = useColours()
-  const base = useColorScheme() === "dark" ? DarkTheme : DefaultTheme
+  const base = useIsDark() ? DarkTheme : DefaultTheme
   const navigation = useNavigationContainerRef<Routes>()
   const linking = useBrowserHistory(navigation)
   const isDrawn = useIsDrawn()

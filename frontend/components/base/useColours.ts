@@ -1,6 +1,6 @@
-import { useColorScheme } from "react-native"
 import { COLOURS, type Colours } from "@/constants/theme"
+import { useIsDark } from "./useIsDark"
 
 export function useColours(): Colours {
-  return useColorScheme() === "dark" ? COLOURS.dark : COLOURS.light
+  return useIsDark() ? COLOURS.dark : COLOURS.light
 }
