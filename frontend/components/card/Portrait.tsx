@@ -78,6 +78,8 @@ function Words({ face }: { face: CardFace }): ReactElement {
   const { name, colourway, story, facts } = face
   const fromRight = isRightToLeft(name)
   const row = fromRight ? styles.reversed : styles.row
+  // A tall card's larger type would leave a place only a few letters.
+  const isTwoAcross = shape === "tall" && facts.length > 2
   return (
     <>
       <View style={units({ gap: gap / 2 })}>
@@ -116,9 +118,11 @@ function Words({ face }: { face: CardFace }): ReactElement {
         <View
           style={[
             row,
+            isTwoAcross && styles.wrapped,
             { borderColor: colours.outline },
             units({
-              gap: 16,
+              columnGap: 16,
+              rowGap: 8,
               paddingTop: gap,
               borderTopWidth: 0.25,
             }),
@@ -127,7 +131,11 @@ function Words({ face }: { face: CardFace }): ReactElement {
           {facts.map((fact) => (
             <View
               key={fact.field}
-              style={PLACES.includes(fact.field) && styles.fill}
+              style={
+                isTwoAcross
+                  ? styles.half
+                  : PLACES.includes(fact.field) && styles.fill
+              }
             >
               <CardText size={text * 0.65} colour="muted" fromRight={fromRight}>
                 {t(`card.extra.${fact.field}`)}
@@ -155,6 +163,8 @@ const styles = StyleSheet.create({
   card: { flex: 1, justifyContent: "center" },
   fill: { flex: 1 },
   shrink: { flexShrink: 1 },
+  wrapped: { flexWrap: "wrap" },
+  half: { width: "47%" },
   row: { flexDirection: "row" },
   reversed: { flexDirection: "row-reverse" },
 })
