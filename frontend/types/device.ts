@@ -160,6 +160,8 @@ export interface Exits {
   saveToPhotos(file: FileRef): Promise<"saved" | "denied">
   /** Resolves the same way when the user cancels. */
   share(file: FileRef, as: { name: string; mimeType: string }): Promise<void>
+  /** Whether the other app has finished with a file by the time that `share` resolves. */
+  waitsForDelivery: boolean
   /** A cancel counts as shared. A browser with no share sheet copies the text. */
   shareText(text: string): Promise<"shared" | "copied">
   /** Resolves with null on cancel. A browser has none. */

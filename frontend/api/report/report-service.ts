@@ -22,7 +22,7 @@ export function createReportService(
   return {
     make: (request, task) =>
       attempt(wiring, "report.failed", async () => {
-        const unsent = new Set<NewFile>()
+        const toDiscard = new Set<NewFile>()
         const letGo = files.hold(() => request.pairs.flatMap(filesOf))
         try {
           const { writeReport } = await import("./write-report")
@@ -32,18 +32,20 @@ export function createReportService(
             task,
             async (name, bytes) => {
               const file = await outbox.open(name, PDF, bytes.length)
-              unsent.add(file)
+              toDiscard.add(file)
               await file.write(bytes)
             }
           )
-          const names = [...unsent].map(({ name }) => name)
-          for (const file of unsent) {
+          const names = [...toDiscard].map(({ name }) => name)
+          for (const file of toDiscard) {
             await file.close()
-            unsent.delete(file)
+            // The outbox removes it later if another app may still be reading.
+            if (!wiring.device.exits.waitsForDelivery) toDiscard.delete(file)
           }
           return succeed({ ...written, names })
         } finally {
-          for (const file of unsent) await file.discard().catch(wiring.report)
+          for (const file of toDiscard)
+            await file.discard().catch(wiring.report)
           letGo()
         }
       }),

@@ -48,6 +48,7 @@ export function createExits(files: Files): Exits {
       await Asset.create(addressOf(file))
       return "saved"
     },
+    waitsForDelivery: Platform.OS === "ios",
     downloads: null,
     async pickFolder() {
       const folder = await Directory.pickDirectoryAsync().catch(nullIfCancelled)

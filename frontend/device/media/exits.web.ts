@@ -48,6 +48,7 @@ export function createExits(files: Files): Exits {
       })
       return "shared"
     },
+    waitsForDelivery: false,
     pickFolder: null,
     downloads: { create: createDownload },
     share: (file, { name }) => download(file, outgoingName(name, file.name)),
