@@ -1,4 +1,5 @@
 import { FONT } from "@/constants/theme"
+import { hasRightToLeft } from "@/domain/report/lines"
 import type { Lettering } from "@/types/device"
 import { DRAWN_HEIGHT, fontAsset, padded } from "./faces"
 
@@ -18,7 +19,13 @@ export function createLettering(): Lettering {
       const measured = pen.measureText(padded(text))
       // A new width resets the pen.
       canvas.width = Math.ceil(measured.width)
-      Object.assign(pen, { font, fillStyle: colour })
+      Object.assign(pen, {
+        font,
+        fillStyle: colour,
+        textAlign: "left",
+        // A phone takes the direction from the first letter. A canvas must be told.
+        direction: hasRightToLeft(text) ? "rtl" : "ltr",
+      })
       const rise =
         measured.fontBoundingBoxAscent - measured.fontBoundingBoxDescent
       pen.fillText(padded(text), 0, (canvas.height + rise) / 2)

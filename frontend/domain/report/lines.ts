@@ -1,4 +1,5 @@
 import { isBlank } from "@/utils/text"
+import { isRightToLeft } from "../card/lettering"
 
 /** The characters that a font has, each with its width in ems. */
 export type Coverage = ReadonlyMap<string, { width: number }>
@@ -11,6 +12,10 @@ const CLUSTER =
   /[\u{1f1e6}-\u{1f1ff}]{2}|.(?:\p{M}|\u200c|[\u{1f3fb}-\u{1f3ff}]|[\u{e0020}-\u{e007f}]|\u200d\S?)*/gu
 const PLAIN = /^[ -~]*$/
 const RIGHT_TO_LEFT = /[\u0590-\u08ff\ufb1d-\ufdff\ufe70-\ufefc]/
+/** From the first right-to-left letter to the last, with any number that follows it. */
+const RIGHT_TO_LEFT_STRETCH = new RegExp(
+  `${RIGHT_TO_LEFT.source}(?:.*${RIGHT_TO_LEFT.source})?(?:[ -(*-@]*\\d)?`
+)
 const FIRST_WIDE = 0x2600
 
 function clustersOf(text: string): string[] {
@@ -70,19 +75,35 @@ export function wrap(text: string, font: Coverage, ems: number): string[] {
     })
 }
 
-/**
- * Spaces between uncovered words stay with them. So does all that lies between
- * right-to-left words, since only the platform can put that in order.
- */
+/** Only the platform can order right-to-left words among their numbers and brackets. */
+function rightToLeftRuns(
+  line: string,
+  start: number,
+  length: number,
+  font: Coverage
+): TextRun[] {
+  if (isRightToLeft(line)) return [{ text: line, isCovered: false }]
+  let end = start + length
+  const isInBrackets = /\([^)]*$/.test(line.slice(start, end))
+  if (isInBrackets) end = Math.max(end, line.indexOf(")", end) + 1)
+  return [
+    ...runsOf(line.slice(0, start), font),
+    { text: line.slice(start, end), isCovered: false },
+    ...runsOf(line.slice(end), font),
+  ].filter(({ text }) => text)
+}
+
+/** Spaces between uncovered words stay with them. */
 export function runsOf(line: string, font: Coverage): TextRun[] {
   if (PLAIN.test(line)) return [{ text: line, isCovered: true }]
-  const isOneRun = hasRightToLeft(line)
+  const stretch = RIGHT_TO_LEFT_STRETCH.exec(line)
+  if (stretch)
+    return rightToLeftRuns(line, stretch.index, stretch[0].length, font)
   const runs: TextRun[] = []
   for (const cluster of clustersOf(line)) {
     const isCovered = [...cluster].every((character) => font.has(character))
     const between = runs.length > 1 ? runs.at(-1) : undefined
-    const bridges =
-      !isCovered && between?.isCovered && (isOneRun || between.text === " ")
+    const bridges = !isCovered && between?.isCovered && between.text === " "
     const text = bridges ? runs.pop()?.text + cluster : cluster
     const last = runs.at(-1)
     if (last?.isCovered === isCovered) last.text += text

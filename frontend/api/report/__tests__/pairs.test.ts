@@ -213,3 +213,16 @@ test.each(["regular", "bold"])(
     expect([...readGlyphs(bytes)]).toEqual(theirs)
   }
 )
+
+test.each([
+  ["نايكي", "إير ماكس 90", "نايكي إير ماكس 90"],
+  ["נייקי", "Air Max", "נייקי Air Max"],
+  ["Nike", "إير ماكس 90 Low", "إير ماكس 90"],
+  ["Nike", "ماكس (أبيض)", "ماكس (أبيض)"],
+  ["Nike", "(Air أبيض) 2", "أبيض"],
+])("%s %s keeps its reading order", async (brand, model, drawn) => {
+  const draw = jest.spyOn(rig.device.lettering, "draw")
+  await rig.seed([{ brand, model }])
+  await rig.make()
+  expect(draw.mock.calls.map(([text]) => text)).toEqual([drawn])
+})
