@@ -16,7 +16,7 @@ import type { Making } from "@/hooks/report/useMakeReport"
 import { useLocale } from "@/hooks/useServices"
 import { sentences } from "@/utils/sentences"
 
-const NAMED = 3
+const NAMED = 2
 
 type Props = { making: Making; canMake: boolean; onMake(): void }
 
@@ -86,18 +86,21 @@ function Ending({ outcome, dismiss }: Making): ReactElement | null {
   }
   const { names, pages, leftOut } = outcome.value
   const count = leftOut.length
+  const overview = sentences(
+    t("report.pages", { pages }),
+    names.length > 1 && t("report.inParts", { parts: names.length }),
+    count > 0 && t("report.leftOut", { count })
+  )
   return (
     <Notice
       testID="report-done"
       isError={count > 0}
       text={t(count > 0 ? "report.madeWithGaps" : "report.made")}
-      detail={sentences(
-        t("report.pages", { pages }),
-        names.length > 1 && t("report.inParts", { parts: names.length }),
-        count > 0 && t("report.leftOut", { count }),
+      detail={[
+        overview,
         ...leftOut.slice(0, NAMED),
-        count > NAMED && t("report.seeSummary")
-      )}
+        ...(count > NAMED ? [t("report.seeSummary")] : []),
+      ].join("\n")}
       actions={actions}
     />
   )
