@@ -2,8 +2,9 @@ import { fitInside } from "@/domain/media/fit"
 import type { Dimensions, Receipt } from "@/types/media"
 import type { FileFault } from "@/types/transfer/report"
 import { leaveOut, nameOf, type Job, type Listed } from "./job"
+import type { Flow } from "./pdf/flow"
 import { readPages } from "./pdf/foreign-pages"
-import type { Picture } from "./pdf/pictures"
+import type { Picture, Box } from "./pdf/pictures"
 import { lineHeight, STYLE } from "./pdf/style"
 
 /** What one page shows of a picture: all of it at this size, from `offset` down. */
@@ -16,6 +17,7 @@ const LEGIBLE_WIDTH = 226
 const OVERLAP = 24
 /** Only a broken PDF claims a page that needs more. */
 const MOST_SLICES = 40
+const SMALLEST_TYPE = 5
 
 async function addReceipt(
   { flow, sources, advance }: Job,
@@ -47,6 +49,33 @@ function slicesOf(picture: Picture, room: Dimensions): Slice[] {
     { length: Math.ceil((height - OVERLAP) / step) },
     (_, at) => ({ width, height, picture, offset: at * step })
   )
+}
+
+/** Each text gets smaller until it fits its box. `page` is where the whole picture lies. */
+async function writeTyped(
+  flow: Flow,
+  { typed = [] }: Picture,
+  page: Box,
+  room: Box
+): Promise<void> {
+  for (const { text, box } of typed) {
+    const [width, height] = [box.width * page.width, box.height * page.height]
+    if (width * height === 0) continue
+    const style = { ...STYLE.body }
+    while (
+      style.size > SMALLEST_TYPE &&
+      flow.heightOf(text, style, width) > height
+    )
+      style.size -= 0.5
+    const x = page.x + box.x * page.width
+    const spare = height - flow.heightOf(text, style, width)
+    let y = page.y + box.y * page.height + spare / 2
+    for (const line of flow.linesOf(text, style, width)) {
+      if (y + style.size > room.y && y < room.y + room.height)
+        await flow.canvas.text(line, style, { x, y, width })
+      y += lineHeight(style)
+    }
+  }
 }
 
 async function writeReceipt(
@@ -91,7 +120,9 @@ async function writeReceipt(
     const x = room.x + (room.width - size.width) / 2
     const shown = Math.min(room.height, size.height - offset)
     flow.canvas.outline({ x, y: room.y, width: size.width, height: shown })
-    flow.canvas.place(picture, { ...size, x, y: room.y - offset }, room)
+    const whole = { ...size, x, y: room.y - offset }
+    flow.canvas.place(picture, whole, room)
+    await writeTyped(flow, picture, whole, room)
     await job.advance(0)
   }
 }

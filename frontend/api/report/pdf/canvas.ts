@@ -5,6 +5,7 @@ import {
   endPath,
   fill,
   PDFDocument,
+  PDFName,
   PDFObjectCopier,
   popGraphicsState,
   pushGraphicsState,
@@ -56,6 +57,7 @@ export async function createCanvas(
   const { regular, bold } = typeCase.faces
   let weight = regular.bytes.length + bold.bytes.length
   let page: PDFPage
+  const layers = { all: context.obj([]), hidden: context.obj([]) }
 
   const bottomOf = ({ y, height }: Box) => paper.height - y - height
   const pathOf = (box: Box) =>
@@ -126,10 +128,20 @@ export async function createCanvas(
     addPages(foreign) {
       weight += foreign.bytes
       const copier = PDFObjectCopier.for(foreign.context, context)
+      for (const list of ["all", "hidden"] as const) {
+        for (const layer of foreign.layers[list])
+          layers[list].push(copier.copy(layer))
+      }
       return foreign.pages.map((one) => ({ ...one, ref: copier.copy(one.ref) }))
     },
     save(title, date) {
       typesetter.finish()
+      if (layers.all.size() > 0) {
+        file.catalog.set(
+          PDFName.of("OCProperties"),
+          context.obj({ OCGs: layers.all, D: { OFF: layers.hidden } })
+        )
+      }
       file.setTitle(title)
       file.setCreationDate(date)
       return file.save({ useObjectStreams: false })

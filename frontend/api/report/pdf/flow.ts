@@ -23,6 +23,7 @@ export type Flow = {
   keep(height: number): void
   /** Starts the next file unless `bytes` fit in this one. */
   reserve(bytes: number): Promise<void>
+  linesOf(text: string, style: TextStyle, width: number): string[]
   heightOf(text: string, style: TextStyle, width: number): number
   write(text: string, style: TextStyle, column?: Column): Promise<void>
   /** A hairline, and `gap` below it. */
@@ -69,6 +70,7 @@ export async function createFlow(
       flow.canvas = await createCanvas(paper, typeCase)
       flow.y = Infinity
     },
+    linesOf,
     heightOf: (text, style, width) =>
       linesOf(text, style, width).length * lineHeight(style),
     async write(text, style, column = body) {

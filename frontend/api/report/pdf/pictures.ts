@@ -18,7 +18,11 @@ import { INK, inkOf } from "./style"
 export type Box = Dimensions & { x: number; y: number }
 
 /** An image, a drawing or a page, stored in the file so that it fills the unit square. */
-export type Picture = Dimensions & { ref: PDFRef }
+export type Picture = Dimensions & {
+  ref: PDFRef
+  /** Words to set over a page. Their boxes are in shares of its size. */
+  typed?: { text: string; box: Box }[]
+}
 
 export async function embedImage(
   context: PDFContext,
