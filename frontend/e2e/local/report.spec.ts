@@ -1,9 +1,12 @@
+import { PDFBool, PDFName } from "@cantoo/pdf-lib"
+
 import { invoice } from "@/testing/invoice"
 import { readPdf } from "@/testing/read-pdf"
 import { download, fill, goOffline, shown } from "../support/app"
+import { audit, LOOKS, wear } from "../support/audit"
 import { jpeg, pdf } from "../support/files"
 import { seedApp } from "../support/storage"
-import { expect, offlineTest } from "../support/test"
+import { expect, offlineTest, test } from "../support/test"
 
 // Jest has all of pdf-lib, so this takes each path through what Metro keeps of it.
 offlineTest(
@@ -14,6 +17,10 @@ offlineTest(
       const field = file.getForm().createTextField("total")
       field.setText("189.99")
       field.addToPage(file.getPage(0), { x: 120, y: 490 })
+      file
+        .getForm()
+        .acroForm.dict.set(PDFName.of("NeedAppearances"), PDFBool.True)
+      file.getForm().createCheckBox("paid").addToPage(file.getPage(0))
       file.encrypt({ ownerPassword: "shop" })
     })
     await seedApp(page, {
@@ -47,3 +54,27 @@ offlineTest(
     expect(last?.text).toContain("Total 189.99")
   }
 )
+
+for (const look of LOOKS) {
+  test(`the report's screens are accessible: ${look.name}`, async ({
+    page,
+  }) => {
+    const damaged = {
+      ...(await pdf({ pages: 1 })),
+      buffer: Buffer.from("%PDF-1.7"),
+    }
+    await wear(page, look)
+    await seedApp(page, { pairs: [{}, { receipts: Array(4).fill(damaged) }] })
+    await shown(page, "tab-settings").click()
+    await shown(page, "report").click()
+    await expect(shown(page, "report-screen")).toBeVisible()
+    await audit(page, "report")
+    await shown(page, "report-lacks-receipt").click()
+    await expect(shown(page, "report-gap")).toBeVisible()
+    await audit(page, "report-gap")
+    await shown(page, "back").click()
+    await download(page, "report-make")
+    await expect(shown(page, "report-done")).toContainText("4 files")
+    await audit(page, "report-done")
+  })
+}
