@@ -1,7 +1,7 @@
 import { mediaFile } from "@/database/media-repository"
 import { shrinkInto } from "@/domain/media/fit"
 import { readFrame } from "@sneakers/contract/frame"
-import { frameOf, shownSize } from "@/domain/media/frame"
+import { frameOf, shownSize, isWhole } from "@/domain/media/frame"
 import type { Device, Jpeg } from "@/types/device"
 import type { FileRef } from "@/types/file"
 import type { Dimensions, FramedFile, Photo } from "@/types/media"
@@ -31,7 +31,7 @@ export async function framedFile(
   device: Pick<Device, "files" | "images">,
   photo: Photo
 ): Promise<FileRef | null> {
-  if (!frameOf(photo)) return mediaFile(photo.file)
+  if (isWhole(frameOf(photo))) return mediaFile(photo.file)
   const jpeg = await framedJpeg(device, photo, shownSize(photo), COPY_QUALITY)
   if (jpeg) await device.files.write(FRAMED_COPY, jpeg.bytes)
   return jpeg && FRAMED_COPY
