@@ -51,7 +51,8 @@ export function createBackupLogWriter(
           : {}
       ),
 
-    changed: () => amend(waiting),
+    // While signed out too, or the next sign-in would say "Up to date".
+    changed: () => update(({ log }) => (log ? { log: waiting(log) } : {})),
     setPause: (pause) => amend((log) => ({ ...waiting(log), pause })),
 
     failed: (failure) =>

@@ -3,7 +3,7 @@ import type { Entry } from "@/types/entry"
 import type { Outcome } from "@/types/outcome"
 import type { Billing } from "@/types/plan"
 import { backedUpRecords, isUnchanged } from "@/domain/cloud/cloud-loss"
-import { isBackingUp, isSameUser } from "@/domain/cloud/designation"
+import { isSameUser } from "@/domain/cloud/designation"
 import { entriesOf, filesOf } from "@/domain/entries"
 import { Refusal, failAs } from "@/utils/outcome"
 import type { ReleaseService } from "../media/release-service"
@@ -122,7 +122,7 @@ export function createCloudService(
 
   stores.collection.subscribe((collection, before) => {
     if (isUnchanged(collection, before)) return
-    if (isBackingUp(stores.account.getState())) void log.changed()
+    if (stores.account.getState().log) void log.changed()
   })
 
   return {
