@@ -34,10 +34,15 @@ const transformed = [
   "@shopify/flash-list",
   "uuid",
   "@exodus/bytes",
+  "@zip.js",
 ]
 
 const ignored = ["/node_modules/", "<rootDir>/(e2e|bench|dist)/"]
-const alias = { "^@/(.*)$": "<rootDir>/$1" }
+const alias = {
+  "^@/(.*)$": "<rootDir>/$1",
+  // zip.js exports these for `import` alone.
+  "^(@zip.js/zip.js/lib/.*)$": "<rootDir>/../node_modules/$1",
+}
 const hermesQuirks = [
   "<rootDir>/testing/phone-mocks/intl.ts",
   "<rootDir>/testing/phone-mocks/text-decoding.ts",
@@ -57,7 +62,7 @@ const logic = {
     "/node_modules/.+\\.js$": swc(),
     [SCRIPTS]: countsCoverage ? babel : swc(),
   },
-  transformIgnorePatterns: ["/node_modules/(?!uuid|@exodus/bytes)"],
+  transformIgnorePatterns: ["/node_modules/(?!uuid|@exodus/bytes|@zip.js)"],
   setupFiles: hermesQuirks,
 }
 

@@ -1,4 +1,4 @@
-import type { FileEntry } from "@zip.js/zip.js/index-native.js"
+import type { FileEntry } from "@zip.js/zip.js/lib/zip-core-native.js"
 import type { Source } from "./zip-source"
 
 export const STORED = 0

@@ -1,5 +1,8 @@
 import { BACKUP_LIMITS, MEGABYTE } from "@sneakers/contract/limits"
-import type { FileEntry, ZipReader } from "@zip.js/zip.js/index-native.js"
+import type {
+  FileEntry,
+  ZipReader,
+} from "@zip.js/zip.js/lib/zip-core-native.js"
 import { badBackup } from "@/domain/backup/bad-backup"
 import type { PickedFile } from "@/types/device"
 import { once } from "@/utils/memo"
@@ -8,7 +11,7 @@ import { createPace } from "@/utils/async/pace"
 import { plainOf, readPlain, STORED, type Plain } from "./zip-plain"
 import { PACKED_STEP, STEP, sourceOf, type Source } from "./zip-source"
 
-type ZipJs = typeof import("@zip.js/zip.js/index-native.js")
+type ZipJs = typeof import("@zip.js/zip.js/lib/zip-core-native.js")
 
 export type ZipEntry = {
   /** What the zip declares. Reading fails as soon as more than this comes out. */
@@ -30,7 +33,7 @@ export async function openZip(
   file: PickedFile
 ): Promise<Map<string, ZipEntry>> {
   checkBackupSize(file.size)
-  const zip = await import("@zip.js/zip.js/index-native.js")
+  const zip = await import("@zip.js/zip.js/lib/zip-core-native.js")
   // Hermes has neither workers nor compression streams.
   zip.configure({ useWebWorkers: false, useCompressionStream: false })
   const source = sourceOf(file)
