@@ -80,7 +80,7 @@ const styles = StyleSheet.create({
     borderRadius: RADIUS.tile,
   },
   grow: { flex: 1 },
-  story: { marginTop: -SPACE.lg },
+  story: { marginTop: -SPACE.sm },
   heading: {
     flexDirection: "row",
     alignItems: "center",
