@@ -33,6 +33,7 @@ test.beforeAll(async () => {
       global: "globalThis",
       process: '{"env":{"EXPO_OS":"web"}}',
     },
+    loader: { ".ttf": "dataurl" },
     logLevel: "error",
   })
   bundle = outputFiles[0].text

@@ -137,8 +137,10 @@ test("a pair with a photo, a PDF and every field is whole after a reload", async
     800
   )
   const [{ photos, receipts }] = await storedRecords(page)
-  expect(await storedFiles(page)).toEqual({
-    [photos[0].file]: photos[0].sha256,
-    [receipts[0].file]: sha256(receipt.buffer),
-  })
+  await expect
+    .poll(() => storedFiles(page))
+    .toEqual({
+      [photos[0].file]: photos[0].sha256,
+      [receipts[0].file]: sha256(receipt.buffer),
+    })
 })

@@ -76,7 +76,7 @@ test("a file that cannot be used is named with its cause", async ({ page }) => {
     await expect(shown(page, "file-problem")).toContainText(file.name)
   }
   await expect(shown(page, "field-colourway")).toHaveValue("Panda")
-  expect(await storedFiles(page)).toEqual({})
+  await expect.poll(() => storedFiles(page)).toEqual({})
 })
 
 test("a failed write is shown, keeps the form, and can be tried again", async ({

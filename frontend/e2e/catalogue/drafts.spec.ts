@@ -70,7 +70,7 @@ test(
     await inSheet(page, "Discard").click()
     await expect(shown(page, "pair-detail")).toContainText("Model 1")
     expect(await storedRecords(page)).toEqual(before)
-    expect(await storedFiles(page)).toEqual(files)
+    await expect.poll(() => storedFiles(page)).toEqual(files)
     expect(Object.keys(await storedValues(page)).join()).not.toContain("draft/")
   }
 )
@@ -91,6 +91,6 @@ test(
     await page.getByRole("button", { name: "Start over" }).click()
     await shown(page, "confirm").click()
     await expect(shown(page, "field-brand")).toHaveValue("")
-    expect(await storedFiles(page)).toEqual({})
+    await expect.poll(() => storedFiles(page)).toEqual({})
   }
 )

@@ -148,6 +148,7 @@ test(
     await fill(page, { password: "another password" })
     await shown(page, "confirm").click()
     await expect(shown(page, "sign-up")).toBeVisible()
+    await expect(shown(page, "sheet")).toBeHidden()
     await fill(page, { email, password: "another password" })
     await shown(page, "account-go").click()
     await expect(shown(page, "account-screen").getByRole("alert")).toBeVisible()

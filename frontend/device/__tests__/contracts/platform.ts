@@ -84,7 +84,10 @@ export const twoCopies: Contract = {
   },
   "hear of a change, and stay stale until a job succeeds": {
     async run({ device: { instances }, otherCopy }) {
+      // Before any change, a copy that is not alone may count as stale.
+      await instances.exclusive(instances.markChanged)
       const other = otherCopy!()
+      await isStale(other)
       const before = await isStale(other)
       const heard = new Promise<void>((resolve) =>
         other.onChangedElsewhere(resolve)
