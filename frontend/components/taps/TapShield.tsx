@@ -64,7 +64,7 @@ const styles = StyleSheet.create({
   },
   shield: {
     position: "absolute",
-    width: 2 * DOUBLE_TAP_REACH,
-    height: 2 * DOUBLE_TAP_REACH,
+    width: 2 * DOUBLE_TAP_REACH + 1,
+    height: 2 * DOUBLE_TAP_REACH + 1,
   },
 })
