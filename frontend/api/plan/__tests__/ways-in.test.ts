@@ -2,8 +2,14 @@ import { fakeImage } from "@/device/fakes"
 import { launch, launchBeside, relaunch } from "@/testing/app-rig"
 import { addPair, seedPairs } from "@/testing/pairs"
 
-const PAIR_LIMIT = { ok: false, problem: { kind: "pairLimit", key: "plan.pairLimit" } }
-const PHOTO_LIMIT = { ok: false, problem: { kind: "photoLimit", key: "plan.photoLimit" } }
+const PAIR_LIMIT = {
+  ok: false,
+  problem: { kind: "pairLimit", key: "plan.pairLimit" },
+}
+const PHOTO_LIMIT = {
+  ok: false,
+  problem: { kind: "photoLimit", key: "plan.photoLimit" },
+}
 const PHOTOS = { list: "photos" } as const
 
 const images = (count) =>
