@@ -39,7 +39,7 @@ export function PreviewHeader({ draft, room }: Props): ReactElement {
   const about = (column: string): string =>
     column
       ? t("spreadsheet.wholeNamedColumn", { column })
-      : t("spreadsheet.wholeColumn")
+      : t("spreadsheet.wholeFile")
 
   return (
     <View style={styles.header}>

@@ -56,7 +56,7 @@ export const spreadsheet = {
   recalledDetail: "You have imported this file before. Tap to start afresh.",
   dateQuestion: "Which day is {{example}}?",
   priceQuestion: "How much is {{example}}?",
-  wholeColumn: "Your answer holds for the whole column.",
+  wholeFile: "Your answer holds for the whole file.",
   wholeNamedColumn: "Your answer holds for all of “{{column}}”.",
   undecided: "Answer the question above to import.",
   sizeSystem: "Sizes are {{sizeSystem}}",
