@@ -3,6 +3,7 @@ import { useTranslation } from "react-i18next"
 import { useStore } from "zustand"
 
 import { Notice, NoticeStack } from "@/components/layout/Notice"
+import { useIsDrawn } from "@/hooks/launch/useIsDrawn"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
 import { useServices } from "@/hooks/useServices"
 import { ExportReminder } from "../backup/ExportReminder"
@@ -13,7 +14,9 @@ import { DraftNotice } from "../editor/DraftNotice"
 import { WaitingNotice } from "../waiting/WaitingNotice"
 
 /** Two at most, so that the grid keeps its room. Nothing hides the cloud's warning. */
-export function CollectionNotices(): ReactElement {
+export function CollectionNotices(): ReactElement | null {
+  // Nearly all that they tell of is read after the first screen.
+  if (!useIsDrawn()) return null
   return (
     <>
       <StorageNotice

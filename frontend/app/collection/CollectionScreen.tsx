@@ -13,6 +13,7 @@ import { useBrowse } from "@/hooks/collection/useBrowse"
 import { useBulkActions } from "@/hooks/collection/useBulkActions"
 import { useGridPlace } from "@/hooks/collection/useGridPlace"
 import { usePairActions } from "@/hooks/collection/usePairActions"
+import { usePairMenu } from "@/hooks/collection/usePairMenu"
 import { useSelection } from "@/hooks/collection/useSelection"
 import { useAndroidBack } from "@/hooks/useAndroidBack"
 import { useAppNavigation } from "@/hooks/useAppNavigation"
@@ -35,6 +36,7 @@ export function CollectionScreen(): ReactElement {
   const actions = usePairActions()
   const room = usePairRoom()
   const bulk = useBulkActions()
+  const openMenu = usePairMenu(bulk)
   const browse = useBrowse()
   const { pairs, shown } = browse
   const selection = useSelection(pairs, shown)
@@ -59,10 +61,8 @@ export function CollectionScreen(): ReactElement {
   )
   const onLongPress = useCallback(
     (pair: Pair) =>
-      isSelecting
-        ? toggle(pair.id)
-        : actions.menu(pair, () => select([pair.id])),
-    [isSelecting, toggle, select, actions]
+      isSelecting ? toggle(pair.id) : openMenu(pair, () => select([pair.id])),
+    [isSelecting, toggle, select, openMenu]
   )
   const add = () => actions.add({ job: "add" })
 

@@ -6,7 +6,7 @@ import { COLUMN, Page } from "@/components/layout/Page"
 import { PairPager } from "@/components/pair/PairPager"
 import { SwipeZone } from "@/components/pair/SwipeZone"
 import { titleOf } from "@/domain/entries"
-import { usePairActions } from "@/hooks/collection/usePairActions"
+import { useBulkActions } from "@/hooks/collection/useBulkActions"
 import { useNeighbours } from "@/hooks/pair/useNeighbours"
 import { useServices } from "@/hooks/useServices"
 import type { Pair } from "@/types/pair"
@@ -25,7 +25,7 @@ export function PairDetailScreen({
   navigation,
 }: ScreenProps<"PairDetail">): ReactElement {
   const { stores, browse, pairs } = useServices()
-  const actions = usePairActions()
+  const bulk = useBulkActions()
   const insets = useSafeAreaInsets()
   const { pairId, viewed } = route.params
   const stored = useStore(stores.collection, () => pairs.find(pairId))
@@ -43,7 +43,7 @@ export function PairDetailScreen({
 
   const remove = async () => {
     setDeleting(pair)
-    if (await actions.remove([pair]))
+    if (await bulk.delete([pair]))
       navigation.popTo("Tabs", { screen: "Collection" })
     else setDeleting(undefined)
   }

@@ -1,6 +1,6 @@
 import { memo, type ReactElement } from "react"
 import { StyleSheet, View } from "react-native"
-import Svg, { Ellipse, G, Path } from "react-native-svg"
+import { Ellipse, G, Path, Svg } from "react-native-svg"
 
 import { SNEAKER_SHADOW } from "@/constants/sneaker-drawing"
 import {
