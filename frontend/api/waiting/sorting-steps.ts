@@ -33,7 +33,8 @@ export type SortingSteps = {
 type Step = {
   said: Message
   before: Shoot[]
-  gave?: { pairId: string; ids: readonly string[] }
+  /** `ids` leads from each photo's id on the pair to its id in the queue. */
+  gave?: { pairId: string; ids: ReadonlyMap<string, string> }
 }
 
 export function createSortingSteps(
@@ -41,7 +42,7 @@ export function createSortingSteps(
   queue: PhotoQueue,
   pairFiles: PairFilesService
 ): SortingSteps {
-  const { stores, database } = wiring
+  const { stores, database, device } = wiring
   let steps: Step[] = []
 
   function setSteps(next: Step[]): void {
@@ -61,7 +62,13 @@ export function createSortingSteps(
 
   async function assign(ids: readonly string[], pair: Pair): Promise<Outcome> {
     const before = await queue.reload()
-    const photos = orRefuse(waitingPhotos(wiring, ids))
+    const given = new Map<string, string>()
+    // A backup may hold the photo on another pair, and no two photos may share an id.
+    const photos = orRefuse(waitingPhotos(wiring, ids)).map((photo) => {
+      const id = device.crypto.newId()
+      given.set(id, photo.id)
+      return { ...photo, id }
+    })
     const outcomes = await pairFiles.of(pair.id).addStored({ photos })
     const left = ids.filter((_, at) => !outcomes[at]?.ok)
     const count = ids.length - left.length
@@ -71,7 +78,10 @@ export function createSortingSteps(
       key: left.length > 0 ? "sorting.did.assignSome" : "sorting.did.assign",
       values: { count, total: ids.length, name: titleOf(pair) },
     }
-    setSteps([...steps, { said, before, gave: { pairId: pair.id, ids } }])
+    setSteps([
+      ...steps,
+      { said, before, gave: { pairId: pair.id, ids: given } },
+    ])
     await queue.change((shoots) =>
       skipShoot(
         queue.unowned(withOutcomes(shoots, ids, outcomes, pair.id)),
@@ -84,16 +94,24 @@ export function createSortingSteps(
   async function undo(): Promise<Outcome> {
     const step = steps.at(-1)
     if (!step) return DONE
-    const { pairId = "", ids = [] } = step.gave ?? {}
+    const { pairId = "", ids } = step.gave ?? {}
     const held = database.records.find("pair", pairId)?.record.photos ?? []
-    const returning = ids.filter((id) => held.some((photo) => photo.id === id))
+    const taken = held.filter(({ id }) => ids?.has(id))
+    // As the pair has them now, since an import gives files new names.
+    const returning = taken.map((photo) => ({
+      ...photo,
+      id: ids?.get(photo.id) ?? "",
+    }))
     // The queue takes them first, so that a kill leaves them somewhere.
-    await queue.change((now) => rewound(step.before, now, returning))
+    await queue.change((now) =>
+      rewound(withPhotos(step, returning).before, now, idsOf(returning))
+    )
     const outcome =
-      returning.length > 0
-        ? await pairFiles.of(pairId).takeBack(returning)
+      taken.length > 0
+        ? await pairFiles.of(pairId).takeBack(idsOf(taken))
         : DONE
-    if (outcome.ok) setSteps(steps.slice(0, -1))
+    if (outcome.ok)
+      setSteps(steps.slice(0, -1).map((one) => withPhotos(one, returning)))
     else await queue.reload()
     return outcome
   }
@@ -109,6 +127,20 @@ export function createSortingSteps(
     undo: () => act(undo),
     forgetSteps: () => setSteps([]),
   }
+}
+
+const idsOf = (photos: readonly Photo[]) => photos.map(({ id }) => id)
+
+/** The step with these photos in place of those that have their ids. */
+function withPhotos(step: Step, photos: readonly Photo[]): Step {
+  const before = step.before.map((shoot) => ({
+    ...shoot,
+    items: shoot.items.map((item) => {
+      const photo = photos.find(({ id }) => id === item.photo.id)
+      return photo ? { ...item, photo } : item
+    }),
+  }))
+  return { ...step, before }
 }
 
 /** Fails unless all still wait, so that a second tap cannot give away what the first left. */
