@@ -190,7 +190,12 @@ export function createIntake(
     },
 
     movePhoto: (from, to) => attach(withPhotoAt(held().photos[from]?.id, to)),
-    reframe: (photo) => attach(withReframed(photo)),
+    reframe: (photo) =>
+      attach((now) => {
+        // An import may have renamed its file meanwhile.
+        const { file } = now.photos.find(({ id }) => id === photo.id) ?? photo
+        return withReframed({ ...photo, file })(now)
+      }),
     removeFile: (id) => attach(withoutFile(id)),
     declineFraming: () => store.setState({ newCoverId: undefined }),
     dismissRefusals(seen) {

@@ -56,7 +56,11 @@ export function saveSpreadsheet(
       wiring.stores.collection.getState().pairs.length
     )
     const ticked = tickedOf(draft, room)
-    const updates = updatesOf(draft)
+    // An import renames a pair's files without changing its `updatedAt`.
+    const updates = updatesOf(draft).flatMap(({ pair, changes }) => {
+      const stored = wiring.database.records.find("pair", pair.id)
+      return stored?.kind === "pair" ? { pair: stored.record, changes } : []
+    })
     const count = ticked.length + updates.length
     if (isOutdated(draft, wiring)) return fail("spreadsheet.outdated")
     if (ticked.length > room) return PAIR_LIMIT
