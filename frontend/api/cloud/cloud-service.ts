@@ -10,7 +10,7 @@ import type { ReleaseService } from "../media/release-service"
 import type { Wiring } from "../wiring"
 import type { AccountService } from "./account-service"
 import { hasStatus } from "./backend-client"
-import { consentOrPause } from "./backup-check"
+import { consentOrPause, type Consent } from "./backup-check"
 import { createBackupLogWriter } from "./backup-log"
 import { createCloudJobs, type CloudJobs, type CloudTask } from "./cloud-jobs"
 import type { RestoreLink } from "./restore-service"
@@ -88,19 +88,33 @@ export function createCloudService(
     if (collection.status !== "ready") throw new Refusal("storage.notOpen")
 
     const entries = entriesOf(collection)
-    const { consent, pause } = await task.step(() =>
-      consentOrPause(wiring, client, snapshot, entries, overwrite)
-    )
-    await log.setPause(pause)
-    if (!consent) return
-
-    // Held, so that a photo that is removed meanwhile does not count as lost.
+    // Held before any wait, so that a file that is removed or renamed meanwhile does not count as lost.
     const letGo = wiring.files.hold(() =>
       entries.flatMap(({ record }) => filesOf(record))
     )
+    try {
+      const { consent, pause } = await task.step(() =>
+        consentOrPause(wiring, client, snapshot, entries, overwrite)
+      )
+      await log.setPause(pause)
+      if (!consent) return
+      await send(entries, consent, task)
+    } finally {
+      letGo()
+    }
+    await log.succeeded(() =>
+      isUnchanged(collection, stores.collection.getState())
+    )
+  }
+
+  async function send(
+    entries: readonly Entry[],
+    consent: Consent,
+    task: CloudTask
+  ): Promise<void> {
+    const { installationId } = stores.account.getState()
     const { state, missing } = await task
       .step(() => uploadSnapshot(wiring, client, entries, consent, task))
-      .finally(letGo)
       .catch(async (error: unknown) => {
         if (!hasStatus(error, 409)) throw error
         const now = await askState(task.step)
@@ -111,9 +125,6 @@ export function createCloudService(
     stores.cloud.setState({ missing })
     if (state.snapshot) await rememberRecords(state.snapshot.id, entries)
     await task.step(() => log.serverSaid(state))
-    await log.succeeded(() =>
-      isUnchanged(collection, stores.collection.getState())
-    )
   }
 
   stores.account.subscribe((state, before) => {

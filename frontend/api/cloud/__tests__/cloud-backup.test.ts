@@ -1,5 +1,11 @@
 import { createFakeDevice } from "@/device/fakes"
-import { contentsOf, fillCollection, seedWish } from "@/testing/backups"
+import {
+  contentsOf,
+  exportZips,
+  fillCollection,
+  importZips,
+  seedWish,
+} from "@/testing/backups"
 import { PASSWORD, startServer } from "@/testing/cloud-rig"
 import { addPair, photoFile, seedPairs, valueOf } from "@/testing/pairs"
 
@@ -164,4 +170,20 @@ it("treats a restored device as a new installation", async () => {
   expect(await clone.cloud.backUp()).toMatchObject(
     refusal("cloud.status.moved")
   )
+})
+
+it("sends every file when a Replace ends just as a backup begins", async () => {
+  const rig = await server.phone()
+  await server.enrol(rig)
+  await fillCollection(rig)
+  await importZips(rig, await exportZips(rig))
+  rig.device.controls.beforeCall = async ({ target }) => {
+    if (!target.includes("cloudRoll")) return
+    await rig.backup.replace(async () => true)
+    await rig.mediaFiles()
+  }
+  valueOf(await rig.cloud.backUp())
+  expect(rig.stores.transfer.getState().step).toBe("imported")
+  expect(rig.stores.cloud.getState().missing).toEqual([])
+  expect(await rig.mediaFiles()).toHaveLength(6)
 })
