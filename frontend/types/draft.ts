@@ -95,6 +95,8 @@ export type Draft<Form = { brand: string; model: string }> = {
   /** Chosen up front for a new record, so saving twice cannot make two. */
   recordId: string
   isNew: boolean
+  /** It is new only because its record was deleted under the editor, and that may come back. */
+  wasEdit?: boolean
   /** It belongs to the story page, and the editor passes it over. */
   only?: "story"
   /** What the editor opened with. Only what differs from it is saved. */

@@ -5,7 +5,14 @@ import { addedFilesOf } from "@/domain/entries"
 import { DONE } from "@/utils/outcome"
 import type { EditorParts, Names } from "./editor-parts"
 import { createEditorSession, type EditorSession } from "./editor-session"
-import { isFor, overRecord, type FormSource, overDefaults } from "./resume"
+import {
+  isFor,
+  asEditAgain,
+  beganAsEdit,
+  overRecord,
+  type FormSource,
+  overDefaults,
+} from "./resume"
 
 /** Opens editors, and keeps the list of drafts that none has open. */
 export type DraftService = {
@@ -49,7 +56,12 @@ export function createDraftService(parts: EditorParts): DraftService {
 
   function publish(drafts = closed): void {
     closed = drafts
-    stores.drafts.setState({ waiting: drafts.filter((one) => !isOrphan(one)) })
+    const waiting = drafts
+      .filter((one) => !isOrphan(one))
+      .map((one) =>
+        records.find(one.kind, one.recordId) ? asEditAgain(one) : one
+      )
+    stores.drafts.setState({ waiting })
   }
 
   function setWaiting(id: string, draft: Draft | null): void {
@@ -116,9 +128,10 @@ export function createDraftService(parts: EditorParts): DraftService {
   }
 
   /** A kill between storing a new record and removing its draft leaves this. */
-  function isSaved({ isNew, kind, recordId, touchedAt }: Draft): boolean {
-    const entry = isNew ? database.records.find(kind, recordId) : undefined
-    return entry !== undefined && entry.record.updatedAt >= touchedAt
+  function isSaved(draft: Draft): boolean {
+    const entry = records.find(draft.kind, draft.recordId)
+    if (!entry || beganAsEdit(draft)) return false
+    return entry.record.updatedAt >= draft.touchedAt
   }
 
   async function list(): Promise<void> {

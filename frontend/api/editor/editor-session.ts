@@ -91,6 +91,7 @@ export function createEditorSession<Form extends Names>(
     return {
       ...draft,
       isNew: true,
+      wasEdit: true,
       start: { ...draft.start, photos: [], receipts: [] },
     }
   }

@@ -15,6 +15,17 @@ export type FormSource<Form> = {
   readers: Readers<Form>
 }
 
+export function beganAsEdit<Form>({ isNew, wasEdit }: Draft<Form>): boolean {
+  return wasEdit ?? !isNew
+}
+
+/** For a draft whose record is stored. While it was a new pair's, it became the editor's. */
+export function asEditAgain<Form>(draft: Draft<Form>): Draft<Form> {
+  return draft.isNew && draft.wasEdit
+    ? { ...draft, isNew: false, only: undefined }
+    : draft
+}
+
 /** A draft from an earlier release lacks the inputs that were added since. */
 export function overDefaults<Form>(
   draft: Draft<Form>,
@@ -36,7 +47,7 @@ export function overRecord<Form extends object>(
   entry: Entry | undefined,
   { formOf, readers, mend }: FormSource<Form>
 ): Draft<Form> {
-  if (draft.isNew || !entry) return draft
+  if (!beganAsEdit(draft) || !entry) return draft
   const { start, now } = draft
   const present = formOf(draft.recordId)
   const untouched: Partial<Form> = {}
@@ -48,7 +59,7 @@ export function overRecord<Form extends object>(
   const { photos } = entry.record
   const receipts = entry.kind === "pair" ? entry.record.receipts : []
   return {
-    ...draft,
+    ...asEditAgain(draft),
     start: { form: { ...start.form, ...untouched }, photos, receipts },
     now: {
       form: { ...merged, ...mend?.(merged, start.form, [now.form, present]) },

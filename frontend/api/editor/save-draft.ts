@@ -15,6 +15,7 @@ import { checkSpace } from "../free-space"
 import type { UndoService } from "../collection/undo-service"
 import type { PlanService } from "../plan/plan-service"
 import type { Wiring } from "../wiring"
+import { beganAsEdit } from "./resume"
 
 /** What differs between saving a pair and saving a wish. */
 type Particulars<Form, Stored> = {
@@ -56,7 +57,7 @@ export function createSaveDraft(
       const habits = habitsOf(pairs, device.system.region())
       const stored = database.records.find(kind, id)?.record as
         Stored | undefined
-      const isEdit = stored && !draft.isNew
+      const isEdit = stored && beganAsEdit(draft)
 
       const { edits, errors } = read(
         now.form,

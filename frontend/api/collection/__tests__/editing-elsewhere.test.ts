@@ -88,3 +88,38 @@ it("says how many picked photos a kill cut off", async () => {
     ],
   })
 })
+
+describe("when a pair that was deleted under its editor comes back and changes", () => {
+  let rig, session, id
+  beforeEach(async () => {
+    rig = await launch()
+    id = (await addPair(rig, { storageLocation: "Hall" }, { photos: 1 })).id
+    session = await editing(rig, id, "A long")
+    await rig.pairs.remove([id])
+    session.setFields({ story: "A long story" })
+    valueOf(await rig.undo.undo())
+    valueOf(await rig.pairs.move([id], "Attic"))
+  })
+  const BOTH = [
+    { story: "A long story", storageLocation: "Attic", photos: [{}] },
+  ]
+
+  it("saves only what the editor changed", async () => {
+    valueOf(await session.save(rig.pairs.save))
+    await rig.mediaFiles()
+    expect(contentsOf(rig)).toMatchObject(BOTH)
+  })
+
+  it("keeps the draft, and resumes it as an edit", async () => {
+    await session.leave()
+    const again = await relaunch(rig)
+    const resumed = await again.pairEditor.open({ job: "edit", pairId: id })
+    expect(resumed.store.getState().draft).toMatchObject({
+      isNew: false,
+      now: { form: { story: "A long story", storageLocation: "Attic" } },
+    })
+    valueOf(await resumed.save(again.pairs.save))
+    await again.mediaFiles()
+    expect(contentsOf(again)).toMatchObject(BOTH)
+  })
+})
