@@ -18,6 +18,7 @@ import { encodePicked } from "../media/picked-image"
 import type { PairFilesService } from "../pair/pair-files-service"
 import { type Wiring, attempt } from "../wiring"
 import { admit } from "./admit"
+import { createGifts, type Receiver } from "./gifts"
 import { inOneTab } from "./one-tab"
 
 type List = PickTarget["list"]
@@ -43,7 +44,7 @@ export type IncomingService = {
   dismissRefusals(): void
 }
 
-type Taker = { id: string; title?: string; intake: WatchedIntake }
+type Taker = Receiver & { title?: string; intake: WatchedIntake }
 
 const PROBE = { width: 8, height: 8 }
 
@@ -52,11 +53,10 @@ export function createIncomingService(
   pairFiles: PairFilesService
 ): IncomingService {
   const { incoming, images, crypto } = wiring.device
-  const { waiting } = wiring.database
+  const { waiting, drafts } = wiring.database
   const store = wiring.stores.incoming
   const inTurn = createSerial()
-  /** Who has had each file, so that a second try gives nobody two. */
-  const given = new Set<string>()
+  const gifts = createGifts()
 
   /** Runs `job` alone, then shows what waits and what was refused. */
   function run(job: () => Promise<Outcome<TurnedAway[]>>): Promise<boolean> {
@@ -110,17 +110,16 @@ export function createIncomingService(
     takers: Taker[]
   ): Promise<TurnedAway[]> {
     const refused: TurnedAway[] = []
-    for (const { id, title, intake } of takers) {
-      const gift = [original.source, list, id].join("/")
-      if (given.has(gift)) continue
-      const [outcome = fail("incoming.editorClosed")] = await waiting.read(
-        original,
-        (file) => intake.addFiles({ list }, [file])
+    for (const taker of takers) {
+      const gift = { taker, list, source: original.source }
+      if (await gifts.isKept(gift)) continue
+      const { title, intake } = taker
+      const [outcome = fail("incoming.editorClosed")] = await gifts.give(
+        gift,
+        () =>
+          waiting.read(original, (file) => intake.addFiles({ list }, [file]))
       )
-      if (outcome.ok) {
-        given.add(gift)
-        continue
-      }
+      if (outcome.ok) continue
       const { problem } = outcome
       refused.push({
         name: title ? `${original.name} (${title})` : original.name,
@@ -140,8 +139,7 @@ export function createIncomingService(
   function give(
     sources: readonly string[],
     list: List,
-    takers: Taker[],
-    isKept: () => Promise<boolean>
+    takers: Taker[]
   ): Promise<boolean> {
     return run(() =>
       inOneTab(wiring, "attach", async () => {
@@ -153,17 +151,26 @@ export function createIncomingService(
           if (refusals.length === 0) taken.push(original.source)
           refused.push(...refusals)
         }
-        if (await isKept())
-          for (const source of taken) await waiting.remove(source)
+        for (const source of taken) {
+          const kept = await Promise.all(
+            takers.map((taker) => gifts.isKept({ taker, list, source }))
+          )
+          if (kept.length > 0 && kept.every(Boolean))
+            await waiting.remove(source)
+        }
         return succeed(refused)
       })
     )
   }
 
+  const storedPair = (id: string) =>
+    wiring.stores.collection.getState().pairs.find((pair) => pair.id === id)
+
   const takerOf = (pair: Pair): Taker => ({
     id: pair.id,
     title: titleOf(pair),
     intake: pairFiles.of(pair.id),
+    stored: async () => storedPair(pair.id),
   })
 
   return {
@@ -173,20 +180,16 @@ export function createIncomingService(
       void run(async () => succeed([]))
       return incoming.watch(receive, wiring.report)
     },
-    attach: (sources, list, pairs) =>
-      give(sources, list, pairs.map(takerOf), async () => pairs.length > 0),
+    attach: (sources, list, pairs) => give(sources, list, pairs.map(takerOf)),
     handTo(session, { sources, list, pairIds }) {
       const { pairs } = wiring.stores.collection.getState()
       const others = pairs
         .filter((pair) => pairIds.includes(pair.id))
         .map(takerOf)
       const { id, recordId } = session.store.getState().draft
-      const { drafts, records } = wiring.database
-      // An editor that was closed meanwhile has let go of them.
-      const isKept = async () =>
-        !!(await drafts.read(id))?.now[list].length ||
-        !!records.find("pair", recordId)
-      return give(sources, list, [{ id, intake: session }, ...others], isKept)
+      const stored = async () =>
+        (await drafts.read(id))?.now ?? storedPair(recordId)
+      return give(sources, list, [{ id, intake: session, stored }, ...others])
     },
     discard: (sources) =>
       run(async () => {
