@@ -38,7 +38,7 @@ export function createSortingService(
   pairFiles: PairFilesService
 ): SortingService {
   const { wiring } = parts
-  const { pickers, instances } = wiring.device
+  const { pickers, instances, crypto } = wiring.device
   const { waiting, settings } = wiring.database
   const store = wiring.stores.sorting
   const queue = createPhotoQueue(parts)
@@ -98,7 +98,11 @@ export function createSortingService(
       queue.turn(async () => {
         await queue.reload()
         const outcomes = await session.addStored({
-          photos: orRefuse(waitingPhotos(wiring, ids)),
+          // A pair may have had it under its id in the queue.
+          photos: orRefuse(waitingPhotos(wiring, ids)).map((photo) => ({
+            ...photo,
+            id: crypto.newId(),
+          })),
         })
         const { recordId } = session.store.getState().draft
         await queue.change((shoots) =>

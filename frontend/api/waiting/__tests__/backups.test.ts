@@ -1,4 +1,4 @@
-import { launch } from "@/testing/app-rig"
+import { launch, relaunch } from "@/testing/app-rig"
 import { contentsOf, exportZips, importZips } from "@/testing/backups"
 import { seedPairs, valueOf } from "@/testing/pairs"
 import {
@@ -47,4 +47,23 @@ it("exports a backup that imports, when photos were sorted again and their first
     { step: "imported", summary: { photos: 4 } }
   )
   expect(contentsOf(other)).toEqual(contentsOf(rig))
+})
+
+it("gives a photo a new id each time that it goes to a new pair", async () => {
+  const files = { tray: "sorting", ids: firstShootIds(rig) }
+  const begin = async () => {
+    const session = await rig.pairEditor.open({ job: "addWith", files })
+    session.setFields({ brand: "Nike", model: "Dunk" })
+    return session
+  }
+  await (await begin()).leave()
+  // A tab that has not read the queue leaves the photo in it.
+  rig = await relaunch(rig)
+  const resumed = await rig.pairEditor.open({ job: "add" })
+  valueOf(await resumed.save(rig.pairs.save))
+  await importZips(rig, await exportZips(rig), "replace")
+  valueOf(await (await begin()).save(rig.pairs.save))
+  expect(
+    await importZips(await launch(), await exportZips(rig), "merge")
+  ).toMatchObject({ step: "imported", summary: { photos: 4 } })
 })
