@@ -6,6 +6,7 @@ import { contentsOf, exportZips, importZips } from "@/testing/backups"
 import { cases } from "@/testing/depth"
 import { photoFile, PHOTOS, pickFiles } from "@/testing/pairs"
 import { addedFilesOf } from "@/domain/entries"
+import { HARMS } from "./harms"
 
 const pairAt = (rig, which) => rig.allPairs()[which % rig.allPairs().length]
 const waiting = (rig) => rig.stores.drafts.getState().waiting
@@ -110,21 +111,6 @@ const MOVES = {
     await files.freeBytes().catch(() => counted.add(pair.id))
   },
   giveUpLeftovers: ({ rig }) => rig.leftovers.giveUp(async () => true),
-}
-
-const HARMS = {
-  wipe: ({ storage }) =>
-    storage.values.forEach(
-      (_, key) => /^(pair|wish|head)/.test(key) && storage.values.delete(key)
-    ),
-  loseHead: ({ storage }) => storage.values.delete("head"),
-  failOneRead({ controls }) {
-    controls.beforeCall = ({ name }) => {
-      if (name !== "keyValue.multiGet") return
-      controls.beforeCall = undefined
-      throw new Error("Locked")
-    }
-  },
 }
 
 async function restart(world, harm?) {
