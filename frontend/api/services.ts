@@ -2,6 +2,7 @@ import type { BackupLimits } from "@sneakers/contract/limits"
 
 import { createDatabase } from "@/database"
 import type { Migration } from "@/database/migrations"
+import { habitsOf } from "@/domain/editor/habits"
 import { createStores } from "@/stores"
 import type { Device } from "@/types/device"
 import type { Billing } from "@/types/plan"
@@ -39,7 +40,6 @@ import { createReportService } from "./report/report-service"
 import { createSpreadsheetService } from "./spreadsheet/spreadsheet-service"
 import { createIncomingService } from "./waiting/incoming-service"
 import { createSortingService } from "./waiting/sorting-service"
-import type { Wiring } from "./wiring"
 import { createReminderService } from "./wish/reminder-service"
 import { createWishService } from "./wish/wish-service"
 
@@ -63,7 +63,9 @@ function wire(options: ServiceOptions) {
   const { device, billing, report, appVersion, backupLimits } = options
   const stores = createStores()
   const database = createDatabase(device, options.migrations)
-  const wiring: Wiring = { device, database, stores, report, appVersion }
+  const readHabits = () =>
+    habitsOf(stores.collection.getState().pairs, device.system.region())
+  const wiring = { device, database, stores, report, appVersion, readHabits }
 
   const plan = createPlanService(wiring, billing)
   billing.onChange(() => void plan.check())
@@ -82,7 +84,7 @@ function wire(options: ServiceOptions) {
     saveDraft,
     deleteRecords
   )
-  const facts = createFactService(wiring, collection, pairs, undo)
+  const facts = createFactService(wiring, pairs)
   const browse = createBrowseService(wiring)
   const media = createMediaService(wiring)
   const editorParts = { wiring, collection, files, media, plan }
@@ -132,11 +134,11 @@ function wire(options: ServiceOptions) {
     undo,
     browse,
     facts,
-    parting: createPartingService(wiring, collection, pairs, undo),
+    parting: createPartingService(wiring, pairs),
     story: createStoryService(wiring, drafts, facts),
     tags: createTagService(wiring, collection, undo),
     share: createShareService(wiring),
-    wears: createWearService(wiring, collection, pairs, undo),
+    wears: createWearService(wiring, pairs),
     cards: createCardService(wiring, outbox),
     drafts,
     pairEditor: createPairEditorService(wiring, drafts, pairs, wishes, waiting),

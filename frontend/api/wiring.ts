@@ -1,4 +1,5 @@
 import type { Database } from "@/database"
+import type { Habits } from "@/domain/editor/habits"
 import type { Stores } from "@/stores"
 import type { Device } from "@/types/device"
 import type { Message, Outcome, Failure } from "@/types/outcome"
@@ -11,6 +12,8 @@ export type Wiring = {
   database: Database
   stores: Stores
   appVersion: string
+  /** What a bare size or price means at this moment. */
+  readHabits(): Habits
   /** Takes an error that no screen can act on. */
   report(error: unknown): void
 }

@@ -4,6 +4,7 @@ import type {
   Outcome,
   Success,
   ProblemKind,
+  Problem,
 } from "@/types/outcome"
 
 export const DONE: Success<void> = { ok: true, value: undefined }
@@ -43,4 +44,10 @@ export function orRefuse<T>(outcome: Outcome<T>): T {
 
 export function kindOf(error: unknown): ProblemKind | undefined {
   return error instanceof Refusal ? error.failure.problem.kind : undefined
+}
+
+/** Throws a form's first error, if it has one. */
+export function refuseErrors(errors: Partial<Record<string, Problem>>): void {
+  const [problem] = Object.values(errors)
+  if (problem) throw new Refusal({ ok: false, problem })
 }

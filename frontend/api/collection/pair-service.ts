@@ -5,7 +5,7 @@ import { pairForm, readPairForm, readersClash } from "@/domain/editor/pair-form"
 import { checkText } from "@/domain/editor/text-field"
 import { nextUpdate, pairEntry } from "@/domain/entries"
 import { applyEdits } from "@/utils/objects"
-import { DONE, fail } from "@/utils/outcome"
+import { DONE, fail, succeed, orRefuse } from "@/utils/outcome"
 import { keepsWish } from "@/domain/wish/bought"
 import type { SaveDraft } from "../editor/save-draft"
 import type { PlanService } from "../plan/plan-service"
@@ -25,6 +25,12 @@ export type PairService = {
   canAdd(): boolean
   /** Adds the draft as a pair, or applies its changes to the stored one. */
   save(draft: Draft<PairForm>): Promise<Outcome<Pair>>
+  /** Edits the stored pair inside a write, with Undo. True if anything changed. */
+  change(
+    id: string,
+    done: Message["key"],
+    edit: (stored: Pair) => Outcome<Partial<Pair>>
+  ): Promise<Outcome<boolean>>
   remove(ids: readonly string[]): Promise<Outcome>
   mark(id: string, marks: Marks): Promise<Outcome>
   /** `done` is what the offer to undo it says. */
@@ -95,6 +101,20 @@ export function createPairService(
             ? [wish]
             : []
         },
+      }),
+
+    change: (id, done, edit) =>
+      collection.write(async (commit) => {
+        const stored = find(id)
+        if (!stored) return fail("pair.gone")
+        const edited = applyEdits(stored, orRefuse(edit(stored)))
+        if (JSON.stringify(edited) === JSON.stringify(stored))
+          return succeed(false)
+        orRefuse(await checkSpace(device.files))
+        edited.updatedAt = nextUpdate(stored, device.system.now())
+        await commit({ put: [pairEntry(edited)] })
+        undo.offer(done, [pairEntry(stored)])
+        return succeed(true)
       }),
 
     remove: (ids) => deleteRecords("pair", ids),

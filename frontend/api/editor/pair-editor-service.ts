@@ -3,7 +3,6 @@ import { isRelativeDay, readPurchaseDate } from "@/domain/dates/purchase-date"
 import { withOwnCurrencies } from "@/domain/editor/pair-prices"
 import type { PairForm } from "@/types/draft"
 import type { PairRequest } from "@/types/routes"
-import { habitsOf } from "@/domain/editor/habits"
 import { pairForm, PAIR_FORM } from "@/domain/editor/pair-form"
 import type { PairService } from "../collection/pair-service"
 import type { IncomingService } from "../waiting/incoming-service"
@@ -22,7 +21,7 @@ export type PairEditorService = {
 }
 
 export function createPairEditorService(
-  { device, stores }: Wiring,
+  { device, readHabits }: Wiring,
   drafts: DraftService,
   pairs: PairService,
   wishes: WishService,
@@ -31,10 +30,7 @@ export function createPairEditorService(
   return {
     async open(request) {
       const pair = "pairId" in request ? pairs.find(request.pairId) : undefined
-      const usual = habitsOf(
-        stores.collection.getState().pairs,
-        device.system.region()
-      )
+      const usual = readHabits()
       const resumed = await drafts.resumeFor<PairForm>("pair", request, {
         formOf: (id = "") => pairForm(pairs.find(id) ?? {}, usual),
         readers: PAIR_FORM.readers,

@@ -1,15 +1,15 @@
 import { RECEIPTS_PER_PAIR } from "@/constants/limits"
 import type { Draft } from "@/types/draft"
 import type { Entry } from "@/types/entry"
-import type { Outcome, Problem } from "@/types/outcome"
+import type { Outcome } from "@/types/outcome"
 import type { Pair } from "@/types/pair"
 import type { Wish } from "@/types/wish"
 import type { Reading } from "@/domain/editor/form-reader"
-import { type Habits, habitsOf } from "@/domain/editor/habits"
+import type { Habits } from "@/domain/editor/habits"
 import { mergeList } from "@/domain/editor/merge"
 import { nextUpdate, filesOf } from "@/domain/entries"
 import { applyEdits } from "@/utils/objects"
-import { orRefuse, fail, succeed } from "@/utils/outcome"
+import { orRefuse, fail, succeed, refuseErrors } from "@/utils/outcome"
 import type { CollectionService } from "../collection/collection-service"
 import { checkSpace } from "../free-space"
 import type { UndoService } from "../collection/undo-service"
@@ -40,7 +40,7 @@ export type SaveDraft = <Form extends object, Stored extends Pair | Wish>(
 ) => Promise<Outcome<Stored>>
 
 export function createSaveDraft(
-  { device, database, stores }: Wiring,
+  { device, database, readHabits }: Wiring,
   collection: CollectionService,
   plan: PlanService,
   undo: UndoService
@@ -53,8 +53,7 @@ export function createSaveDraft(
   ) =>
     collection.write(async (commit) => {
       const { kind, recordId: id, start, now } = draft
-      const { pairs } = stores.collection.getState()
-      const habits = habitsOf(pairs, device.system.region())
+      const habits = readHabits()
       const stored = database.records.find(kind, id)?.record as
         Stored | undefined
       const isEdit = stored && beganAsEdit(draft)
@@ -64,8 +63,7 @@ export function createSaveDraft(
         isEdit ? start.form : null,
         habits
       )
-      const [problem] = Object.values<Problem | undefined>(errors)
-      if (problem) return { ok: false, problem }
+      refuseErrors(errors)
 
       const addsPair = kind === "pair" && !stored
       if (addsPair) orRefuse(plan.checkPairs(1))

@@ -1,4 +1,3 @@
-import { habitsOf } from "@/domain/editor/habits"
 import { pairForm, PAIR_FORM } from "@/domain/editor/pair-form"
 import { storyDraftOf, rivalStory } from "@/domain/pair/story"
 import type { Pair } from "@/types/pair"
@@ -16,18 +15,17 @@ export type StoryService = {
   /** Picks up the words that were left unsaved, if there are any. */
   open(pair: Pair): Promise<PairSession>
   /** A story that was changed elsewhere is overwritten only if it is given as `replaces`. */
-  save(draft: Draft<PairForm>, replaces?: string): Promise<Outcome>
+  save(draft: Draft<PairForm>, replaces?: string): Promise<Outcome<unknown>>
 }
 
 export function createStoryService(
-  { device, stores }: Wiring,
+  { stores, readHabits }: Wiring,
   drafts: DraftService,
   facts: FactService
 ): StoryService {
   return {
     async open(pair) {
-      const { pairs } = stores.collection.getState()
-      const form = pairForm(pair, habitsOf(pairs, device.system.region()))
+      const form = pairForm(pair, readHabits())
       const left = storyDraftOf(stores.drafts.getState().waiting, pair.id)
       const resumed =
         left &&

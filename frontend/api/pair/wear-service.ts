@@ -1,5 +1,4 @@
 import { dayOf } from "@/domain/dates/clock"
-import { nextUpdate, pairEntry } from "@/domain/entries"
 import { isPast } from "@/domain/parting/past"
 import type { Condition, Pair } from "@/types/pair"
 import type { Message, Outcome } from "@/types/outcome"
@@ -10,12 +9,8 @@ import {
   wearCount,
   type Wears,
 } from "@/domain/wears/wears"
-import { applyEdits } from "@/utils/objects"
 import { fail, failAs, orRefuse, succeed } from "@/utils/outcome"
-import type { CollectionService } from "../collection/collection-service"
 import type { PairService } from "../collection/pair-service"
-import type { UndoService } from "../collection/undo-service"
-import { checkSpace } from "../free-space"
 import type { Wiring } from "../wiring"
 
 /** Whether anything changed. */
@@ -37,10 +32,8 @@ export type WearService = {
 }
 
 export function createWearService(
-  { device: { system, files } }: Wiring,
-  collection: CollectionService,
-  pairs: PairService,
-  undo: UndoService
+  { device: { system } }: Wiring,
+  pairs: PairService
 ): WearService {
   function change(
     id: string,
@@ -50,24 +43,16 @@ export function createWearService(
   ): Promise<WearOutcome> {
     // The day of the tap, even if the write waits past midnight.
     const today = dayOf(system.now(), system.timeZone())
-    return collection.write(async (commit) => {
-      const stored = pairs.find(id)
-      if (!stored) return fail("pair.gone")
-      const edited = applyEdits<Pair>(stored, {
-        ...orRefuse(edit(stored, today)),
-        condition: condition ?? stored.condition,
-        updatedAt: nextUpdate(stored, system.now()),
-      })
-      const [before, after] = [wearCount(stored), wearCount(edited)]
-      if (after === before) return succeed(false)
+    return pairs.change(id, done, (stored) => {
+      const wears = orRefuse(edit(stored, today))
+      const before = wearCount(stored)
+      const after = wearCount({ ...stored, ...wears })
+      if (after === before) return succeed({})
       if (after > before && isPast(stored)) return fail("wears.past")
       if (before === 0 && stored.condition === "deadstock" && !condition) {
         return failAs("firstWear", "wears.first.body")
       }
-      orRefuse(await checkSpace(files))
-      await commit({ put: [pairEntry(edited)] })
-      undo.offer(done, [pairEntry(stored)])
-      return succeed(true)
+      return succeed({ ...wears, condition: condition ?? stored.condition })
     })
   }
 

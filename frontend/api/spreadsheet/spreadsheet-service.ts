@@ -10,7 +10,6 @@ import type {
   SpreadsheetDraft,
   Tab,
 } from "@/types/transfer/spreadsheet"
-import { habitsOf } from "@/domain/editor/habits"
 import { DONE, fail, orRefuse, Refusal, succeed } from "@/utils/outcome"
 import { createPace } from "@/utils/async/pace"
 import {
@@ -74,7 +73,7 @@ export function createSpreadsheetService(
   const store = wiring.stores.spreadsheetImport
   const owned = () => wiring.stores.collection.getState().pairs
   const usual = () => ({
-    ...habitsOf(owned(), system.region()),
+    ...wiring.readHabits(),
     brands: [...new Set(owned().map(({ brand }) => brand))],
   })
   /** How each tab was left, for a return to it. */

@@ -2,7 +2,6 @@ import type { Draft, WishForm } from "@/types/draft"
 import type { Outcome } from "@/types/outcome"
 import type { WishRequest } from "@/types/routes"
 import type { Wish } from "@/types/wish"
-import { habitsOf } from "@/domain/editor/habits"
 import { withFullDay } from "@/domain/wish/drop-time"
 import {
   readWishForm,
@@ -33,7 +32,7 @@ export function createWishService(
   saveDraft: SaveDraft,
   deleteRecords: DeleteRecords
 ): WishService {
-  const { device, database, stores, report } = wiring
+  const { device, database, readHabits, report } = wiring
 
   function find(id: string): Wish | undefined {
     const entry = database.records.find("wish", id)
@@ -73,8 +72,7 @@ export function createWishService(
 
     async open(request) {
       const wish = request.job === "edit" ? find(request.wishId) : undefined
-      const { pairs } = stores.collection.getState()
-      const usual = habitsOf(pairs, device.system.region())
+      const usual = readHabits()
       const resumed = await drafts.resumeFor<WishForm>("wish", request, {
         formOf: (id = "") =>
           wishForm(find(id) ?? {}, usual, device.system.timeZone()),

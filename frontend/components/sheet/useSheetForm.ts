@@ -5,7 +5,7 @@ export type SheetFormProps<Form> = {
   /** What the form opens with, which may be typing that is resumed. */
   initial: Form
   onChange(form: Form): void
-  onSave(form: Form): Promise<Outcome>
+  onSave(form: Form): Promise<Outcome<unknown>>
 }
 
 type SheetForm<Form> = {

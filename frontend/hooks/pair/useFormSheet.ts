@@ -9,7 +9,7 @@ type FormSheet<Form> = {
   title: string
   start: Form
   body(props: SheetFormProps<Form>): ReactNode
-  save(form: Form): Promise<Outcome>
+  save(form: Form): Promise<Outcome<unknown>>
   /** Called when the sheet has gone and only the write is left. */
   onWait?(): void
 }
@@ -43,7 +43,7 @@ export function useFormSheet(): <Form>(
       let form = start
       do {
         let isOpen = true
-        let writing: Promise<Outcome> | undefined
+        let writing: Promise<Outcome<unknown>> | undefined
         await sheet.open(title, (close) =>
           body({
             initial: form,
