@@ -45,6 +45,8 @@ it("restores an earlier backup, and names the pair whose photo the server lost",
     "cloud-restored",
     /Restored 1 pair.*left out: Nike First.*keeps its latest backup/
   )
+  // The grid draws its notices a frame after its tiles.
+  await settle()
   expect(gridNotice()).toHaveTextContent(/left out: Nike First/)
 
   await tap("cloud-designate")
